@@ -7,3 +7,4 @@ export * from './scam/index.ts';
 export * from './screen/index.ts';
 export * from './session/index.ts';
 export * from './teacher/index.ts';
+export * from './text/index.ts';

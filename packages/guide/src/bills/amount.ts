@@ -1,7 +1,5 @@
 import { RUPEES } from '../language/data/things.ts';
-import { numberAt } from '../language/numbers.ts';
-import { normalise } from '../language/text.ts';
-import { split, vocabulary, without } from '../language/words.ts';
+import { normalise, numberAt, split, vocabulary, without } from '../text/index.ts';
 
 const MAX_AMOUNT_CHARACTERS = 100;
 const MAX_RUPEES = 1_000_000_000;

@@ -1,7 +1,8 @@
 import { format } from 'date-fns/format';
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
-import { parseAmount, parseDate, readBill } from './index.ts';
+import { parseDate } from '../text/index.ts';
+import { parseAmount, readBill } from './index.ts';
 
 const TODAY = '2027-01-06';
 const devanagari = (text: string): string => text.replace(/\d/g, (digit) => String.fromCharCode(0x966 + Number(digit)));

@@ -2,10 +2,7 @@ import type { ReminderKind } from '@phone-guide/protocol';
 import { addDays } from 'date-fns/addDays';
 import { lightFormat } from 'date-fns/lightFormat';
 import { parseISO } from 'date-fns/parseISO';
-import { PERIODS } from '../language/data/dates.ts';
-import { datesIn } from '../language/dates.ts';
-import { normalise } from '../language/text.ts';
-import type { Span } from '../language/words.ts';
+import { datesIn, normalise, PERIODS, type Span } from '../text/index.ts';
 import * as cues from './cues.ts';
 
 /** Each is null where the text does not say. */

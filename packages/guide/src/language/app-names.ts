@@ -1,11 +1,18 @@
 import { distance } from 'fastest-levenshtein';
 import type { InstalledApp } from '../screen/types.ts';
+import {
+  lazy,
+  memoised,
+  readingLikeness,
+  readingsOf,
+  saidIn,
+  split,
+  vocabulary,
+  without,
+  wordsOf,
+} from '../text/index.ts';
 import { APP_ALIASES, type AppAlias, EDITION_WORDS, NAME_PADDING, OTHER_KNOWN_APPS } from './data/apps.ts';
 import { GRAMMAR, PHONE_THINGS } from './data/common.ts';
-import { readingLikeness, readingsOf } from './likeness.ts';
-import { lazy, memoised } from './memo.ts';
-import { wordsOf } from './text.ts';
-import { saidIn, split, vocabulary, without } from './words.ts';
 
 export type NamedApp = { app: InstalledApp } | { missing: string };
 

@@ -1,4 +1,5 @@
 import type { InstalledApp } from '../screen/types.ts';
+import { covered, endsBefore, type Span, saidIn, split, vocabulary, type Word, without } from '../text/index.ts';
 import { type AppMatch, matchApp, type NamedApp } from './app-names.ts';
 import { NAME_PADDING } from './data/apps.ts';
 import { APP_WORDS, FILLERS, GRAMMAR, PHONE_THINGS, WORDS_THAT_NAME_APPS } from './data/common.ts';
@@ -14,7 +15,6 @@ import {
   USE_VERBS,
 } from './data/opening.ts';
 import { AFTER_PERSON, RELATIONS } from './data/people.ts';
-import { covered, endsBefore, type Span, saidIn, split, vocabulary, type Word, without } from './words.ts';
 
 const MAX_OPENING_WORDS = 20;
 const MAX_NAME_WORDS = 5;

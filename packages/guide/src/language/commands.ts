@@ -1,16 +1,24 @@
 import type { ReminderKind } from '@phone-guide/protocol';
 import { kindIn } from '../bills/read.ts';
 import type { ReminderDraft } from '../session/ports.ts';
+import {
+  covered,
+  findDate,
+  normalise,
+  type Span,
+  split,
+  textOf,
+  vocabulary,
+  type Word,
+  without,
+} from '../text/index.ts';
 import { findApp } from './apps.ts';
 import * as lists from './data/commands.ts';
 import { FILLERS, GRAMMAR } from './data/common.ts';
-import { findDate } from './dates.ts';
 import { exceptItems, splitItems } from './items.ts';
 import { runsOf } from './people.ts';
 import { matcherOf } from './rules.ts';
 import { findAmount, NO_APPS } from './slots.ts';
-import { normalise } from './text.ts';
-import { covered, type Span, split, textOf, vocabulary, type Word, without } from './words.ts';
 
 /** A request for one of the guide's own tools. */
 export type Command =

@@ -1,10 +1,6 @@
 export type { NamedApp } from './app-names.ts';
 export { appNamedIn } from './apps.ts';
 export { answerOf, type Command, commandOf } from './commands.ts';
-export { detectLanguage } from './detect.ts';
 export { splitItems } from './items.ts';
-export { SAME_NAME, soundsLike } from './likeness.ts';
 export { type Slots, slotsOf } from './slots.ts';
-export { soundKey } from './sound.ts';
-export * from './text.ts';
 export { type Intent, type Understanding, understand } from './understand.ts';

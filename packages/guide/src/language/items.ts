@@ -1,6 +1,5 @@
+import { numberAt, type Span, split, vocabulary, type Word } from '../text/index.ts';
 import { GROCERIES, GROCERY_ENDINGS, LOOKALIKE_GROCERIES, PART_QUANTITIES, UNITS } from './data/groceries.ts';
-import { numberAt } from './numbers.ts';
-import { type Span, split, vocabulary, type Word } from './words.ts';
 
 const SEPARATOR = /[;\n।&+]|,(?!\d)|(?<!\d),|(?<!\S)(?:and|aur|और|तथा|एवं)(?!\S)/i;
 

@@ -1,3 +1,4 @@
+import { covered, endsBefore, type Span, saidIn, vocabulary, type Word } from '../text/index.ts';
 import { FILLERS, GRAMMAR, PHONE_THINGS } from './data/common.ts';
 import {
   AFTER_PERSON,
@@ -11,7 +12,6 @@ import {
   YOUNGER,
 } from './data/people.ts';
 import { GET_VERBS, OTHER_VERBS, RUPEES } from './data/things.ts';
-import { covered, endsBefore, type Span, saidIn, vocabulary, type Word } from './words.ts';
 
 const MAX_NAME_WORDS = 3;
 

@@ -1,6 +1,6 @@
+import { vocabulary, type Word, without } from '../text/index.ts';
 import { FILLERS, GRAMMAR } from './data/common.ts';
 import { GUIDE_TALK, type Rule, TASK_WORDS } from './data/intents.ts';
-import { vocabulary, type Word, without } from './words.ts';
 
 const glue = vocabulary(FILLERS, GRAMMAR, GUIDE_TALK);
 const taskWords = vocabulary(TASK_WORDS);

@@ -1,12 +1,22 @@
 import type { InstalledApp } from '../screen/types.ts';
+import {
+  covered,
+  endsBefore,
+  numbersIn,
+  type Span,
+  type SpokenNumber,
+  split,
+  textOf,
+  vocabulary,
+  type Word,
+  without,
+} from '../text/index.ts';
 import { findApp } from './apps.ts';
 import { FILLERS, GRAMMAR, PHONE_THINGS } from './data/common.ts';
 import { BEFORE_MESSAGE, CONTACT_WORDS, GREETINGS, WRITE_VERBS } from './data/people.ts';
 import { GET_VERBS, JOINERS, LIST_SEPARATORS, MONEY_CONTEXT, OTHER_VERBS, RUPEES } from './data/things.ts';
 import { exceptItems, splitItems } from './items.ts';
-import { numbersIn, type SpokenNumber } from './numbers.ts';
 import { contactWords, findPerson, findRelation, findVocative, runsOf } from './people.ts';
-import { covered, endsBefore, type Span, split, textOf, vocabulary, type Word, without } from './words.ts';
 
 export interface Slots {
   /** A name, as it was said. */

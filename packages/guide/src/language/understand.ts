@@ -1,11 +1,10 @@
 import type { Language } from '@phone-guide/protocol';
 import type { InstalledApp } from '../screen/types.ts';
+import { detectLanguage, split } from '../text/index.ts';
 import { appToOpen, openVerbs } from './apps.ts';
 import { INTENT_RULES, type TalkIntent } from './data/intents.ts';
-import { detectLanguage } from './detect.ts';
 import { matcherOf } from './rules.ts';
 import { slotsOf } from './slots.ts';
-import { split } from './words.ts';
 
 export type Intent = 'open' | 'task' | TalkIntent;
 

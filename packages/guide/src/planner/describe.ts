@@ -1,8 +1,8 @@
 import type { Direction, Language } from '@phone-guide/protocol';
-import { normalise, type Phrase } from '../language/text.ts';
 import { redact } from '../privacy/index.ts';
 import { centreOf } from '../screen/geometry.ts';
 import type { Control, View } from '../screen/view.ts';
+import { normalise, type Phrase } from '../text/index.ts';
 import { ICONS, SPEAKABLE_ID_WORDS } from './knowledge/icons.ts';
 import type { Step } from './types.ts';
 

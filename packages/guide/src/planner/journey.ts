@@ -1,6 +1,6 @@
 import { appNamedIn, understand } from '../language/index.ts';
-import { type Phrase, wordsOf } from '../language/text.ts';
 import type { InstalledApp } from '../screen/types.ts';
+import { type Phrase, wordsOf } from '../text/index.ts';
 import { APP_FAMILIES, BORROWED_KINDS, HELPER_PACKAGES, NEEDED_APPS } from './knowledge/apps.ts';
 import { listOf } from './knowledge/index.ts';
 import type { AppKind } from './knowledge/types.ts';

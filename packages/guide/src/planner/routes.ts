@@ -1,6 +1,6 @@
-import { wordsOf } from '../language/text.ts';
 import { redact } from '../privacy/index.ts';
 import type { Control } from '../screen/view.ts';
+import { wordsOf } from '../text/index.ts';
 import { DONE, type Move, offer, press, scroll, typeInto } from './flows/moves.ts';
 import { type Goal, readGoal } from './reading/goal.ts';
 import { mentionOf, nameOf } from './reading/names.ts';

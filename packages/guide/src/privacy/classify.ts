@@ -1,5 +1,5 @@
-import { latinDigits } from '../language/text.ts';
 import type { Control, View } from '../screen/view.ts';
+import { latinDigits } from '../text/index.ts';
 import { type Item, itemsOf, type Label } from './labels.ts';
 import { messagesOf } from './messages.ts';
 import { PAYMENT_PACKAGES, PRIVATE_PACKAGE } from './packages.ts';

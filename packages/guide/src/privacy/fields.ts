@@ -1,5 +1,5 @@
-import { latinDigits } from '../language/text.ts';
 import type { ScreenNode } from '../screen/types.ts';
+import { latinDigits } from '../text/index.ts';
 import { type Item, idTextOf, type Label, labelOf, respelt } from './labels.ts';
 import { type Context, isMask, namesSecret } from './secret-labels.ts';
 

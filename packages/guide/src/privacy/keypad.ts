@@ -1,4 +1,4 @@
-import { latinDigits } from '../language/text.ts';
+import { latinDigits } from '../text/index.ts';
 import type { Label } from './labels.ts';
 import { asksForSecret, type Context, isMask, namesCode, namesSecret, saysCodeWasSent } from './secret-labels.ts';
 

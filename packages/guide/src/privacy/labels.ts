@@ -1,5 +1,5 @@
-import { wordsOf } from '../language/text.ts';
 import type { ScreenNode } from '../screen/types.ts';
+import { wordsOf } from '../text/index.ts';
 import { type ScreenCue, screenCuesIn } from './words.ts';
 
 /** One text of a screen, read for its cues. */

@@ -1,5 +1,4 @@
-import { ENGLISH_NUMBERS, ENGLISH_TENS, HINDI_NUMBERS } from '../language/data/numbers.ts';
-import { wordsOf } from '../language/text.ts';
+import { ENGLISH_NUMBERS, ENGLISH_TENS, HINDI_NUMBERS, wordsOf } from '../text/index.ts';
 import { maskPersonal } from './personal.ts';
 import { screenCuesIn } from './words.ts';
 

@@ -5,10 +5,10 @@ import {
   MAX_SENT_STEPS,
   type PlanRequest,
 } from '@phone-guide/protocol';
-import { wordsOf } from '../language/text.ts';
 import type { PastStep } from '../planner/types.ts';
 import { suspectNodeIds } from '../scam/screen.ts';
 import type { View } from '../screen/view.ts';
+import { wordsOf } from '../text/index.ts';
 import { classify } from './classify.ts';
 import { messagesOf } from './messages.ts';
 import { MESSAGING_PACKAGE } from './packages.ts';

@@ -1,8 +1,8 @@
 import { MAX_SNAPSHOT_NODES, MAX_SNAPSHOT_TEXT_BYTES, type PlanNode } from '@phone-guide/protocol';
-import { latinDigits, wordsOf } from '../language/text.ts';
 import { centreOf } from '../screen/geometry.ts';
 import type { ScreenNode, Size } from '../screen/types.ts';
 import type { Control, View } from '../screen/view.ts';
+import { latinDigits, wordsOf } from '../text/index.ts';
 import { idTextOf, isField } from './labels.ts';
 import { redact } from './redact.ts';
 

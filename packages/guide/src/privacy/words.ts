@@ -1,4 +1,4 @@
-import { normalise } from '../language/text.ts';
+import { normalise } from '../text/index.ts';
 import { lexiconOf, namesOf } from './lexicon.ts';
 
 // The words by which a screen is classed. lexicon.ts explains how phrases are written.

@@ -1,4 +1,4 @@
-import { type Phrase, wordsOf } from '../language/text.ts';
+import { type Phrase, wordsOf } from '../text/index.ts';
 import { cuesIn, type Reading, read } from './cues.ts';
 import { DOUBTS } from './knowledge/doubts.ts';
 import { SPOKEN_TRICKS } from './knowledge/hearsay.ts';

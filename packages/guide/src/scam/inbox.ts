@@ -1,8 +1,7 @@
 import { slotsOf } from '../language/slots.ts';
-import { soundKey } from '../language/sound.ts';
-import { normalise, wordsOf } from '../language/text.ts';
 import { lexiconOf, namesOf } from '../privacy/lexicon.ts';
 import type { Control, View } from '../screen/view.ts';
+import { normalise, soundKey, wordsOf } from '../text/index.ts';
 import { cuesIn } from './cues.ts';
 import { LURES } from './knowledge/lures.ts';
 import { PAY } from './knowledge/patterns.ts';

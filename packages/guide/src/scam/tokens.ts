@@ -1,5 +1,5 @@
-import { normalise } from '../language/text.ts';
 import { CLAUSE_END, SENTENCE_END } from '../privacy/lexicon.ts';
+import { normalise } from '../text/index.ts';
 import { gradeLink, namesIn } from './links.ts';
 
 // A text becomes words in one spelling, with marks such as <money>, <phone> and <link-bad> for what is not a word.

@@ -1,8 +1,8 @@
 import type { PlanReply } from '@phone-guide/protocol';
-import { wordsOf } from '../language/text.ts';
 import type { Step } from '../planner/types.ts';
 import { redact } from '../privacy/redact.ts';
 import type { Control, View } from '../screen/view.ts';
+import { wordsOf } from '../text/index.ts';
 import { ALERT_RISK, checkText, DOUBT_RISK, riskOf } from './check.ts';
 import { cuesIn } from './cues.ts';
 import type { Cue } from './knowledge/patterns.ts';

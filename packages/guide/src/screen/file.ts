@@ -1,6 +1,6 @@
 import { XMLParser } from 'fast-xml-parser';
 import { z } from 'zod';
-import type { Phrase } from '../language/text.ts';
+import type { Phrase } from '../text/index.ts';
 import { MAX_SCREEN_NODES, screenSchema } from './schema.ts';
 import type { Rect, Screen, ScreenNode } from './types.ts';
 

@@ -1,4 +1,4 @@
-import { wordsOf } from '../language/text.ts';
+import { wordsOf } from '../text/index.ts';
 import { seenPartFinder } from './covers.ts';
 import { type Group, groupsOf, type Role } from './groups.ts';
 import { type Branch, treeOf } from './tree.ts';

@@ -1,7 +1,7 @@
 import type { Language } from '@phone-guide/protocol';
-import type { Phrase } from '../language/text.ts';
 import type { Pointer } from '../overlay/layout.ts';
 import type { Bubble, OverlayButton } from '../overlay/types.ts';
+import type { Phrase } from '../text/index.ts';
 import { BUTTONS, type ButtonId } from './phrases.ts';
 
 /** Buttons in order, each with what it does. The first is the main one unless the cue points at something. */

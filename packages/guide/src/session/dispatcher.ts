@@ -1,11 +1,12 @@
 import { type Language, MAX_GOAL_CHARACTERS } from '@phone-guide/protocol';
 import { observable, runInAction } from 'mobx';
-import { answerOf, commandOf, type Intent, type Understanding, understand, wordsOf } from '../language/index.ts';
+import { answerOf, commandOf, type Intent, type Understanding, understand } from '../language/index.ts';
 import type { InstalledApp } from '../screen/types.ts';
 import { askFamily } from '../teacher/family-note.ts';
 import { answerAboutScreen, type ScreenQuestion } from '../teacher/questions.ts';
 import { isoDate } from '../teacher/reminder-words.ts';
 import { useTool } from '../teacher/tools.ts';
+import { wordsOf } from '../text/index.ts';
 import type { Context } from './context.ts';
 import type { Choices } from './cue.ts';
 import { SAY } from './phrases.ts';

@@ -1,4 +1,4 @@
-import type { Phrase } from '../language/text.ts';
+import type { Phrase } from '../text/index.ts';
 
 /** The overlay's buttons, by id. */
 export const BUTTONS = {

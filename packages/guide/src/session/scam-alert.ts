@@ -1,5 +1,5 @@
-import type { Phrase } from '../language/text.ts';
 import { AFTER_SCAM_STEPS } from '../scam/index.ts';
+import type { Phrase } from '../text/index.ts';
 import type { Context } from './context.ts';
 import type { Choices, Cue } from './cue.ts';
 import { SAY } from './phrases.ts';

@@ -1,7 +1,7 @@
-import type { Phrase } from '../language/text.ts';
 import { redact } from '../privacy/index.ts';
 import type { Context } from '../session/context.ts';
 import type { Journal } from '../session/task/journal.ts';
+import type { Phrase } from '../text/index.ts';
 
 const MAX_LABEL_CHARACTERS = 40;
 

@@ -1,4 +1,3 @@
-import type { Phrase } from '../language/text.ts';
 import { buildRequest, classify, redact } from '../privacy/index.ts';
 import { ALERT_RISK, checkScreen, DOUBT_RISK, vetExplanation } from '../scam/index.ts';
 import { type InstalledApp, screenKey, type View, viewOf } from '../screen/index.ts';
@@ -9,6 +8,7 @@ import type { Cancel } from '../session/device.ts';
 import { Eyes } from '../session/eyes.ts';
 import { SAY } from '../session/phrases.ts';
 import { callChoices, scamAlert } from '../session/scam-alert.ts';
+import type { Phrase } from '../text/index.ts';
 import { explainScreen, messageToRead } from './explain/index.ts';
 
 export type ScreenQuestion = 'explain' | 'safe' | 'readAloud';

@@ -3,8 +3,8 @@ import { format } from 'date-fns/format';
 import { formatISO } from 'date-fns/formatISO';
 import { hi } from 'date-fns/locale/hi';
 import { parseISO } from 'date-fns/parseISO';
-import type { Phrase } from '../language/text.ts';
 import type { ReminderDraft } from '../session/ports.ts';
+import type { Phrase } from '../text/index.ts';
 
 export const DEFAULT_LEAD_DAYS = 2;
 

@@ -1,8 +1,9 @@
-import { type Command, type Phrase, SAME_NAME, soundsLike } from '../language/index.ts';
+import type { Command } from '../language/index.ts';
 import type { Context } from '../session/context.ts';
 import type { Sentence } from '../session/cue.ts';
 import { SAY } from '../session/phrases.ts';
 import type { ReminderDraft } from '../session/ports.ts';
+import { type Phrase, SAME_NAME, soundsLike } from '../text/index.ts';
 import { DEFAULT_LEAD_DAYS, describeReminder, dueOn, KIND_NAMES } from './reminder-words.ts';
 
 type ToolCommand = Extract<Command, { kind: 'addToList' | 'remind' | 'whenDue' | 'showPassword' }>;

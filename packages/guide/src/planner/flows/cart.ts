@@ -1,5 +1,5 @@
-import { wordsOf } from '../../language/text.ts';
 import type { Control } from '../../screen/view.ts';
+import { wordsOf } from '../../text/index.ts';
 import { textFit } from '../reading/labels.ts';
 import { mentionOf, type Name } from '../reading/names.ts';
 import { LOOSE_FIT, type Scene } from '../reading/scene.ts';

@@ -1,5 +1,5 @@
-import { latinDigits } from '../../language/text.ts';
 import type { Control } from '../../screen/view.ts';
+import { latinDigits } from '../../text/index.ts';
 import type { Scene } from '../reading/scene.ts';
 import { approach, follow } from './menus.ts';
 import { DONE, type Move, press, pressWish } from './moves.ts';

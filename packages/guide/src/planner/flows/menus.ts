@@ -1,5 +1,5 @@
-import { wordsOf } from '../../language/text.ts';
 import type { Control } from '../../screen/view.ts';
+import { wordsOf } from '../../text/index.ts';
 import { listOf, wishOf } from '../knowledge/index.ts';
 import { SETTINGS } from '../knowledge/wishes/settings.ts';
 import { SETTINGS_PAGES } from '../knowledge/wishes/settings-pages.ts';

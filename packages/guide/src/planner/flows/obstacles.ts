@@ -1,4 +1,4 @@
-import { wordsOf } from '../../language/text.ts';
+import { wordsOf } from '../../text/index.ts';
 import { readLine, textFit } from '../reading/labels.ts';
 import { isPressable, type Scene } from '../reading/scene.ts';
 import { type Move, press } from './moves.ts';

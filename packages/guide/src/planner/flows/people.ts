@@ -1,6 +1,5 @@
-import { romanise } from '../../language/romanise.ts';
-import { wordsOf } from '../../language/text.ts';
 import type { Control } from '../../screen/view.ts';
+import { romanise, wordsOf } from '../../text/index.ts';
 import { listOf, wishOf } from '../knowledge/index.ts';
 import { says } from '../reading/goal.ts';
 import { mentionOf, type Name, nameOf } from '../reading/names.ts';

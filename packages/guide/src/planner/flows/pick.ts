@@ -1,5 +1,5 @@
-import { normalise } from '../../language/text.ts';
 import type { Control } from '../../screen/view.ts';
+import { normalise } from '../../text/index.ts';
 import { readLine } from '../reading/labels.ts';
 import { priceOf } from '../reading/prices.ts';
 import { GOOD_FIT, isPressable, type Scene } from '../reading/scene.ts';

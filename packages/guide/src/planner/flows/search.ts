@@ -1,5 +1,5 @@
-import { wordsOf } from '../../language/text.ts';
 import type { Control } from '../../screen/view.ts';
+import { wordsOf } from '../../text/index.ts';
 import { listOf, wishOf } from '../knowledge/index.ts';
 import { says, weightOf } from '../reading/goal.ts';
 import { mentionOf, type Name, nameOf } from '../reading/names.ts';

@@ -1,4 +1,4 @@
-import type { Phrase } from '../../language/text.ts';
+import type { Phrase } from '../../text/index.ts';
 import type { AppKind } from './types.ts';
 
 interface AppFamily {

@@ -1,4 +1,4 @@
-import type { Phrase } from '../../language/text.ts';
+import type { Phrase } from '../../text/index.ts';
 
 /** How to say an icon aloud. The learner sees its shape, not the description that the app gave it. */
 export const ICONS: { described: RegExp; looks: Phrase }[] = [

@@ -1,7 +1,6 @@
-import { soundsLike, wordsOf } from '../../language/index.ts';
-import { hasDevanagari } from '../../language/romanise.ts';
 import type { InstalledApp } from '../../screen/types.ts';
 import type { Control, View } from '../../screen/view.ts';
+import { hasDevanagari, soundsLike, wordsOf } from '../../text/index.ts';
 
 /** A label in the other script is the same name from this `soundsLike` score up. */
 const SAME_LABEL = 0.88;

@@ -1,4 +1,4 @@
-import { wordsOf } from '../../language/text.ts';
+import { wordsOf } from '../../text/index.ts';
 import {
   FILLERS,
   KINDS,

@@ -1,5 +1,5 @@
-import { wordsOf } from '../../language/text.ts';
 import type { Control, View } from '../../screen/view.ts';
+import { wordsOf } from '../../text/index.ts';
 import { KIND } from './lexicon.ts';
 import type { Sense, Task, Terms } from './task.ts';
 

@@ -1,5 +1,5 @@
 import { distance } from 'fastest-levenshtein';
-import { wordsOf } from '../../language/text.ts';
+import { wordsOf } from '../../text/index.ts';
 import type { PastStep } from '../types.ts';
 import { ACTIONS, type Entry, entryOf, stemOf, WISH } from './lexicon.ts';
 import { type Value, valuesOf } from './values.ts';

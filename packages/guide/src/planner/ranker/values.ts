@@ -1,4 +1,4 @@
-import { wordsOf } from '../../language/text.ts';
+import { wordsOf } from '../../text/index.ts';
 
 /** Something in the goal that may have to be typed. */
 export interface Value {

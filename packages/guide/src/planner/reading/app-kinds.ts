@@ -1,6 +1,5 @@
-import { lazy, memoised } from '../../language/memo.ts';
-import { wordsOf } from '../../language/text.ts';
 import type { InstalledApp } from '../../screen/types.ts';
+import { lazy, memoised, wordsOf } from '../../text/index.ts';
 import { APP_FAMILIES } from '../knowledge/apps.ts';
 import { listOf } from '../knowledge/index.ts';
 import type { AppKind } from '../knowledge/types.ts';

@@ -1,4 +1,4 @@
-import { wordsOf } from '../../language/text.ts';
+import { wordsOf } from '../../text/index.ts';
 import { listOf } from '../knowledge/index.ts';
 import { LEVELS } from '../knowledge/words/qualities.ts';
 import { type Goal, says } from './goal.ts';

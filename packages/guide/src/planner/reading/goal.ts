@@ -1,8 +1,5 @@
-import { detectLanguage, type Slots, slotsOf } from '../../language/index.ts';
-import { lazy, memoised } from '../../language/memo.ts';
-import { numberAt, numbersIn } from '../../language/numbers.ts';
-import { wordsOf } from '../../language/text.ts';
-import { type Span, split } from '../../language/words.ts';
+import { type Slots, slotsOf } from '../../language/index.ts';
+import { detectLanguage, lazy, memoised, numberAt, numbersIn, type Span, split, wordsOf } from '../../text/index.ts';
 import { listOf, WISHES } from '../knowledge/index.ts';
 import type { Wish } from '../knowledge/types.ts';
 import { RELATION_WORDS } from '../knowledge/words/life.ts';

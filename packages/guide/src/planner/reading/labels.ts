@@ -1,5 +1,4 @@
-import { memoised } from '../../language/memo.ts';
-import { wordsOf } from '../../language/text.ts';
+import { memoised, wordsOf } from '../../text/index.ts';
 import { wishOf } from '../knowledge/index.ts';
 import { readWord, termOf, type Word } from './lexicon.ts';
 import { isDevanagari } from './stems.ts';

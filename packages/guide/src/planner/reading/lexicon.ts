@@ -1,8 +1,5 @@
 import { distance } from 'fastest-levenshtein';
-import { soundKey, soundsLike } from '../../language/index.ts';
-import { lazy, memoised } from '../../language/memo.ts';
-import { englishSounds, hindiSounds } from '../../language/sound.ts';
-import { normalise } from '../../language/text.ts';
+import { englishSounds, hindiSounds, lazy, memoised, normalise, soundKey, soundsLike } from '../../text/index.ts';
 import { listOf, WISHES, WORD_TABLES } from '../knowledge/index.ts';
 import { GROCERY_CONCEPTS, PROPER_NAMES } from '../knowledge/words/life.ts';
 import { PHONE_WORDS } from '../knowledge/words/phone.ts';

@@ -1,5 +1,5 @@
-import { wordsOf } from '../../language/text.ts';
 import type { Control } from '../../screen/view.ts';
+import { wordsOf } from '../../text/index.ts';
 import { listOf } from '../knowledge/index.ts';
 import { readLine, withoutRemarks } from './labels.ts';
 import type { Word } from './lexicon.ts';

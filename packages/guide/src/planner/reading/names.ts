@@ -1,7 +1,4 @@
-import { SAME_NAME, soundsLike } from '../../language/index.ts';
-import { readingsOf } from '../../language/likeness.ts';
-import { memoised } from '../../language/memo.ts';
-import { wordsOf } from '../../language/text.ts';
+import { memoised, readingsOf, SAME_NAME, soundsLike, wordsOf } from '../../text/index.ts';
 import { listOf } from '../knowledge/index.ts';
 import { CLASS_CONCEPTS } from '../knowledge/words/life.ts';
 import { readLine } from './labels.ts';

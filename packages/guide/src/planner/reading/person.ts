@@ -1,5 +1,5 @@
 import type { Slots } from '../../language/index.ts';
-import { wordsOf } from '../../language/text.ts';
+import { wordsOf } from '../../text/index.ts';
 import { ACTION_WORDS } from '../knowledge/words/actions.ts';
 import { PHONE_WORDS } from '../knowledge/words/phone.ts';
 import { QUALITY_WORDS } from '../knowledge/words/qualities.ts';

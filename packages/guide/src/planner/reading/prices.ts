@@ -1,5 +1,5 @@
-import { normalise } from '../../language/text.ts';
 import type { Control } from '../../screen/view.ts';
+import { normalise } from '../../text/index.ts';
 
 const PRICE = /(?:₹|rs\.? ?|\$)\s?(\d[\d,]*(?:\.\d+)?)/;
 const CONDITION = /off|above|free|save|छूट|बचत/;

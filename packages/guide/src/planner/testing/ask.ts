@@ -1,6 +1,6 @@
-import { detectLanguage } from '../../language/index.ts';
 import { screenKey } from '../../screen/identity.ts';
 import type { View } from '../../screen/view.ts';
+import { detectLanguage } from '../../text/index.ts';
 import { plan } from '../plan.ts';
 import type { PastStep, PlanInput } from '../types.ts';
 

@@ -1,4 +1,4 @@
-import type { Phrase } from '../../language/text.ts';
+import type { Phrase } from '../../text/index.ts';
 
 import { DEMAND_TERMS } from './demands.ts';
 

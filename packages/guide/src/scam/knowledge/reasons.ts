@@ -1,4 +1,4 @@
-import type { Phrase } from '../../language/text.ts';
+import type { Phrase } from '../../text/index.ts';
 
 /** What the alert says for each trick: what it is, then what to do. */
 export const REASONS = {

@@ -1,7 +1,7 @@
-import { normalise, SAME_NAME, soundsLike } from '../../language/index.ts';
 import type { PastStep, Step } from '../../planner/types.ts';
 import { isConfidential } from '../../privacy/index.ts';
 import { type Control, centreOf, contains, findAgain, type Rect, type View } from '../../screen/index.ts';
+import { normalise, SAME_NAME, soundsLike } from '../../text/index.ts';
 import { isFlicker, isSamePage, type Sight } from './sight.ts';
 
 /** A step that the learner has been shown and has not taken yet. */

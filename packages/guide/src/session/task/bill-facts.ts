@@ -3,9 +3,9 @@ import { addDays } from 'date-fns/addDays';
 import { addMonths } from 'date-fns/addMonths';
 import { parseISO } from 'date-fns/parseISO';
 import { type Bill, readBill } from '../../bills/index.ts';
-import type { Phrase } from '../../language/text.ts';
 import type { Control } from '../../screen/index.ts';
 import { DEFAULT_LEAD_DAYS, isoDate, KIND_NAMES } from '../../teacher/reminder-words.ts';
+import type { Phrase } from '../../text/index.ts';
 import type { Context } from '../context.ts';
 import type { ReminderDraft } from '../ports.ts';
 

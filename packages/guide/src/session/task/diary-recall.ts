@@ -1,7 +1,6 @@
-import { type Phrase, SAME_NAME, soundsLike, wordsOf } from '../../language/index.ts';
-import { readingsOf } from '../../language/likeness.ts';
 import { isCart, isGroceryApp } from '../../planner/index.ts';
 import type { View } from '../../screen/index.ts';
+import { type Phrase, readingsOf, SAME_NAME, soundsLike, wordsOf } from '../../text/index.ts';
 import type { Recollection } from '../ports.ts';
 
 type Note = Recollection['notes'][number];

@@ -1,7 +1,8 @@
-import { type Phrase, slotsOf } from '../../language/index.ts';
+import { slotsOf } from '../../language/index.ts';
 import { plan, type Step } from '../../planner/index.ts';
 import { consequenceOf } from '../../scam/index.ts';
 import { askFamily } from '../../teacher/family-note.ts';
+import type { Phrase } from '../../text/index.ts';
 import type { Context } from '../context.ts';
 import type { Sentence } from '../cue.ts';
 import type { Cancel } from '../device.ts';

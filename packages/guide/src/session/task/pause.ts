@@ -1,5 +1,6 @@
-import { type Phrase, slotsOf } from '../../language/index.ts';
+import { slotsOf } from '../../language/index.ts';
 import type { Classification } from '../../privacy/index.ts';
+import type { Phrase } from '../../text/index.ts';
 import type { Context } from '../context.ts';
 import type { Cue } from '../cue.ts';
 import { SAY } from '../phrases.ts';

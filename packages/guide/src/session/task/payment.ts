@@ -1,10 +1,11 @@
-import { type Phrase, slotsOf } from '../../language/index.ts';
+import { slotsOf } from '../../language/index.ts';
 import { billKindOf, type PastStep, plan } from '../../planner/index.ts';
 import type { Classification } from '../../privacy/index.ts';
 import { consequenceOf } from '../../scam/index.ts';
 import { CONSEQUENCES } from '../../scam/knowledge/consequences.ts';
 import type { View } from '../../screen/index.ts';
 import { askFamily } from '../../teacher/family-note.ts';
+import type { Phrase } from '../../text/index.ts';
 import type { Context } from '../context.ts';
 import { SAY } from '../phrases.ts';
 import { BillFacts } from './bill-facts.ts';

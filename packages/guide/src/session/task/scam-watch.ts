@@ -1,6 +1,6 @@
-import type { Phrase } from '../../language/text.ts';
 import { ALERT_RISK, checkGoal, checkScreen, DOUBT_RISK } from '../../scam/index.ts';
 import type { View } from '../../screen/index.ts';
+import type { Phrase } from '../../text/index.ts';
 import type { Ports } from '../ports.ts';
 import type { Sight } from './sight.ts';
 

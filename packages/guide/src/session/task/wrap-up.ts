@@ -1,5 +1,5 @@
-import type { Phrase } from '../../language/text.ts';
 import { describeReminder } from '../../teacher/reminder-words.ts';
+import type { Phrase } from '../../text/index.ts';
 import type { Context } from '../context.ts';
 import type { Sentence } from '../cue.ts';
 import { SAY } from '../phrases.ts';

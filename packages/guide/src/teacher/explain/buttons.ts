@@ -1,4 +1,4 @@
-import type { Phrase } from '../../language/text.ts';
+import type { Phrase } from '../../text/index.ts';
 
 // Patterns run on a control's normalised label. The shapes are those that apps use by convention.
 

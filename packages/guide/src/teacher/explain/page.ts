@@ -1,8 +1,8 @@
-import { normalise, type Phrase } from '../../language/text.ts';
 import { placeOf, speakableLabel } from '../../planner/describe.ts';
 import { isLauncher } from '../../planner/launcher/index.ts';
 import { messagesOf } from '../../privacy/messages.ts';
 import type { Control, View } from '../../screen/view.ts';
+import { normalise, type Phrase } from '../../text/index.ts';
 import { BACK, FAMILIAR_APPS, NOT_SUGGESTED, PURPOSES } from './buttons.ts';
 import { APP_USES, INBOX, PAGE_KINDS, type PageKind, SEARCHING, SLIDERS } from './pages.ts';
 

@@ -1,4 +1,4 @@
-import type { Phrase } from '../../language/text.ts';
+import type { Phrase } from '../../text/index.ts';
 
 // Patterns run on a control's normalised label, or on its view id's words when it has no label.
 

@@ -1,7 +1,7 @@
-import { normalise, type Phrase } from '../../language/text.ts';
 import { nameOf, placeOf } from '../../planner/describe.ts';
 import { messagesOf } from '../../privacy/messages.ts';
 import type { Control, View } from '../../screen/view.ts';
+import { normalise, type Phrase } from '../../text/index.ts';
 import { ASKS_PERMISSION, OK, PERMISSION_ADVICE, PERMISSIONS, POPUPS, type Popup, WAYS_OUT } from './popups.ts';
 
 /** A pop-up has few things on it. More make a page, whose adverts and notices are only a part of it. */

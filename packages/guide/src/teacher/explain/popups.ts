@@ -1,4 +1,4 @@
-import type { Phrase } from '../../language/text.ts';
+import type { Phrase } from '../../text/index.ts';
 
 // Patterns run on normalised text: lower case, no nukta, and ं for ँ.
 

@@ -1,7 +1,7 @@
 import { lazy } from './memo.ts';
+import { normalise } from './normalise.ts';
 import { hasDevanagari } from './romanise.ts';
 import { soundKey } from './sound.ts';
-import { normalise } from './text.ts';
 
 /** Nobody says more in one breath. The rest of a longer request is not read. */
 const MAX_REQUEST_CHARACTERS = 1000;

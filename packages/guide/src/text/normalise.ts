@@ -1,8 +1,3 @@
-import type { Language } from '@phone-guide/protocol';
-
-/** A sentence in every language that the guide speaks. */
-export type Phrase = Record<Language, string>;
-
 const NOT_ASCII = /[^ -~]/;
 const UNSEEN = /[\u00ad\u200b-\u200f\u202a-\u202e\u2060-\u2069\ufeff]/g;
 const DEVANAGARI_DIGIT = /[०-९]/g;

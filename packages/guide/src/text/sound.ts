@@ -1,6 +1,6 @@
 import { memoised } from './memo.ts';
+import { wordsOf } from './normalise.ts';
 import { romanise } from './romanise.ts';
-import { wordsOf } from './text.ts';
 
 type Rules = readonly (readonly [RegExp, string])[];
 

@@ -9,8 +9,8 @@ import { nextDay } from 'date-fns/nextDay';
 import { parseISO } from 'date-fns/parseISO';
 import { DAY_OF_MONTH, MONTHS, NEAR_DAYS, NEXT, ORDINALS, PERIODS, WEEKDAYS } from './data/dates.ts';
 import { lazy } from './memo.ts';
+import { normalise } from './normalise.ts';
 import { numberAt } from './numbers.ts';
-import { normalise } from './text.ts';
 import { type Span, split, type Word } from './words.ts';
 
 /** A date, with the characters of the text that gave it. */

@@ -8,8 +8,8 @@ import {
   NOT_NUMBERS,
 } from './data/numbers.ts';
 import { lazy } from './memo.ts';
+import { normalise } from './normalise.ts';
 import { soundKey } from './sound.ts';
-import { normalise } from './text.ts';
 import type { Span, Word } from './words.ts';
 
 export type SpokenNumber = Span & { value: number };

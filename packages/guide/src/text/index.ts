@@ -1,0 +1,12 @@
+export { PERIODS } from './data/dates.ts';
+export { ENGLISH_NUMBERS, ENGLISH_TENS, HINDI_NUMBERS } from './data/numbers.ts';
+export { datesIn, findDate, parseDate } from './dates.ts';
+export { detectLanguage } from './detect.ts';
+export { readingLikeness, readingsOf, SAME_NAME, soundsLike } from './likeness.ts';
+export { lazy, memoised } from './memo.ts';
+export { latinDigits, normalise, wordsOf } from './normalise.ts';
+export { numberAt, numbersIn, type SpokenNumber } from './numbers.ts';
+export type { Phrase } from './phrase.ts';
+export { hasDevanagari, romanise } from './romanise.ts';
+export { englishSounds, hindiSounds, soundKey } from './sound.ts';
+export { covered, endsBefore, type Span, saidIn, split, textOf, vocabulary, type Word, without } from './words.ts';
