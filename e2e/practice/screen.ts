@@ -28,6 +28,7 @@ function drawnOverlay(): Glance {
     text: all('="bubble-text"')[0]?.textContent ?? '',
     words: all('="words"')[0]?.textContent ?? undefined,
     buttonIds: all('^="overlay-"').map((button) => button.dataset.testid?.slice('overlay-'.length) ?? ''),
+    buttonLabels: all('^="overlay-"').map((button) => button.textContent ?? ''),
   };
 }
 

@@ -5,7 +5,7 @@ import { z } from 'zod';
 export const MAX_LINE_CHARACTERS = 20_000_000;
 
 /** Answers one JSON object with another, and throws on a bad one. */
-type Answer = (row: unknown) => object;
+type Answer = (row: unknown) => object | Promise<object>;
 
 function causeOf(error: unknown): string {
   if (error instanceof SyntaxError) return `not valid JSON: ${error.message}`;
@@ -31,13 +31,13 @@ async function* linesOf(input: Readable): AsyncGenerator<string> {
   yield line;
 }
 
-function answerLine(answer: Answer, line: string, lineNumber: number): string {
+async function answerLine(answer: Answer, line: string, lineNumber: number): Promise<string> {
   let id: unknown = null;
   try {
     if (line.length > MAX_LINE_CHARACTERS) throw new Error(`longer than ${MAX_LINE_CHARACTERS} characters`);
     const row: { id?: unknown } | null = JSON.parse(line.trim());
     if (typeof row?.id === 'string' || typeof row?.id === 'number') id = row.id;
-    return JSON.stringify({ id, ...answer(row) });
+    return JSON.stringify({ id, ...(await answer(row)) });
   } catch (error) {
     return JSON.stringify({ id, error: `line ${lineNumber}: ${causeOf(error)}` });
   }
@@ -49,7 +49,7 @@ export async function answerLines(answer: Answer, input: Readable, output: Writa
     let lineNumber = 0;
     for await (const line of linesOf(input)) {
       lineNumber++;
-      if (line.trim()) yield `${answerLine(answer, line, lineNumber)}\n`;
+      if (line.trim()) yield `${await answerLine(answer, line, lineNumber)}\n`;
     }
   }
   try {

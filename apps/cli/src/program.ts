@@ -21,6 +21,10 @@ const LINE_COMMANDS = {
     about: 'the language, intent and app of the request {text, apps}',
     load: () => import('./commands/understand.ts'),
   },
+  talk: {
+    about: 'how the conversation {speaks, says, knows} ends on the practice phone, and what it changes',
+    load: () => import('./commands/talk.ts'),
+  },
   bill: {
     about: 'the kind, amount, validity and due date in the bill {text, today}',
     load: () => import('./commands/bill.ts'),

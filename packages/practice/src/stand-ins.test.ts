@@ -1,16 +1,22 @@
+import { appNamedIn } from '@phone-guide/guide';
 import { expect, it } from 'vitest';
+import { PracticeRig } from './simulation/rig.ts';
 import { standInFor } from './stand-ins.ts';
 
 it.each([
-  ['व्हाट्सएप खोलो', 'hi', 'चिट्ठी चैट खोलो'],
-  ['यूट्यूब पर भजन लगाओ', 'hi', 'झलक वीडियो पर भजन लगाओ'],
-  ['Send a photo to Beti on whatsapp', 'en', 'Send a photo to Beti on Chitthi Chat'],
-  ['open you tube', 'en', 'open Jhalak Video'],
-  ['google pay se recharge karo', 'en', 'Turant Recharge se recharge karo'],
-] as const)('names the pretend app in "%s"', (request, language, expected) => {
-  expect(standInFor(request, language)?.request).toBe(expected);
+  ['व्हाट्सएप खोलो', 'hi', 'WhatsApp', 'चिट्ठी चैट'],
+  ['यूट्यूब पर भजन लगाओ', 'hi', 'YouTube', 'झलक वीडियो'],
+  ['Send a photo to Beti on whatsapp', 'en', 'WhatsApp', 'Chitthi Chat'],
+  ['open you tube', 'en', 'YouTube', 'Jhalak Video'],
+  ['order milk from Blinkit', 'en', 'Blinkit', 'Tokri Grocery'],
+  ['ज़ोमैटो खोलो', 'en', 'Zomato', 'Zaika Food'],
+  ['google pay se recharge karo', 'en', 'Google Pay', 'Turant Recharge'],
+] as const)('takes "%s" for the twin, and can say so', async (request, language, real, pretend) => {
+  const apps = await new PracticeRig({ language }).device.installedApps();
+  expect(appNamedIn(request, apps)).toMatchObject({ app: { label: pretend } });
+  expect(standInFor(request, language)).toEqual({ real, pretend });
 });
 
-it.each(['बेटी को फोटो भेजो', 'Open Netflix', 'Open Settings', ''])('leaves "%s" alone', (request) => {
+it.each(['बेटी को फोटो भेजो', 'Open Netflix', 'Open Settings', ''])('finds no twin in "%s"', (request) => {
   expect(standInFor(request, 'en')).toBeNull();
 });

@@ -115,6 +115,11 @@ function namesOf(apps: InstalledApp[]): Name[] {
     add([app.label], 'label', { app });
     add(listed(alias?.names), 'alias', { app });
     add(listed(alias?.topics), 'topic', { app });
+    for (const name of app.aliases ?? []) {
+      const known = byLabelOrPackage.get(compact(name));
+      if (known) present.add(known);
+      add(known ? listed(known.names) : [name], 'alias', { app });
+    }
     if (short !== app.label) add([short], 'short', { app });
     add(
       partsOf(app.label).filter((part) => partOwners.get(part) === 1),

@@ -47,4 +47,6 @@ export interface Screen {
 export interface InstalledApp {
   packageName: string;
   label: string;
+  /** Other names that it answers to. */
+  aliases?: string[];
 }

@@ -2,14 +2,18 @@ import { BLUE, column, MIST, note, row, text, toggle } from '../kit/parts.ts';
 import { list, moreButton, tabs, topBar } from '../phone/controls.ts';
 import type { App, Page } from '../phone/ui.ts';
 
-const TIMES = ['5:30 AM', '6:00 AM', '7:00 AM', '9:00 PM'];
+function timeText(time: string): string {
+  const hour = Number(time.slice(0, 2));
+  return `${hour % 12 || 12}${time.slice(2)} ${hour < 12 ? 'AM' : 'PM'}`;
+}
 
 const alarms: Page = (ui) => {
   const { world } = ui;
-  const cards = TIMES.map((time) => {
-    const isOn = world.alarmsOn.includes(time);
+  const cards = world.alarms.map((alarm) => {
+    const { isOn } = alarm;
+    const time = timeText(alarm.time);
     const onTap = (): void => {
-      world.alarmsOn = isOn ? world.alarmsOn.filter((other) => other !== time) : [...world.alarmsOn, time];
+      alarm.isOn = !isOn;
     };
     return row(
       { fill: MIST, radius: 22, pad: [12, 18] },

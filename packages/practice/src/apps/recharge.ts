@@ -185,6 +185,7 @@ const home: Page = (ui) => {
 export const recharge: App = {
   packageName: 'in.turant.recharge',
   label: { en: 'Turant Recharge', hi: 'तुरंत रिचार्ज' },
+  aliases: ['PhonePe', 'Paytm', 'Google Pay'],
   icon: 'bolt',
   colour: '#6D2FB8',
   start: home,

@@ -243,6 +243,7 @@ const feed: Page = (ui) => {
 export const video: App = {
   packageName: 'in.jhalak.video',
   label: { en: 'Jhalak Video', hi: 'झलक वीडियो' },
+  aliases: ['YouTube'],
   icon: 'play',
   colour: '#E5261F',
   start: feed,

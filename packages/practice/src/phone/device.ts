@@ -48,7 +48,11 @@ export class PracticeDevice implements Device {
 
   async installedApps(): Promise<InstalledApp[]> {
     const { language } = this.phone.world.settings;
-    return Object.values(APPS).map(({ packageName, label }) => ({ packageName, label: label[language] }));
+    return Object.values(APPS).map(({ packageName, label, aliases }) => ({
+      packageName,
+      label: label[language],
+      aliases,
+    }));
   }
 
   watch(listener: (event: ScreenEvent) => void): Cancel {

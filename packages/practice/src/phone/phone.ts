@@ -16,7 +16,7 @@ import { DICTATION, keyboard, type Script } from './keyboard.ts';
 import type { App, Ui } from './ui.ts';
 import { reword, shuffle } from './variation.ts';
 import { type Clock, type Entry, Windows } from './windows.ts';
-import { FONT_SCALES, freshWorld, type PhoneSettings, type World } from './world.ts';
+import { FONT_SCALES, freshWorld, type PhoneSettings, type PhoneSetUp, type World } from './world.ts';
 
 export interface PhoneOptions {
   clock: Clock;
@@ -216,7 +216,7 @@ export class PracticePhone {
     this.windows.push(app, app.start);
   }
 
-  configure(settings: Partial<Pick<PhoneSettings, 'language' | 'navigation' | 'drawer'>>): void {
+  configure(settings: Partial<PhoneSetUp>): void {
     Object.assign(this.world.settings, settings);
   }
 

@@ -8,6 +8,8 @@ export type Page = (ui: Ui) => Widget;
 export interface App {
   packageName: string;
   label: Phrase;
+  /** The real apps that a learner will ask for in its place. */
+  aliases?: string[];
   icon: Icon;
   colour: string;
   start: Page;

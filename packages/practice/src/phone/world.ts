@@ -13,20 +13,27 @@ const SWITCHES = {
 };
 export type Switch = keyof typeof SWITCHES;
 
+export type Level = 'font' | 'brightness' | 'media' | 'ring';
+
 export interface PhoneSettings {
   language: Language;
   navigation: 'buttons' | 'gestures';
   /** Without a drawer, every app sits on a home page. */
   drawer: boolean;
   /** Steps of a slider, from 0 to 4. */
-  levels: { font: number; brightness: number; media: number; ring: number };
+  levels: Record<Level, number>;
   switches: Record<Switch, boolean>;
 }
+
+/** The kind of phone. */
+export type PhoneSetUp = Pick<PhoneSettings, 'language' | 'navigation' | 'drawer'>;
 
 export type Shop = 'food' | 'grocery';
 
 /** All that the learner has changed on the phone. Tasks and lessons are judged on it. */
 export interface World {
+  /** As the phone was handed over. */
+  setUp: PhoneSetUp;
   settings: PhoneSettings;
   /** Chat messages and SMS. `to` is the id of a contact or a thread. */
   sent: { to: string; text?: string; photo?: Picture }[];
@@ -34,22 +41,23 @@ export interface World {
   calls: { to: string; kind: 'voice' | 'video' | 'answered' | 'declined' }[];
   /** Quantities by product id. */
   carts: Record<Shop, Record<string, number>>;
-  orders: { shop: Shop; items: string[] }[];
+  orders: { shop: Shop; packs: Record<string, number> }[];
   recharges: { number: string; price: number; days: number }[];
   videoSearches: string[];
   played: string[];
   photos: Picture[];
-  /** Times of day, as on the clock's list. */
-  alarmsOn: string[];
+  /** `time` is HH:MM, on the 24-hour clock. */
+  alarms: { time: string; isOn: boolean }[];
   blocked: string[];
 }
 
 export const FONT_SCALES = [0.9, 1, 1.12, 1.24, 1.36];
 export const TOP_LEVEL = FONT_SCALES.length - 1;
 
-export function freshWorld(settings: Pick<PhoneSettings, 'language' | 'navigation' | 'drawer'>): World {
+export function freshWorld(setUp: PhoneSetUp): World {
   return {
-    settings: { ...settings, levels: { font: 1, brightness: 3, media: 2, ring: 2 }, switches: { ...SWITCHES } },
+    setUp,
+    settings: { ...setUp, levels: { font: 1, brightness: 3, media: 2, ring: 2 }, switches: { ...SWITCHES } },
     sent: [],
     calls: [],
     carts: { food: {}, grocery: {} },
@@ -58,7 +66,7 @@ export function freshWorld(settings: Pick<PhoneSettings, 'language' | 'navigatio
     videoSearches: [],
     played: [],
     photos: ['flowers', 'temple', 'hills', 'lamp', 'kites', 'river'],
-    alarmsOn: [],
+    alarms: ['05:30', '06:00', '07:00', '21:00'].map((time) => ({ time, isOn: false })),
     blocked: [],
   };
 }

@@ -1,6 +1,6 @@
+export { type Body, type Glance, Learner } from '../simulation/learner.ts';
+export { PracticeRig } from '../simulation/rig.ts';
 export { DEVICE_CONTRACT, type DeviceHarness } from './contract.ts';
-export { type Body, type Glance, Learner } from './learner.ts';
 export { followLesson } from './pupil.ts';
-export { PracticeRig } from './rig.ts';
 export { type Outcome, seededTrial, simulate, type Trial } from './simulate.ts';
 export { TASK_NAMES, TASKS, type Task, type TaskName } from './tasks.ts';

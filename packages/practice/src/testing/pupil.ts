@@ -1,5 +1,5 @@
 import { centreOf } from '@phone-guide/guide';
-import type { Body } from './learner.ts';
+import type { Body } from '../simulation/learner.ts';
 
 const MAX_MOVES = 30;
 

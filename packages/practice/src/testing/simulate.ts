@@ -1,7 +1,7 @@
 import { centreOf, contains, type Point } from '@phone-guide/guide';
 import { type Dice, diceFor } from '../phone/variation.ts';
-import { Learner } from './learner.ts';
-import { PracticeRig, type RigOptions } from './rig.ts';
+import { Learner } from '../simulation/learner.ts';
+import { PracticeRig, type RigOptions } from '../simulation/rig.ts';
 import { TASK_NAMES, TASKS, type Task, type TaskName } from './tasks.ts';
 
 const MAX_MOVES = 80;

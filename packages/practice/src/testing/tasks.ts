@@ -1,14 +1,9 @@
-import type { Phrase } from '@phone-guide/guide';
 import { APPS } from '../apps/index.ts';
 import type { PracticePhone } from '../phone/phone.ts';
 import type { Shop } from '../phone/world.ts';
+import type { Purpose } from '../simulation/learner.ts';
 
-export interface Task {
-  goal: Phrase;
-  /** Said with the talk chip once the cart bar shows. */
-  addOn?: Phrase;
-  /** Parts of the labels that the learner would pick among numbered rings, the most wanted first. */
-  prefers: string[];
+export interface Task extends Purpose {
   /** Judged from the phone's own state, never from what the guide says. */
   isAchieved(phone: PracticePhone): boolean;
 }
@@ -16,7 +11,7 @@ export interface Task {
 const ordered =
   (shop: Shop, ...wanted: string[]) =>
   ({ world }: PracticePhone): boolean =>
-    world.orders.some((order) => order.shop === shop && wanted.every((id) => order.items.includes(id)));
+    world.orders.some((order) => order.shop === shop && wanted.every((id) => order.packs[id]));
 
 const DAUGHTER = ['Beti', 'बेटी'];
 

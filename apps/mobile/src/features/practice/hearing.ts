@@ -5,25 +5,25 @@ import type { Language } from '@phone-guide/protocol';
 import { speech } from '@/platform/speech';
 import { notify } from '@/ui';
 
-/** Puts the pretend app in place of a real one that the request names, and tells the learner so. */
-export function forPractice(request: string, phoneLanguage: Language): string {
+/** Tells the learner what a real app that they have named is called here. */
+export function noteStandIn(request: string, phoneLanguage: Language): void {
   const standIn = standInFor(request, phoneLanguage);
-  if (!standIn) return request;
+  if (!standIn) return;
   const { real, pretend } = standIn;
   notify(t`On this phone, ${real} is called ${pretend}.`);
-  return standIn.request;
 }
 
-/** The microphone, with what it hears passed through `reword`. */
+/** The microphone, which also tells `onWords` what it hears. */
 export const listenThrough =
-  (reword: (text: string) => string): Device['listen'] =>
+  (onWords: (text: string) => void): Device['listen'] =>
   (language, hints) => {
     const microphone = speech.listen(language, hints);
     return {
       cancel: () => microphone.cancel(),
       async finish() {
         const heard = await microphone.finish();
-        return heard.kind === 'words' ? { ...heard, text: reword(heard.text) } : heard;
+        if (heard.kind === 'words') onWords(heard.text);
+        return heard;
       },
     };
   };

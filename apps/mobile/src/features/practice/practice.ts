@@ -16,7 +16,7 @@ import { isOnline } from '@/platform/network';
 import { speech } from '@/platform/speech';
 import type { Recognition } from '@/platform/speech.types';
 import { confirm } from '@/ui';
-import { forPractice, listenThrough } from './hearing';
+import { listenThrough, noteStandIn } from './hearing';
 
 export type PanelName = 'type' | 'lessons' | 'options';
 
@@ -53,7 +53,7 @@ export class Practice {
   private readonly device = new PracticeDevice(this.phone, {
     speak: (text, language) => speech.speak(text, language),
     hush: () => speech.hush(),
-    listen: listenThrough((text) => this.reword(text)),
+    listen: listenThrough((text) => this.noteTwin(text)),
     isOnline,
   });
   private readonly session: GuideSession;
@@ -113,7 +113,8 @@ export class Practice {
     this.tutor?.stop();
     this.panel = null;
     this.isWelcoming = false;
-    this.session.say(this.reword(text), { fromFamily });
+    this.noteTwin(text);
+    this.session.say(text, { fromFamily });
   }
 
   /** Drops whatever is under way, so that an example is never taken as an addition to it. */
@@ -159,8 +160,8 @@ export class Practice {
     this.isWelcoming = false;
   }
 
-  private reword(text: string): string {
-    return forPractice(text, this.phone.world.settings.language);
+  private noteTwin(text: string): void {
+    noteStandIn(text, this.phone.world.settings.language);
   }
 
   private welcome(recognition: Recognition): void {

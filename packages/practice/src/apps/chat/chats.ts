@@ -104,6 +104,7 @@ const chats: Page = (ui) => {
 export const chat: App = {
   packageName: 'in.chitthi.chat',
   label: { en: 'Chitthi Chat', hi: 'चिट्ठी चैट' },
+  aliases: ['WhatsApp', 'Telegram'],
   icon: 'chat',
   colour: '#16A765',
   start: chats,

@@ -96,7 +96,8 @@ const cartPage =
     const items = inCart(ui, store);
     const amount = totalOf(ui, store) + DELIVERY_RUPEES;
     const settle = (): Page => {
-      ui.world.orders.push({ shop: store.shop, items: items.map(({ id }) => id) });
+      const packs = Object.fromEntries(items.map(({ id }) => [id, ui.world.carts[store.shop][id] ?? 0]));
+      ui.world.orders.push({ shop: store.shop, packs });
       ui.world.carts[store.shop] = {};
       const names = items.map(({ name }) => say(ui, name)).join(', ');
       return receipt(

@@ -109,6 +109,7 @@ const home: Page = (ui) => {
 export const food: App = {
   packageName: 'in.zaika.food',
   label: STORE.name,
+  aliases: ['Swiggy', 'Zomato'],
   icon: 'food',
   colour: '#F2600C',
   start: home,

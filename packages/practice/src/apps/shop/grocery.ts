@@ -27,7 +27,7 @@ const STORE: Store = {
     product('oil', 'Mustard Oil', 'सरसों का तेल', '1 L', 168, 'tel sarson'),
     product('milk', 'Toned Milk', 'टोंड दूध', '500 ml', 28, 'doodh dudh'),
     product('bread', 'Brown Bread', 'ब्राउन ब्रेड', '400 g', 50),
-    product('eggs', 'Eggs', 'अंडे', '6', 54, 'anda ande अंडा'),
+    product('eggs', 'Eggs', 'अंडे', '6 pcs', 54, 'anda ande अंडा'),
     product('atta', 'Wheat Atta', 'गेहूँ का आटा', '5 kg', 245, 'flour aata'),
     product('rice', 'Basmati Rice', 'बासमती चावल', '1 kg', 120, 'chawal'),
     product('dal', 'Toor Dal', 'अरहर दाल', '1 kg', 165, 'daal lentils'),
@@ -104,6 +104,7 @@ const home: Page = (ui) => {
 export const grocery: App = {
   packageName: 'in.tokri.grocery',
   label: STORE.name,
+  aliases: ['Blinkit', 'Zepto', 'BigBasket'],
   icon: 'cart',
   colour: '#4C9A1A',
   start: home,

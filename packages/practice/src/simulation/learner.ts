@@ -1,10 +1,22 @@
-import { centreOf, type OverlayModel, type Point, type Rect } from '@phone-guide/guide';
+import { centreOf, type OverlayModel, type Phrase, type Point, type Rect } from '@phone-guide/guide';
 import type { Language } from '@phone-guide/protocol';
 import { PRACTICE_PIN } from '../apps/payment.ts';
-import type { Task } from './tasks.ts';
 
 /** Any other yes-or-no question asks for consent, which this learner gives. */
-const ASKS_IF_DONE = /task done|काम हो गया/;
+const ASKS_IF_DONE = /(task|it) done\?|did it work\?|(काम|भुगतान) हो गया\?/i;
+/** Buttons that go on with the task. None of them dials or asks family. */
+const ONWARD = ['goBackSafely', 'continue', 'showMe', 'guess', 'retry', 'resume'];
+const ANSWER_BUTTON = /^(answer\d|addOn|newTask)$/;
+
+/** All that a learner knows by themselves, besides how to pay. */
+export interface Purpose {
+  /** Also what they type where the guide leaves the words to them. */
+  goal: Phrase;
+  /** Said with the talk chip once the cart bar shows. */
+  addOn?: Phrase;
+  /** Parts of the labels that they would pick among rings or answers, the most wanted first. A list is a tie. */
+  prefers: (string | string[])[];
+}
 
 /** What a person takes in from the overlay. */
 export interface Glance {
@@ -14,6 +26,8 @@ export interface Glance {
   text: string;
   words: string | undefined;
   buttonIds: string[];
+  /** In the order of `buttonIds`. */
+  buttonLabels: string[];
 }
 
 /** A learner's eyes and hands, on the headless phone or in a browser. Each action ends once the guide has answered. */
@@ -36,19 +50,19 @@ export interface Body {
   isSatisfied(): Promise<boolean>;
 }
 
-/** Someone who does what the overlay shows. All that they know by themselves is what they want and how to pay. */
+/** Someone who does what the overlay shows. */
 export class Learner {
   private readonly body: Body;
-  private readonly task: Task;
+  private readonly purpose: Purpose;
   private readonly language: Language;
   private addOn: string | undefined;
   private hasPaid = false;
 
-  constructor(body: Body, task: Task, language: Language) {
+  constructor(body: Body, purpose: Purpose, language: Language) {
     this.body = body;
-    this.task = task;
+    this.purpose = purpose;
     this.language = language;
-    this.addOn = task.addOn?.[language];
+    this.addOn = purpose.addOn?.[language];
   }
 
   /** Does the one thing that the overlay asks for. False if it asks for nothing that can be done. */
@@ -59,10 +73,10 @@ export class Learner {
       this.addOn = undefined;
       await body.add(addOn);
     } else if (glance.tone === 'paused' && !glance.buttonIds.includes('continue')) {
-      return this.payAlone();
+      return (await this.payAlone()) || this.answer(glance);
     } else if (glance.gesture) {
       await this.copy(glance, glance.gesture);
-    } else if (glance.rings.length > 0) {
+    } else if (glance.rings.length > 0 || glance.buttonIds.includes('typed')) {
       await this.useRing(glance);
     } else {
       return this.answer(glance);
@@ -78,22 +92,32 @@ export class Learner {
   private async useRing({ rings, words, buttonIds, text }: Glance): Promise<void> {
     const { body } = this;
     const labels = rings.length > 1 ? await Promise.all(rings.map((ring) => body.read(ring))) : [];
-    const liked = this.task.prefers.map((part) => labels.findIndex((label) => label.includes(part)));
-    const ring = rings[liked.find((index) => index >= 0) ?? 0];
+    const ring = rings[this.pick(labels)];
     if (ring) await body.tap(centreOf(ring));
     if (!buttonIds.includes('typed')) return;
-    await body.type(words ?? this.task.goal[this.language]);
+    await body.type(words ?? this.purpose.goal[this.language]);
     const after = await body.glance();
     if (after.text === text && after.buttonIds.includes('typed')) await body.press('typed');
   }
 
-  private async answer({ buttonIds, text }: Glance): Promise<boolean> {
-    const wanted = ['goBackSafely', 'continue', 'showMe', 'guess', 'retry', 'resume'];
-    if (buttonIds.includes('notPaid')) wanted.unshift(this.hasPaid ? 'yes' : 'notPaid');
-    else wanted.unshift(!ASKS_IF_DONE.test(text) || (await this.body.isSatisfied()) ? 'yes' : 'no');
-    const id = wanted.find((candidate) => buttonIds.includes(candidate));
+  private pick(labels: string[]): number {
+    const holding = (parts: string[]): number =>
+      labels.findIndex((label) => parts.some((part) => label.includes(part)));
+    return this.purpose.prefers.map((parts) => holding([parts].flat())).find((index) => index >= 0) ?? 0;
+  }
+
+  private async answer(glance: Glance): Promise<boolean> {
+    const { buttonIds, buttonLabels } = glance;
+    const answers = buttonIds.filter((id) => ANSWER_BUTTON.test(id));
+    const chosen = answers[this.pick(answers.map((id) => buttonLabels[buttonIds.indexOf(id)] ?? ''))];
+    const id = chosen ?? [await this.yesOrNo(glance), ...ONWARD].find((wanted) => buttonIds.includes(wanted));
     if (id) await this.body.press(id);
     return id !== undefined;
+  }
+
+  private async yesOrNo({ buttonIds, text }: Glance): Promise<string> {
+    if (buttonIds.includes('notPaid')) return this.hasPaid ? 'yes' : 'notPaid';
+    return !ASKS_IF_DONE.test(text) || (await this.body.isSatisfied()) ? 'yes' : 'no';
   }
 
   private async payAlone(): Promise<boolean> {

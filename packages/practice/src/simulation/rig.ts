@@ -4,21 +4,28 @@ import {
   contains,
   type Exit,
   GuideSession,
+  type Memory,
   overlaps,
   type Point,
   type Rect,
 } from '@phone-guide/guide';
-import { ManualClock, TransientMemory } from '@phone-guide/guide/testing';
 import type { Language } from '@phone-guide/protocol';
 import { PracticeDevice, SETTLE_MS } from '../phone/device.ts';
 import { Finger } from '../phone/finger.ts';
 import { type PhoneOptions, PracticePhone } from '../phone/phone.ts';
+import { SimulatedClock } from './clock.ts';
 import type { Body, Glance } from './learner.ts';
+import { SimulatedMemory } from './memory.ts';
 
 /** Long enough for the screen to settle and for the guide to answer. */
 const REACTION_MS = 20 * SETTLE_MS;
 /** Long enough for the guide to count a tap that changed nothing. */
 const PATIENCE_MS = 3500;
+/** Long enough to say a few words into a voice note. */
+const HOLD_MS = 2000;
+/** Long enough for any chain of promises in the engine to run out. */
+const FLUSH_TURNS = 40;
+const START = new Date(2027, 0, 6, 10);
 
 const NO_MODEL: Cloud = { isAvailable: () => false, plan: async () => ({ kind: 'unavailable' }) };
 
@@ -26,13 +33,13 @@ export interface RigOptions extends Omit<PhoneOptions, 'clock'> {
   /** The language of the learner and the guide. `language` is the phone's. */
   speaks?: Language;
   cloud?: Cloud;
-  memory?: TransientMemory;
-  isSatisfied?(phone: PracticePhone): boolean;
+  isSatisfied?(phone: PracticePhone): boolean | Promise<boolean>;
 }
 
 /** The real guide on the headless phone, on a manual clock. */
 export class PracticeRig implements Body {
-  readonly clock = new ManualClock();
+  readonly clock = new SimulatedClock(START, () => this.settle());
+  readonly memory: Memory = new SimulatedMemory(this.clock.now);
   readonly phone: PracticePhone;
   readonly device: PracticeDevice;
   readonly session: GuideSession;
@@ -43,7 +50,7 @@ export class PracticeRig implements Body {
   private readonly options: RigOptions;
 
   constructor(options: RigOptions = {}) {
-    const { speaks: language = 'en', cloud = NO_MODEL, memory = new TransientMemory() } = options;
+    const { speaks: language = 'en', cloud = NO_MODEL } = options;
     this.options = options;
     this.phone = new PracticePhone({ ...options, clock: this.clock });
     this.device = new PracticeDevice(this.phone, {
@@ -58,7 +65,7 @@ export class PracticeRig implements Body {
     this.session = new GuideSession({
       device: this.device,
       cloud,
-      memory,
+      memory: this.memory,
       settings: () => ({ language, scamWarnings: true, keepHistory: true, offerLessHelp: true, familyPhone: null }),
       exit: (exit) => this.exits.push(exit),
     });
@@ -70,13 +77,15 @@ export class PracticeRig implements Body {
 
   async glance(): Promise<Glance> {
     const { rings, gesture, bubble } = this.device.overlay;
+    const buttons = [...(bubble?.buttons ?? []), ...(bubble?.controls ?? [])];
     return {
       rings: rings.map(({ rect }) => rect),
       gesture,
       tone: bubble?.tone,
       text: bubble?.text ?? '',
       words: bubble?.words,
-      buttonIds: [...(bubble?.buttons ?? []), ...(bubble?.controls ?? [])].map(({ id }) => id),
+      buttonIds: buttons.map(({ id }) => id),
+      buttonLabels: buttons.map(({ label }) => label),
     };
   }
 
@@ -103,7 +112,9 @@ export class PracticeRig implements Body {
   }
 
   async longPress(point: Point): Promise<void> {
-    await this.act('long-presses', () => this.phone.longPress(point));
+    const finger = new Finger(this.phone);
+    await this.act('presses and holds', () => finger.down(point), HOLD_MS);
+    await this.act('lets go', () => finger.up());
   }
 
   async drag(from: Point, to: Point): Promise<boolean> {
@@ -115,7 +126,7 @@ export class PracticeRig implements Body {
   }
 
   async type(text: string): Promise<void> {
-    await this.act(`types "${text}"`, () => this.phone.setText(text));
+    await this.act(`types "${text}"`, () => (this.phone.field ? this.phone.setText(text) : this.keyIn(text)));
   }
 
   async back(): Promise<void> {
@@ -135,9 +146,24 @@ export class PracticeRig implements Body {
     return this.options.isSatisfied?.(this.phone) ?? false;
   }
 
-  private async act(what: string, action: () => void): Promise<void> {
+  /** A dialler has keys of its own, and raises no keyboard. */
+  private keyIn(text: string): void {
+    if (!this.phone.find('dialpad_view')) return;
+    for (const digit of text.match(/\d/g) ?? []) {
+      const key = this.phone.find(digit);
+      if (key) this.phone.tap(centreOf(key));
+    }
+  }
+
+  private async settle(): Promise<void> {
+    const session: GuideSession & { idle?(): Promise<void> } = this.session;
+    await session.idle?.();
+    for (let turn = 0; turn < FLUSH_TURNS; turn++) await undefined;
+  }
+
+  private async act(what: string, action: () => void, milliseconds = REACTION_MS): Promise<void> {
     this.trace.push(`  learner ${what}`);
     action();
-    await this.clock.advance(REACTION_MS);
+    await this.clock.advance(milliseconds);
   }
 }
