@@ -1,2 +1,1 @@
-export { parseAmount } from './amount.ts';
 export { type Bill, readBill } from './read.ts';

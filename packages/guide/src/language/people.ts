@@ -1,4 +1,4 @@
-import { covered, endsBefore, type Span, saidIn, vocabulary, type Word } from '../text/index.ts';
+import { covered, endsBefore, RUPEES, type Span, saidIn, vocabulary, type Word } from '../text/index.ts';
 import { FILLERS, GRAMMAR, PHONE_THINGS } from './data/common.ts';
 import {
   AFTER_PERSON,
@@ -11,7 +11,7 @@ import {
   WORD_LIKE_NAMES,
   YOUNGER,
 } from './data/people.ts';
-import { GET_VERBS, OTHER_VERBS, RUPEES } from './data/things.ts';
+import { GET_VERBS, OTHER_VERBS } from './data/things.ts';
 
 const MAX_NAME_WORDS = 3;
 

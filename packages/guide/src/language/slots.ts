@@ -1,8 +1,9 @@
 import type { InstalledApp } from '../screen/types.ts';
 import {
+  amountsIn,
   covered,
   endsBefore,
-  numbersIn,
+  RUPEES,
   type Span,
   type SpokenNumber,
   split,
@@ -14,7 +15,7 @@ import {
 import { findApp } from './apps.ts';
 import { FILLERS, GRAMMAR, PHONE_THINGS } from './data/common.ts';
 import { BEFORE_MESSAGE, CONTACT_WORDS, GREETINGS, WRITE_VERBS } from './data/people.ts';
-import { GET_VERBS, JOINERS, LIST_SEPARATORS, MONEY_CONTEXT, OTHER_VERBS, RUPEES } from './data/things.ts';
+import { GET_VERBS, JOINERS, LIST_SEPARATORS, MONEY_CONTEXT, OTHER_VERBS } from './data/things.ts';
 import { exceptItems, splitItems } from './items.ts';
 import { contactWords, findPerson, findRelation, findVocative, runsOf } from './people.ts';
 
@@ -79,7 +80,7 @@ function findNumber(words: Word[]): (Span & { digits: string }) | null {
 
 /** The sum of money in a request. `other` is a phone number or a date. */
 export function findAmount(words: Word[], other: Span | null): SpokenNumber | null {
-  const numbers = numbersIn(words).filter(({ start }) => !other || start < other.start || start >= other.end);
+  const numbers = amountsIn(words).filter(({ start }) => !other || start < other.start || start >= other.end);
   for (const number of numbers) {
     if (rupees.has(words[number.start - 1])) return { ...number, start: number.start - 1 };
     if (rupees.has(words[number.end])) return { ...number, end: number.end + 1 };

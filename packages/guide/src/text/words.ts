@@ -22,9 +22,10 @@ export interface Span {
   end: number;
 }
 
-const WORD = /\d+(?:[,.]\d+)*|[०-९]+(?:[,.][०-९]+)*|₹|(?:[a-zà-öø-ÿ]|[\u0900-\u0963]|\u200c|\u200d|['’](?=[a-z]))+/gi;
+const WORD = /[\d०-९]+(?:[,.:][\d०-९]+)*|₹|(?:[a-zà-öø-ÿ]|[\u0900-\u0963]|\u200c|\u200d|['’](?=[a-z]))+/gi;
 const APOSTROPHE = /['’]/g;
 
+/** The words of a request, with their places. A decimal, a grouped figure and a clock time are one word each. */
 export function split(request: string): Word[] {
   return [...request.slice(0, MAX_REQUEST_CHARACTERS).matchAll(WORD)].map(({ 0: said, index }) => {
     const text = normalise(said).replace(APOSTROPHE, '');

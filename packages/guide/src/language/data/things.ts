@@ -18,4 +18,3 @@ export const LIST_SEPARATORS = 'and, plus, और, तथा, एवं';
 /** A number with one of these is money. */
 export const MONEY_CONTEXT = `
   recharge, top up, topup, plan, pack, bill, pay, send, transfer, रिचार्ज, प्लान, पैक, बिल, पेमेंट, भेज*, ट्रांसफर, भुगतान`;
-export const RUPEES = '₹, =rs, =inr, rupee, rupees, rupay, rupaye, rupya, rupiya, रुपये, रुपए, रुपया, रुपयों, =रु, =रू';

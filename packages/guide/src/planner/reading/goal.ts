@@ -1,5 +1,5 @@
 import { type Slots, slotsOf } from '../../language/index.ts';
-import { detectLanguage, lazy, memoised, numberAt, numbersIn, type Span, split, wordsOf } from '../../text/index.ts';
+import { amountsIn, detectLanguage, lazy, memoised, numberAt, type Span, split, wordsOf } from '../../text/index.ts';
 import { listOf, WISHES } from '../knowledge/index.ts';
 import type { Wish } from '../knowledge/types.ts';
 import { RELATION_WORDS } from '../knowledge/words/life.ts';
@@ -149,7 +149,7 @@ function understandGoal(text: string): Goal {
   const spoken = split(text);
   // The दो of "कर दो" and the "one" of "this one" end their clause and count nothing.
   const isCount = ({ start, end }: Span): boolean => end < spoken.length || !readWord(spoken[start]?.text ?? '').filler;
-  const numbers = numbersIn(spoken)
+  const numbers = amountsIn(spoken)
     .filter((span) => isCount(span) && !personWords.includes(spoken[span.start]?.text ?? ''))
     .map(({ value }) => value);
   for (const word of words) {

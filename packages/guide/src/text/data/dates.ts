@@ -1,56 +1,61 @@
 // These go into regular expressions over normalised text: no nukta, ं for ँ, and | between spellings.
 
+/** With the short forms that Android prints. */
 export const MONTHS = [
-  'jan(?:uary|[vw]ari)?|जनवरी|जन',
-  'feb(?:ruary)?|far[vw]ari|फरवरी|फर',
-  'mar(?:ch)?|मार्च',
-  'apr(?:il|ail)?|अप्रैल|अप्रेल',
+  'january|janvari|janwari|jan|जनवरी|जन',
+  'february|farvari|farwari|feb|फरवरी|फर',
+  'march|mar|मार्च',
+  'april|aprail|apr|अप्रैल|अप्रेल',
   'may|mai|मई',
-  'june?|जून',
-  'jul(?:y|ai)?|जुलाई',
-  'aug(?:ust)?|agast|अगस्त',
-  'sep(?:t|tember)?|sitambar|सितंबर|सितम्बर',
-  'oct(?:ober)?|aktoobar|aktubar|अक्टूबर|अक्तूबर',
-  'nov(?:ember)?|navambar|नवंबर|नवम्बर',
-  'dec(?:ember)?|disambar|दिसंबर|दिसम्बर',
+  'june|jun|जून',
+  'july|julai|jul|जुलाई|जुल',
+  'august|agast|aug|अगस्त|अग',
+  'september|sitambar|sept|sep|सितंबर|सितम्बर|सित',
+  'october|aktoobar|aktubar|oct|अक्टूबर|अक्तूबर|अक्टू|अक्तू',
+  'november|navambar|nov|नवंबर|नवम्बर|नव',
+  'december|disambar|dec|दिसंबर|दिसम्बर|दिस',
 ];
 
 /** From Sunday. */
 export const WEEKDAYS = [
-  'sunday|ravi[vw]aa?r|it[vw]aa?r|रविवार|इतवार|संडे',
-  'monday|som[vw]aa?r|सोमवार|मंडे',
-  'tuesday|mangal[vw]aa?r|मंगलवार',
-  'wednesday|budh[vw]aa?r|बुधवार',
-  'thursday|guru[vw]aa?r|गुरुवार|गुरूवार|बृहस्पतिवार|वीरवार',
-  'friday|shukra[vw]aa?r|शुक्रवार',
-  'saturday|shani[vw]aa?r|शनिवार',
+  'sunday|ravivar|itvar|रविवार|इतवार|संडे',
+  'monday|somvar|सोमवार|मंडे',
+  'tuesday|mangalvar|मंगलवार|मंगल|ट्यूजडे',
+  'wednesday|budhvar|बुधवार|बुध|वेडनेसडे',
+  'thursday|guruvar|veervar|गुरुवार|गुरूवार|बृहस्पतिवार|वीरवार|थर्सडे',
+  'friday|shukravar|शुक्रवार|फ्राइडे',
+  'saturday|shanivar|शनिवार|शनिचर|सैटरडे',
 ];
 
-/** Days from today. कल and परसों are taken as coming, since a reminder looks ahead. */
+/** Days from today. The Hindi words also mean as many days ago, which only the verb tells. */
 export const NEAR_DAYS: Record<string, number> = {
-  'day after tomorrow|parso|parson|परसों|परसो': 2,
-  'tomorrow|kal|कल': 1,
+  'tarso|tarson|तरसों|तरसो': 3,
+  'day after tomorrow|parso|parson|parsoon|परसों|परसो': 2,
+  'tomorrow|kal|कल|टुमारो': 1,
   'today|tonight|aaj|आज': 0,
   yesterday: -1,
 };
+export const EITHER_WAY = 'kal|कल|[pt]arsoo?n?|[पत]रसों?';
 
 export const PERIODS = {
   days: 'days?|dino?n?|दिनों|दिन',
-  weeks: 'weeks?|haft[ea]|hafton?|हफ्ते|हफ्ता|हफ्तों|सप्ताह',
-  months: 'months?|mahin[ea]|mahinon?|महीने|महीना|महीनों|माह',
+  weeks: 'weeks?|ha(?:f|ph)t(?:[ea]|on?)|हफ्ते|हफ्ता|हफ्तों|सप्ताह|वीक',
+  months: 'months?|mah(?:i|ee)n(?:[ea]|on?)|मह[ीि]ने|मह[ीि]ना|महीनों|माह|मंथ',
   years: 'years?|saal|साल|वर्ष',
 };
 
-export const NEXT = 'next|coming|agl[aei]|अगले|अगला|अगली';
-export const DAY_OF_MONTH = 'taa?r(?:i|ee)kh?|तारीख|तारिख';
+export const NEXT = 'next|coming|aga?l[aei]|अगले|अगला|अगली|नेक्स्ट|आने वाले|aane [vw]ale';
+export const THIS = 'this|isi?|इसी?';
+export const DAY_OF_MONTH = 'taa?r(?:i|ee)[kq]h?|तार[ीि][खक]';
+export const LAST = 'end|last (?:day|date)|aa?kh(?:i|ee)?ri?|ant|antim|आख[िी]?री?|अंत|अंतिम|लास्ट|एंड';
+export const FIRST = 'start|beginning|shuru(?:aa?t|[vw]aa?t)?|शुरू|शुरु|शुर[ुू]आत';
+/** The small words between a month and its day. */
+export const OF = 'की|के|का|में|ki|ke|ka|mein|me|mai|on|of|in|the';
+export const AFTER = 'later|left|baad|bad|mein|me|बाद|में|बचे|बाकी|शेष|from now';
+/** After a figure, these make it something other than a year. */
+export const NO_YEAR = '(?:am|pm|days?|gb|baje|din)\\b|(?:rs|inr|₹)(?![ .]{0,2}\\d)|rup[aeiy]|/-|बजे|दिन(?!ा)|र[ुू]';
 
-const FIRST_TO_TWENTIETH = `first second third fourth fifth sixth seventh eighth ninth tenth eleventh twelfth thirteenth
-  fourteenth fifteenth sixteenth seventeenth eighteenth nineteenth twentieth`;
-
-export const ORDINALS = new Map<string, number>([
-  ...FIRST_TO_TWENTIETH.split(/\s+/).map((word, index): [string, number] => [word, index + 1]),
-  ['thirtieth', 30],
-  ['पहली', 1],
-  ['pehli', 1],
-  ['pahli', 1],
-]);
+export const ORDINALS = `
+  first/पहली/pehli/pahli/फर्स्ट second/दूसरी/dusri/doosri third/तीसरी/teesri/tisri fourth/चौथी/chauthi fifth sixth/छठी/chhathi
+  seventh eighth ninth/नवीं tenth eleventh twelfth thirteenth fourteenth fifteenth sixteenth seventeenth eighteenth nineteenth
+  twentieth`;
