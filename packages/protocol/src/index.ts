@@ -9,3 +9,4 @@ export * from './phone.ts';
 export * from './plan.ts';
 export * from './prompt.ts';
 export * from './reminder.ts';
+export * from './understand.ts';

@@ -1,18 +1,28 @@
-import type { Direction, Language } from '@phone-guide/protocol';
+import type { Direction } from '@phone-guide/protocol';
 import type { InstalledApp } from '../screen/types.ts';
 import type { View } from '../screen/view.ts';
+import type { Phrase } from '../text/index.ts';
+import type { AskedSlot, Goal } from '../understanding/index.ts';
 
-/** What the learner does next. A scroll's direction is where the unseen content lies; a swipe's is the finger's. */
-export type Step =
+/** Something to do with a finger. A scroll's direction is where the unseen content lies; a swipe's is the finger's. */
+export type Action =
   | { kind: 'tap' | 'longPress'; targetId: string }
   | { kind: 'type'; targetId: string; text?: string }
   | { kind: 'scroll' | 'swipe'; direction: Direction; targetId?: string }
+  /** A short drag inside one control: a slider's dot, or one notch of a wheel. The direction is the finger's. */
+  | { kind: 'slide'; direction: Direction; targetId: string }
   | { kind: 'back' | 'home' }
-  /** Two or three targets, of which the learner knows the right one. */
-  | { kind: 'choose'; targetIds: string[] }
-  /** "Who is बेटा?" The answer is remembered in `people`. */
-  | { kind: 'ask'; relation: string; spokenAs: string }
-  | { kind: 'missingApp'; name: string }
+  /** Two or three targets, of which the learner knows the right one. With `orAlike`, any of their kind will do. */
+  | { kind: 'choose'; targetIds: string[]; orAlike?: boolean };
+
+/** What the learner does next. */
+export type Step =
+  | Action
+  /** Up to three ready answers, each with the goal as it would then be. With a `slot`, they may also say the value. */
+  | { kind: 'ask'; question: Phrase; answers: { label: Phrase; goal: Goal }[]; slot?: AskedSlot }
+  /** The task ends here, for this reason: an app, person or plan that is not there, or a payment that failed. */
+  | { kind: 'cannot'; reason: Phrase }
+  /** `done` is evidence only in a plan that is sure. `stuck` has no idea. */
   | { kind: 'done' | 'stuck' };
 
 /** Something that the learner has done in this task. */
@@ -29,26 +39,42 @@ export interface PastStep {
   screenKey?: string;
   /** They tapped something other than what was pointed at. */
   wrong?: boolean;
+  /** It was the checked step that cannot be undone, such as Call or Pay. */
+  commit?: boolean;
   /** Its label is a message or comes from a private screen, and so is never sent. */
   confidential?: boolean;
 }
 
 /** The redacted way through a finished task. */
 export interface Route {
-  /** Equal for goals that differ only in their person, search words or amount. */
+  /** Equal for goals that differ only in their values. */
   key: string;
   goal: string;
   steps: PastStep[];
 }
 
+/** What the screens so far have shown. The session keeps it from one plan to the next, through amendments too. */
+export interface Findings {
+  /** The packs of each item that were last seen in the cart, by the item's name. */
+  inCart?: Record<string, number>;
+  /** Items that the shop does not have. */
+  unsold?: string[];
+  /** The plans that have been seen, by price. */
+  plans?: Record<number, { days: number | null; gigabytes: number | null }>;
+  /** The list of plans has been seen to its end. */
+  hasSeenAllPlans?: boolean;
+  /** The contact whose page or row was last seen to be open. */
+  contact?: string;
+}
+
 export interface PlanInput {
-  goal: string;
-  addOns: string[];
-  language: Language;
+  goal: Goal;
   history: PastStep[];
   view: View;
-  /** Absent for a recorded screen, which is then taken to be in the right app. */
-  phone?: { apps: InstalledApp[]; launcherPackage: string };
+  apps: InstalledApp[];
+  /** Unknown for a recorded screen, where a launcher is known by its name and shape. */
+  launcherPackage?: string | undefined;
+  findings?: Findings;
   routes?: Route[];
   /** Contact names by relation, such as `{ daughter: 'Priya' }`. */
   people?: Record<string, string>;
@@ -58,8 +84,13 @@ export interface Plan {
   step: Step;
   /** The phone would act on it without the model. */
   sure: boolean;
-  /** Up to three node ids, best first, also when unsure. */
+  /** Up to three node ids, best first, also when unsure. None is a commit step that has not been checked. */
   candidates: string[];
+  /** Said before the step, such as "There is also milk in the cart". */
+  remark?: Phrase;
+  /** The step cannot be undone, and the screen has been checked against the goal. */
+  isCommit?: boolean;
+  findings?: Findings;
   /** Set when a remembered route gave the step. */
   routeKey?: string;
 }

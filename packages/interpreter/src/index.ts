@@ -1,0 +1,65 @@
+import { Tokenizer } from '@huggingface/tokenizers';
+import type { Interpreter, Tagging } from '@phone-guide/guide';
+import { waySchema } from '@phone-guide/protocol';
+import type { InferenceSession, TensorConstructor } from 'onnxruntime-common';
+import classes from '../model/classes.json' with { type: 'json' };
+import pieces from '../model/tokenizer.json' with { type: 'json' };
+
+/** ONNX Runtime as a platform supplies it, with model/interpreter.onnx open. */
+export interface Runtime {
+  session: InferenceSession;
+  Tensor: TensorConstructor;
+}
+
+const START = 0;
+const END = 2;
+/** The encoder has places for 512. A request of 1,000 characters of real speech needs about 300. */
+const MAX_PIECES = 510;
+const MAX_INTENTS = 16;
+const MAX_EXPECTED_WORDS = 24;
+const MIN_CHANCE = 0.001;
+/** A guessed direction would turn a switch the wrong way, so a doubtful one is left for the guide to ask. */
+const MIN_WAY_CHANCE = 0.75;
+
+function likeliest(names: string[], chances: Float32Array, count: number): Record<string, number> {
+  const likely = names.flatMap((name, at) => ((chances[at] ?? 0) >= MIN_CHANCE ? [[name, chances[at] ?? 0] as const] : []));
+  return Object.fromEntries(likely.sort((a, b) => b[1] - a[1]).slice(0, count));
+}
+
+const bestOf = (scores: ArrayLike<number>): number => Array.prototype.indexOf.call(scores, Math.max(...Array.from(scores)));
+
+async function tag({ session, Tensor }: Runtime, tokenizer: Tokenizer, words: string[]): Promise<Tagging> {
+  const ids = [START];
+  const starts = words.map((word) => {
+    const start = ids.length;
+    ids.push(...tokenizer.encode(word).ids);
+    return start;
+  });
+  const kept = Int32Array.from([...ids.slice(0, MAX_PIECES), END]);
+  const outputs = await session.run({ ids: new Tensor('int32', kept, [1, kept.length]) });
+  const output = (name: string): Float32Array => outputs[name]?.data as Float32Array;
+  const width = classes.tags.length;
+  const tagAt = (start: number): string =>
+    (start < MAX_PIECES && classes.tags[bestOf(output('tags').subarray(start * width, (start + 1) * width))]) || 'O';
+  const way = bestOf(output('ways'));
+  return {
+    intents: likeliest(classes.intents, output('intents'), MAX_INTENTS),
+    way: (output('ways')[way] ?? 0) >= MIN_WAY_CHANCE ? (waySchema.safeParse(classes.ways[way]).data ?? null) : null,
+    tags: starts.map(tagAt),
+    second: 1 + bestOf(starts.slice(1).map((start) => output('seconds')[start] ?? -Infinity)),
+    expects: likeliest(classes.expects, output('expects'), MAX_EXPECTED_WORDS),
+  };
+}
+
+/** The shipped model. `open` is called at the first request, and again after it has failed. */
+export function interpreterOn(open: () => Promise<Runtime>): Interpreter {
+  let loading: Promise<[Runtime, Tokenizer]> | undefined;
+  const load = async (): Promise<[Runtime, Tokenizer]> => [await open(), new Tokenizer(pieces, {})];
+  return async (words) => {
+    loading ??= load().catch((error: unknown) => {
+      loading = undefined;
+      throw error;
+    });
+    return tag(...(await loading), words);
+  };
+}

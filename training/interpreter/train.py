@@ -1,0 +1,89 @@
+"""Tunes the encoder on the prepared examples, calibrates it on the held-out ones, and exports it."""
+
+import time
+from argparse import ArgumentParser
+from pathlib import Path
+from random import Random
+
+import torch
+from torch.nn import functional
+
+from .augment import Augmenter
+from .export import export
+from .model import BASE, UNLABELLED, Batch, Classes, Interpreter, batches_of
+from .rows import read_rows
+from .vocabulary import cut_vocabulary
+
+SEED = 1
+BATCH_SIZE = 48
+ENCODER_RATE = 1.5e-4
+HEAD_RATE = 2e-3
+WARM_UP_SHARE = 0.05
+
+
+@torch.no_grad()
+def measure(model: Interpreter, batches: list[Batch]) -> float:
+    """Prints the figures of the held-out rows, and gives the temperature that makes their chances true."""
+    outputs = [model(batch.ids) for batch in batches]
+    wanted = torch.cat([batch.intents for batch in batches])
+    logits, wanted = torch.cat([output[0] for output in outputs])[wanted >= 0], wanted[wanted >= 0]
+    temperature = min((t / 20 for t in range(10, 50)), key=lambda t: functional.cross_entropy(logits / t, wanted))
+    chances, best = (logits / temperature).softmax(-1).max(-1)
+    sure = chances >= 0.9
+    tagged = [
+        ((output[2].argmax(-1) == batch.tags) | (batch.tags == UNLABELLED)).all(-1)
+        for output, batch in zip(outputs, batches, strict=True)
+    ]
+    print(
+        f"intent {(best == wanted).float().mean():.3f},",
+        f"{(best == wanted)[sure].float().mean():.3f} on the {sure.float().mean():.2f} from 0.9 up,",
+        f"all tags {torch.cat(tagged).float().mean():.3f}, temperature {temperature}",
+        flush=True,
+    )
+    return temperature
+
+
+def main() -> None:
+    parser = ArgumentParser(description=__doc__)
+    parser.add_argument("rows", type=Path)
+    parser.add_argument("folder", type=Path)
+    parser.add_argument("--layers", type=int, default=12)
+    parser.add_argument("--epochs", type=int, default=5)
+    options = parser.parse_args()
+    torch.manual_seed(SEED)
+    random = Random(SEED)
+
+    rows, held_out = read_rows(options.rows)
+    augmenter = Augmenter(rows, random)
+    classes = Classes.of(rows)
+    vocabulary = cut_vocabulary(BASE, rows + augmenter.epoch())
+    model = Interpreter(vocabulary, classes, options.layers)
+    model.seed_heads(batches_of(random.sample(rows, len(rows) // 3), vocabulary, classes, BATCH_SIZE))
+    checks = batches_of(held_out, vocabulary, classes, BATCH_SIZE)
+
+    heads = [weight for name, weight in model.named_parameters() if not name.startswith("encoder.")]
+    groups = [{"params": list(model.encoder.parameters()), "lr": ENCODER_RATE}, {"params": heads, "lr": HEAD_RATE}]
+    optimiser = torch.optim.AdamW(groups, weight_decay=0.01, fused=True)
+    began, temperature = time.monotonic(), 1.0
+    for epoch in range(options.epochs):
+        sentences = augmenter.epoch()
+        random.shuffle(sentences)
+        batches = batches_of(sentences, vocabulary, classes, BATCH_SIZE)
+        random.shuffle(batches)
+        for step, batch in enumerate(batches):
+            done = (epoch + (step + 1) / len(batches)) / options.epochs
+            for group, rate in zip(optimiser.param_groups, (ENCODER_RATE, HEAD_RATE), strict=True):
+                group["lr"] = rate * min(done / WARM_UP_SHARE, (1 - done) / (1 - WARM_UP_SHARE))
+            loss = model.loss(batch)
+            loss.backward()
+            torch.nn.utils.clip_grad_norm_(model.parameters(), 5.0, foreach=True)
+            optimiser.step()
+            optimiser.zero_grad()
+            if step % 100 == 0:
+                print(f"{done:.0%} after {time.monotonic() - began:.0f} s, loss {loss.item():.2f}", flush=True)
+        temperature = measure(model, checks)
+    export(model, temperature, vocabulary, classes, options.folder)
+
+
+if __name__ == "__main__":
+    main()
