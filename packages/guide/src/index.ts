@@ -1,5 +1,5 @@
 export * from './bills/index.ts';
-export * from './language/index.ts';
+export * from './understanding/index.ts';
 export * from './overlay/index.ts';
 export * from './planner/index.ts';
 export * from './privacy/index.ts';

@@ -1,8 +1,8 @@
 import type { Control } from '../screen/view.ts';
 import type { Move } from './flows/moves.ts';
-import { wishOf } from './knowledge/index.ts';
+import { wishOf } from '../knowledge/index.ts';
 import { weigh, weightOf } from './reading/goal.ts';
-import type { Word } from './reading/lexicon.ts';
+import type { Word } from '../knowledge/lexicon.ts';
 import type { Scene } from './reading/scene.ts';
 
 /** A move with all that speaks for it. */

@@ -3,7 +3,7 @@ import { redact } from '../privacy/index.ts';
 import { centreOf } from '../screen/geometry.ts';
 import type { Control, View } from '../screen/view.ts';
 import { normalise, type Phrase } from '../text/index.ts';
-import { ICONS, SPEAKABLE_ID_WORDS } from './knowledge/icons.ts';
+import { ICONS, SPEAKABLE_ID_WORDS } from '../knowledge/icons.ts';
 import type { Step } from './types.ts';
 
 type Navigation = 'buttons' | 'gestures';

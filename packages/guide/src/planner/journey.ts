@@ -1,9 +1,9 @@
 import { appNamedIn, understand } from '../language/index.ts';
 import type { InstalledApp } from '../screen/types.ts';
 import { type Phrase, wordsOf } from '../text/index.ts';
-import { APP_FAMILIES, BORROWED_KINDS, HELPER_PACKAGES, NEEDED_APPS } from './knowledge/apps.ts';
-import { listOf } from './knowledge/index.ts';
-import type { AppKind } from './knowledge/types.ts';
+import { APP_FAMILIES, BORROWED_KINDS, HELPER_PACKAGES, NEEDED_APPS } from '../knowledge/apps.ts';
+import { listOf } from '../knowledge/index.ts';
+import type { AppKind } from '../knowledge/types.ts';
 import { isLauncher, planLaunch } from './launcher/index.ts';
 import { appFor, kindsOf } from './reading/app-kinds.ts';
 import { type Goal, readGoal, says } from './reading/goal.ts';

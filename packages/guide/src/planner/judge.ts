@@ -4,9 +4,9 @@ import { isAtHome, isElsewhere, plainMove } from './flows/menus.ts';
 import { GUESS_FIT, goBack, type Move } from './flows/moves.ts';
 import { namedMoves } from './flows/named.ts';
 import { answerDialog, clearObstacle } from './flows/obstacles.ts';
-import { wishOf } from './knowledge/index.ts';
+import { wishOf } from '../knowledge/index.ts';
 import { type Asked, weightOf } from './reading/goal.ts';
-import { readWord, type Word } from './reading/lexicon.ts';
+import { readWord, type Word } from '../knowledge/lexicon.ts';
 import { isSynonym } from './reading/names.ts';
 import { GOOD_FIT, type Scene } from './reading/scene.ts';
 

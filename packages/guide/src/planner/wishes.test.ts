@@ -1,7 +1,7 @@
 import { describe, expect, it } from 'vitest';
-import { APP_FAMILIES } from './knowledge/apps.ts';
-import { listOf, WISH_TABLES, WISHES } from './knowledge/index.ts';
-import { readWord } from './reading/lexicon.ts';
+import { APP_FAMILIES } from '../knowledge/apps.ts';
+import { listOf, WISH_TABLES, WISHES } from '../knowledge/index.ts';
+import { readWord } from '../knowledge/lexicon.ts';
 import { ask } from './testing/ask.ts';
 import { sketch } from './testing/screens.ts';
 

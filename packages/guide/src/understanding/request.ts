@@ -32,6 +32,8 @@ export interface Slots {
   way?: Way;
 }
 
+export type AskedSlot = 'person' | 'number' | 'items' | 'time' | 'query';
+
 export type NamedApp = { app: InstalledApp } | { missing: string };
 
 /** Something to be done on the phone. */
@@ -125,7 +127,7 @@ export type Answer = (typeof ANSWERS)[number];
 
 export type Meaning =
   | { kind: 'danger'; danger: Danger }
-  | { kind: 'goals'; goals: Goal[] }
+  | { kind: 'goal'; goal: Goal }
   | { kind: 'amendment'; amendment: Amendment }
   | { kind: 'keeping'; keeping: Keeping }
   | { kind: 'question'; question: Question }
@@ -141,6 +143,8 @@ export type Request = Meaning & {
   confidence: number;
   /** False when a cloud model, if there is one, should be asked. */
   isSure: boolean;
+  /** What was asked for next, in the same breath. */
+  next?: Request;
 };
 
 /** What the interpreter makes of some words, before any value is read. */
@@ -163,4 +167,8 @@ export interface Circumstances {
   /** For words that give no language away, such as a bare name. */
   language: Language;
   now: Date;
+  /** The goal that is under way. Another request of its kind amends it. */
+  running?: Goal | undefined;
+  /** The value that the guide has just asked for. */
+  asked?: AskedSlot | undefined;
 }

@@ -1,5 +1,5 @@
 import type { Control } from '../../screen/view.ts';
-import { wishOf } from '../knowledge/index.ts';
+import { wishOf } from '../../knowledge/index.ts';
 import { wantsMore, wantsOn } from '../reading/direction.ts';
 import { textFit } from '../reading/labels.ts';
 import { GOOD_FIT, isPressable, isSlider, type Scene } from '../reading/scene.ts';

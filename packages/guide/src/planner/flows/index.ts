@@ -1,4 +1,4 @@
-import type { Wish } from '../knowledge/types.ts';
+import type { Wish } from '../../knowledge/types.ts';
 import type { Asked } from '../reading/goal.ts';
 import type { Scene } from '../reading/scene.ts';
 import { alarm } from './alarm.ts';

@@ -1,8 +1,8 @@
 import type { Control } from '../../screen/view.ts';
 import { wordsOf } from '../../text/index.ts';
-import { listOf, wishOf } from '../knowledge/index.ts';
-import { SETTINGS } from '../knowledge/wishes/settings.ts';
-import { SETTINGS_PAGES } from '../knowledge/wishes/settings-pages.ts';
+import { listOf, wishOf } from '../../knowledge/index.ts';
+import { SETTINGS } from '../../knowledge/wishes/settings.ts';
+import { SETTINGS_PAGES } from '../../knowledge/wishes/settings-pages.ts';
 import { readLine, textFit } from '../reading/labels.ts';
 import { isSameWord } from '../reading/names.ts';
 import { GOOD_FIT, isPressable, isSlider, type Scene, typedIn } from '../reading/scene.ts';

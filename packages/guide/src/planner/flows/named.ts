@@ -1,8 +1,8 @@
 import type { Control } from '../../screen/view.ts';
-import { listOf } from '../knowledge/index.ts';
+import { listOf } from '../../knowledge/index.ts';
 import { weightOf } from '../reading/goal.ts';
 import { bulkOf } from '../reading/labels.ts';
-import type { Word } from '../reading/lexicon.ts';
+import type { Word } from '../../knowledge/lexicon.ts';
 import { isSameWord, isSynonym } from '../reading/names.ts';
 import { priceOf } from '../reading/prices.ts';
 import { isPressable, type Scene } from '../reading/scene.ts';

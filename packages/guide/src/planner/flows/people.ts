@@ -1,10 +1,10 @@
 import type { Control } from '../../screen/view.ts';
 import { romanise, wordsOf } from '../../text/index.ts';
-import { listOf, wishOf } from '../knowledge/index.ts';
+import { listOf, wishOf } from '../../knowledge/index.ts';
 import { says } from '../reading/goal.ts';
 import { mentionOf, type Name, nameOf } from '../reading/names.ts';
 import { isPressable, type Scene, typedIn } from '../reading/scene.ts';
-import { isDevanagari } from '../reading/stems.ts';
+import { isDevanagari } from '../../knowledge/stems.ts';
 import { approach, follow, isAtHome } from './menus.ts';
 import {
   DONE,

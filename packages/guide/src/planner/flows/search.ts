@@ -1,6 +1,6 @@
 import type { Control } from '../../screen/view.ts';
 import { wordsOf } from '../../text/index.ts';
-import { listOf, wishOf } from '../knowledge/index.ts';
+import { listOf, wishOf } from '../../knowledge/index.ts';
 import { says, weightOf } from '../reading/goal.ts';
 import { mentionOf, type Name, nameOf } from '../reading/names.ts';
 import { GOOD_FIT, isPressable, type Scene, typedIn } from '../reading/scene.ts';

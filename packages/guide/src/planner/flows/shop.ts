@@ -1,10 +1,10 @@
 import type { Control } from '../../screen/view.ts';
-import { listOf } from '../knowledge/index.ts';
-import { GROCERY_CONCEPTS } from '../knowledge/words/life.ts';
+import { listOf } from '../../knowledge/index.ts';
+import { GROCERY_CONCEPTS } from '../../knowledge/words/life.ts';
 import { type Goal, readGoal } from '../reading/goal.ts';
 import { mentionOf, type Name, nameOf } from '../reading/names.ts';
 import { isPressable, type Scene } from '../reading/scene.ts';
-import { isDevanagari } from '../reading/stems.ts';
+import { isDevanagari } from '../../knowledge/stems.ts';
 import { isCart } from '../shops.ts';
 import { addButtonsOf, addedCount, isAdding, lastLoss, pendingItem, strayItem } from './cart.ts';
 import { isAtHome } from './menus.ts';

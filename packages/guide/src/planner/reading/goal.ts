@@ -1,10 +1,19 @@
 import { type Slots, slotsOf } from '../../language/index.ts';
+<<<<<<< HEAD
 import { amountsIn, detectLanguage, lazy, memoised, numberAt, type Span, split, wordsOf } from '../../text/index.ts';
 import { listOf, WISHES } from '../knowledge/index.ts';
 import type { Wish } from '../knowledge/types.ts';
 import { RELATION_WORDS } from '../knowledge/words/life.ts';
 import { WEAK_CONCEPTS } from '../knowledge/words/qualities.ts';
 import { readSentence, readWord, termOf, type Word } from './lexicon.ts';
+=======
+import { detectLanguage, lazy, memoised, numberAt, numbersIn, type Span, split, wordsOf } from '../../text/index.ts';
+import { listOf, WISHES } from '../../knowledge/index.ts';
+import type { Wish } from '../../knowledge/types.ts';
+import { RELATION_WORDS } from '../../knowledge/words/life.ts';
+import { WEAK_CONCEPTS } from '../../knowledge/words/qualities.ts';
+import { readSentence, readWord, termOf, type Word } from '../../knowledge/lexicon.ts';
+>>>>>>> 0991166 (Turn words into one typed request)
 import { personIn } from './person.ts';
 import { type Refusal, refusalsIn } from './refusal.ts';
 

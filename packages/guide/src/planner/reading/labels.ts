@@ -1,7 +1,7 @@
 import { memoised, wordsOf } from '../../text/index.ts';
-import { wishOf } from '../knowledge/index.ts';
-import { readWord, termOf, type Word } from './lexicon.ts';
-import { isDevanagari } from './stems.ts';
+import { wishOf } from '../../knowledge/index.ts';
+import { readWord, termOf, type Word } from '../../knowledge/lexicon.ts';
+import { isDevanagari } from '../../knowledge/stems.ts';
 
 /** One of the things that a wish's control may read. */
 export interface Label {

@@ -1,9 +1,9 @@
 import { memoised, readingsOf, SAME_NAME, soundsLike, wordsOf } from '../../text/index.ts';
-import { listOf } from '../knowledge/index.ts';
-import { CLASS_CONCEPTS } from '../knowledge/words/life.ts';
+import { listOf } from '../../knowledge/index.ts';
+import { CLASS_CONCEPTS } from '../../knowledge/words/life.ts';
 import { readLine } from './labels.ts';
-import { readSentence, termOf, type Word } from './lexicon.ts';
-import { isDevanagari } from './stems.ts';
+import { readSentence, termOf, type Word } from '../../knowledge/lexicon.ts';
+import { isDevanagari } from '../../knowledge/stems.ts';
 
 const MIN_SOUNDED_LETTERS = 3;
 const MAX_SOUND_DIFFERENCE = 3;

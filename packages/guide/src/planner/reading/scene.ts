@@ -1,13 +1,13 @@
 import { screenKey } from '../../screen/identity.ts';
 import type { Control, View } from '../../screen/view.ts';
-import type { AppKind } from '../knowledge/types.ts';
+import type { AppKind } from '../../knowledge/types.ts';
 import type { PastStep, PlanInput } from '../types.ts';
 import { kindsOf } from './app-kinds.ts';
 import { type Goal, readGoal } from './goal.ts';
 import { fitOf, labelsOf, textFit } from './labels.ts';
-import { readWord, termOf, type Word } from './lexicon.ts';
+import { readWord, termOf, type Word } from '../../knowledge/lexicon.ts';
 import { type Line, linesOf, PLAIN_TEXT_WEIGHT } from './lines.ts';
-import { isDevanagari } from './stems.ts';
+import { isDevanagari } from '../../knowledge/stems.ts';
 
 export interface Hit {
   control: Control;

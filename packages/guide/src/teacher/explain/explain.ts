@@ -1,5 +1,5 @@
 import type { Language } from '@phone-guide/protocol';
-import { knownNameOf } from '../../language/app-names.ts';
+import { knownNameOf } from '../../understanding/app-match.ts';
 import type { ScreenClass } from '../../privacy/index.ts';
 import type { View } from '../../screen/view.ts';
 import type { Phrase } from '../../text/index.ts';

@@ -1,0 +1,31 @@
+import type { Wishes } from '../types.ts';
+
+/** The Play Store. */
+export const GETTING_APPS: Wishes = {
+  installApp: { labels: '=install, =get',
+    in: 'store',
+    flow: 'search',
+    end: 'tap',
+  },
+  updateApp: { labels: '=update, update all, update from play, updates available',
+    under: 'manageApps',
+    in: 'store',
+    end: 'tap',
+  },
+  manageApps: { labels: 'manage apps device, my apps, ऐप और डिवाइस मैनेज करें',
+    under: 'profile',
+    in: 'store',
+  },
+  openApp: { labels: '=open, =play', in: 'store settings', end: 'tap' },
+  storeSubscriptions: { labels: 'payments subscriptions, subscriptions, purchases memberships',
+    under: 'profile appSettings',
+    in: 'store video',
+  },
+  playProtect: { labels: 'play protect, security scan, app security, =scan, harmful apps',
+    under: 'profile security',
+    in: 'store settings',
+  },
+  games: { labels: '=games', in: 'store', end: 'tap', lies: 'firstPage' },
+  updateAll: { labels: 'update all', under: 'manageApps', in: 'store', end: 'tap' },
+  popularApps: { labels: 'top charts, top free', in: 'store', end: 'tap' },
+};

@@ -1,0 +1,118 @@
+import { wishOf } from '../knowledge/index.ts';
+import { readPhoneNumber, readTime } from '../text/index.ts';
+import { splitItems } from './items.ts';
+import { appCalled } from './opening.ts';
+import { personOf } from './person.ts';
+import {
+  type Amendment,
+  ANSWERS,
+  type AskedSlot,
+  type Circumstances,
+  DANGERS,
+  type Goal,
+  KEEPING_ACTIONS,
+  type Meaning,
+  QUESTIONS,
+  type Slots,
+  type Tagging,
+} from './request.ts';
+import { amendmentOf, keepingOf, type Sentence, slotsOf } from './slots.ts';
+import { lastValue } from './spans.ts';
+
+export type Weighed = Meaning & { confidence: number };
+
+/** From this chance up, a request is acted on without a question. */
+export const SURE_CHANCE = 0.85;
+/** A false alarm costs a moment, and a missed one may cost a life's savings. */
+const DANGER_CHANCE = 0.4;
+/** Below this the guide does not even ask "did you mean". */
+const MIN_CHANCE = 0.45;
+const MAX_BARE_VALUE_WORDS = 4;
+const AMENDMENTS: Record<string, Amendment['mode']> = { addMore: 'add', change: 'change', onlyThese: 'only' };
+const NOTHING = ['chat', 'noise', 'together'];
+
+const among = <T extends string>(names: readonly T[], intent: string): T | undefined => names.find((name) => name === intent);
+
+export function kindOf(intent: string): Meaning['kind'] {
+  if (among(DANGERS, intent)) return 'danger';
+  if (among(KEEPING_ACTIONS, intent)) return 'keeping';
+  if (among(QUESTIONS, intent)) return 'question';
+  if (among(ANSWERS, intent)) return 'answer';
+  return intent in AMENDMENTS ? 'amendment' : NOTHING.includes(intent) ? 'unknown' : 'goal';
+}
+
+const sumOf = (intents: [string, number][]): number => intents.reduce((sum, [, chance]) => sum + chance, 0);
+
+/** Whether a request is the running task said again with other values. Milk can join any shop's order but a restaurant's. */
+function restates(intent: string, running: Goal | undefined): boolean {
+  const [flow, runningFlow] = [wishOf(intent).flow, wishOf(running?.intent ?? '').flow];
+  return flow !== undefined && (intent === running?.intent || (flow === 'shop' && runningFlow === 'shop' && intent !== 'orderFood'));
+}
+
+/** The chances once it is known what is under way: with no task there is nothing to amend, and goods are for buying. */
+function inContext(intents: Tagging['intents'], sentence: Sentence, { running, asked }: Circumstances): [string, number][] {
+  const chances = new Map<string, number>();
+  const hasGoods = sentence.spans.some(({ tag }) => tag === 'item');
+  for (const [said, chance] of Object.entries(intents)) {
+    const isStray = !running && !asked && said in AMENDMENTS;
+    const intent = isStray ? (hasGoods ? 'buyGroceries' : 'noise') : restates(said, running) ? 'change' : said;
+    chances.set(intent, (chances.get(intent) ?? 0) + chance);
+  }
+  return [...chances].sort((a, b) => b[1] - a[1]);
+}
+
+/** The answer to the guide's own question may be nothing but the value. */
+function bareValue({ text, words, now }: Sentence, asked: AskedSlot): Slots | null {
+  const isShort = words.length <= MAX_BARE_VALUE_WORDS;
+  const value = {
+    person: () => (isShort ? personOf(text) : null),
+    number: () => readPhoneNumber(text),
+    time: () => readTime(text, null, now),
+    query: () => text,
+    items: () => (isShort ? splitItems(text).map((name) => ({ name, quantity: null })) : null),
+  }[asked]();
+  return value && { [asked]: value };
+}
+
+function goalOf(likely: [string, number][], { expects }: Tagging, sentence: Sentence, { apps, language }: Circumstances): Goal {
+  return {
+    intent: likely[0]?.[0] ?? 'otherTask',
+    chances: Object.fromEntries(likely),
+    expects,
+    app: lastValue(sentence.spans, 'app', (name) => appCalled(name, apps)),
+    slots: slotsOf(sentence),
+    text: sentence.text,
+    language,
+  };
+}
+
+/** The one request that a tagged sentence makes. Danger is looked for first. */
+export function meaningOf(tagging: Tagging, sentence: Sentence, circumstances: Circumstances): Weighed {
+  const all = inContext(tagging.intents, sentence, circumstances);
+  const ofKind = (kind: Meaning['kind']): [string, number][] => all.filter(([intent]) => kindOf(intent) === kind);
+  const dangers = ofKind('danger');
+  const danger = among(DANGERS, dangers[0]?.[0] ?? '');
+  if (danger && sumOf(dangers) >= DANGER_CHANCE) return { kind: 'danger', danger, confidence: sumOf(dangers) };
+
+  const kinds = [...new Set(all.map(([intent]) => kindOf(intent)))];
+  const [kind = 'unknown'] = kinds.sort((a, b) => sumOf(ofKind(b)) - sumOf(ofKind(a)));
+  const likely = ofKind(kind);
+  const [intent, confidence] = likely[0] ?? ['noise', 0];
+  const { asked } = circumstances;
+  if (asked && (kind === 'amendment' || kind === 'unknown' || confidence < SURE_CHANCE)) {
+    const amendment = amendmentOf(sentence, 'change');
+    const slots = asked in amendment.slots || amendment.half ? amendment.slots : bareValue(sentence, asked);
+    if (slots) return { kind: 'amendment', amendment: { ...amendment, slots }, confidence: 1 };
+  }
+  // The screen may settle which goal it is, so a goal needs only to be likelier than everything else.
+  if (kind === 'goal' && sumOf(likely) >= MIN_CHANCE) return { kind, goal: goalOf(likely, tagging, sentence, circumstances), confidence };
+  if (kind === 'amendment' && sumOf(likely) >= MIN_CHANCE) {
+    return { kind, amendment: amendmentOf(sentence, AMENDMENTS[intent] ?? 'change'), confidence: sumOf(likely) };
+  }
+  const [action, question, answer] = [among(KEEPING_ACTIONS, intent), among(QUESTIONS, intent), among(ANSWERS, intent)];
+  if (confidence < MIN_CHANCE) return { kind: 'unknown', cause: 'unclear', confidence };
+  if (action) return { kind: 'keeping', keeping: keepingOf(sentence, action), confidence };
+  if (question) return { kind: 'question', question, confidence };
+  if (answer) return { kind: 'answer', answer, confidence };
+  return { kind: 'unknown', cause: intent === 'chat' ? 'chat' : 'unclear', confidence };
+}

@@ -1,0 +1,73 @@
+import type { Language } from '@phone-guide/protocol';
+import { wishOf } from '../knowledge/index.ts';
+import { detectLanguage, split } from '../text/index.ts';
+import { meaningOf, SURE_CHANCE, type Weighed } from './meaning.ts';
+import { appToOpen } from './opening.ts';
+import type { Circumstances, Goal, Interpreter, NamedApp, Request, Tagging } from './request.ts';
+import { spansOf } from './spans.ts';
+
+const MAX_REQUESTS_IN_A_BREATH = 3;
+const TOGETHER_CHANCE = 0.5;
+
+/** A sentence as the model reads it, in training and on the phone alike. */
+export const wordsForModel = (text: string): string[] => split(text).map((word) => word.text);
+
+/** A goal that needs no interpreting, such as that of a button. */
+export const goalFor = (intent: string, text: string, language: Language, rest: Partial<Goal> = {}): Goal => ({
+  intent,
+  chances: { [intent]: 1 },
+  expects: {},
+  app: null,
+  slots: {},
+  text,
+  language,
+  ...rest,
+});
+
+export const requestOf = (meaning: Weighed, text: string, language: Language): Request => ({
+  ...meaning,
+  text,
+  language,
+  isSure: meaning.confidence >= SURE_CHANCE && !(meaning.kind === 'unknown' && meaning.cause !== 'chat'),
+});
+
+/** "Send Anil a photo and then call him": the second request has the first one's person. */
+export function chained(first: Request, next: Request): Request {
+  if (first.next) return { ...first, next: chained(first.next, next) };
+  if (next.kind === 'danger' || first.kind === 'unknown') return next;
+  if (first.kind === 'danger') return first;
+  const person = first.kind === 'goal' ? first.goal.slots.person : undefined;
+  const inherits = next.kind === 'goal' && person && wishOf(next.goal.intent).needsPerson && !next.goal.slots.number;
+  const whole = inherits ? { ...next, goal: { ...next.goal, slots: { person, ...next.goal.slots } } } : next;
+  return { ...first, next: whole, isSure: first.isSure && next.isSure };
+}
+
+/** A name is matched by sound with the installed apps, which no model knows. It also works when the model does not. */
+function launchOf(app: NamedApp | null, meaning: Weighed, text: string, language: Language): Weighed | null {
+  const isOtherwiseClear = meaning.confidence >= SURE_CHANCE && meaning.kind !== 'goal' && meaning.kind !== 'unknown';
+  const isLaunch = meaning.kind === 'unknown' || (meaning.kind === 'goal' && meaning.goal.intent === 'launch');
+  if (!app || ('app' in app ? isOtherwiseClear && !/\s/.test(text) : !isLaunch)) return null;
+  return { kind: 'goal', goal: goalFor('launch', text, language, { app }), confidence: 1 };
+}
+
+async function read(text: string, circumstances: Circumstances, interpreter: Interpreter, most: number): Promise<Request> {
+  const { apps, language, now, asked } = circumstances;
+  const words = split(text);
+  const tagging: Tagging | null = await interpreter(wordsForModel(text)).catch(() => null);
+  const meaning: Weighed = tagging
+    ? meaningOf(tagging, { text, words, spans: spansOf(text, words, tagging.tags), way: tagging.way, now }, circumstances)
+    : { kind: 'unknown', cause: 'deaf', confidence: 0 };
+  const launch = asked || meaning.kind === 'danger' ? null : launchOf(appToOpen(words, apps), meaning, text, language);
+  const cut = words[tagging?.second ?? 0]?.at;
+  const isTwo = (tagging?.intents.together ?? 0) >= TOGETHER_CHANCE && most > 1 && !launch && meaning.kind !== 'danger';
+  if (!isTwo || !cut) return requestOf(launch ?? meaning, text, language);
+  const first = await read(text.slice(0, cut).trim(), circumstances, interpreter, 1);
+  const afterwards = { apps, language, now };
+  return chained(first, await read(text.slice(cut), afterwards, interpreter, most - 1));
+}
+
+/** The one door for the learner's words. It never rejects. */
+export function understand(text: string, circumstances: Circumstances, interpreter: Interpreter): Promise<Request> {
+  const language = detectLanguage(text, circumstances.language);
+  return read(text.trim(), { ...circumstances, language }, interpreter, MAX_REQUESTS_IN_A_BREATH);
+}
