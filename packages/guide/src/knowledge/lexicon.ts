@@ -1,7 +1,7 @@
 import { distance } from 'fastest-levenshtein';
-import { englishSounds, hindiSounds, lazy, memoised, normalise, soundKey, soundsLike } from '../text/index.ts';
+import { englishSounds, hindiSounds, lazy, memoised, normalise, soundKey, soundsLike, wordsOf } from '../text/index.ts';
 import { listOf, WISHES, WORD_TABLES } from './index.ts';
-import { GROCERY_CONCEPTS, PROPER_NAMES } from './words/life.ts';
+import { GROCERY_CONCEPTS, LIFE_WORDS, PROPER_NAMES } from './words/life.ts';
 import { PHONE_WORDS } from './words/phone.ts';
 import { FILLER_WORDS } from './words/qualities.ts';
 import {
@@ -39,6 +39,7 @@ const MIN_LOANWORD_LETTERS = 4;
 const MIN_INFLECTED_LETTERS = 3;
 const MIN_MISSPELT_LETTERS = 6;
 const MIN_LOANWORD_LIKENESS = 0.85;
+const MIN_KIN_LIKENESS = 0.7;
 const LATIN_WORDS = /[a-z]{4,}/g;
 const VOWELS = /[aeiouy]/g;
 const STARTS_WITH_VOWEL = /^[aeiou]/;
@@ -220,4 +221,21 @@ export function readSentence(texts: string[], maybeHindi: boolean): Word[] {
     start += Math.max(0, length - 1);
   }
   return words;
+}
+
+const MAX_LINE_WORDS = 14;
+
+/** Reads the start of a line of a screen. */
+export const readLine = (words: string[]): Word[] => words.slice(0, MAX_LINE_WORDS).map((word) => readWord(word));
+
+/** The English words of a label that tell what it is, as the interpreter learns to expect them. */
+export const labelWordsOf = (label: string): string[] =>
+  readLine(wordsOf(label)).flatMap(({ text, base, filler }) => (filler || !/^[a-z]{2,}$/.test(text) ? [] : base));
+
+/** The English word for a thing to buy: "milk" for दूध, and "pizza" for पिज़्ज़ा. */
+export function englishFor({ text, concepts }: Word): string | undefined {
+  const grocery = concepts.find((concept) => groceries().has(concept));
+  const kin = concepts.flatMap((concept) => LIFE_WORDS[concept]?.match(LATIN_WORDS) ?? []);
+  const [alike] = kin.map((word) => ({ word, score: soundsLike(text, word) })).sort((a, b) => b.score - a.score);
+  return grocery ?? (alike && alike.score >= MIN_KIN_LIKENESS ? alike.word : undefined);
 }

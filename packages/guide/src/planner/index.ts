@@ -1,3 +1,4 @@
+export { type Clearance, clearanceOf, targetsOf } from './commit.ts';
 export { describeStep } from './describe.ts';
 export { plan } from './plan.ts';
 export { routeOf, taskKey } from './routes.ts';

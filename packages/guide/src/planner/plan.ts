@@ -1,110 +1,148 @@
-import { MIN_EXPLAINED_SHARE } from './certainty.ts';
+import { wishOf } from '../knowledge/index.ts';
+import { clearanceOn, commits, isCertain, targetsOf } from './commit.ts';
+import { type Evidence, evidenceOn } from './evidence.ts';
+import { isAtHome } from './flows/menus.ts';
 import type { Move } from './flows/moves.ts';
 import { hangUp } from './flows/obstacles.ts';
-import { isPaidAsAsked } from './flows/recharge.ts';
-import { planJourney } from './journey.ts';
-import { judge, type Verdict } from './judge.ts';
-import { type RankedStep, rank } from './ranker/index.ts';
-import { isListed } from './reading/app-kinds.ts';
-import { isUsable, Scene } from './reading/scene.ts';
+import { afterPayment } from './flows/receipt.ts';
+import { destinationOf, fromLauncher, isOnTheWay, notOnThisPhone, sureAppOf } from './journey.ts';
+import { isLauncher } from './launcher/index.ts';
+import { firstQuestion, whichWasMeant } from './questions.ts';
+import { type RankedStep, rank, type Weights } from './ranker/index.ts';
+import { GOOD_FIT, Scene } from './reading/scene.ts';
 import { replay, taskKey } from './routes.ts';
 import type { Plan, PlanInput, Step } from './types.ts';
 
+/** From this fitted chance up, the phone acts alone. docs/planner.md has what it measures at. */
+export const SURE_PROBABILITY = 0.9;
+/** A control that is this likely to be the right one keeps the learner in an app that the goal's wish does not list. */
+const STAYING_PROBABILITY = 0.5;
+const MIN_GUESS_PROBABILITY = 0.08;
+const MIN_CHANCE_HERE = 0.15;
 const MAX_CANDIDATES = 3;
-const WELL_EXPLAINED_SHARE = 0.6;
-/** From this probability up, the ranker's choice settles a step: for the knowledge if they agree, or else against it. */
-const FIRM_PROBABILITY = 0.6;
-const SECONDED_PROBABILITY = 0.7;
-/** The knowledge is trusted in any app from these odds up. */
-const EVIDENT_LOG_ODDS = 3;
-const MAX_EVERYDAY_STEPS = 3;
-const WORDED_OUT = /["“”]|(^|\s)'|\bthen\b/i;
-const FIRST_PERSON = /\b(i|my|me|we|this|her|him|here)\b/i;
+const MAX_HOMES_IN_A_ROW = 4;
 
-function targetsOf(step: Step): string[] {
-  if (step.kind === 'choose') return step.targetIds;
-  return step.kind === 'tap' || step.kind === 'type' || step.kind === 'longPress' ? [step.targetId] : [];
-}
+const certain = (step: Step): Plan => ({ step, sure: true, candidates: targetsOf(step) });
 
-function planOf(steps: Step[], sure: boolean): Plan {
-  const candidates = [...new Set(steps.flatMap(targetsOf))].slice(0, MAX_CANDIDATES);
-  return { step: steps[0] ?? { kind: 'stuck' }, sure: sure && steps.length > 0, candidates };
-}
+const candidatesOf = (ids: string[]): string[] => [...new Set(ids)].slice(0, MAX_CANDIDATES);
 
-const stepsOf = (moves: Pick<Move, 'step'>[]): Step[] => moves.map(({ step }) => step);
+const idsOf = ({ step, controls }: Move): string[] => (targetsOf(step).length > 0 ? targetsOf(step) : controls.map(({ id }) => id));
 
-function fromRoute(scene: Scene, verdict: Verdict): Plan | undefined {
-  const { routes = [], goal, addOns } = scene.input;
-  const key = routes.length > 0 && addOns.length === 0 ? taskKey(goal) : undefined;
-  const route = routes.find((each) => each.key === key);
-  const move = route && !verdict.isFlow ? replay(scene, route) : undefined;
-  return route && move && { ...planOf(stepsOf([move, ...verdict.moves]), true), routeKey: route.key };
-}
-
-function rankUsable({ input, goal }: Scene): { options: RankedStep[]; sure: boolean } {
-  // The ranker reads English, so a Hindi goal goes to it as the names of its concepts.
-  const ranking = goal.hindi ? rank(input, { words: goal.words.flatMap(({ concepts }) => concepts) }) : rank(input);
-  const isOffered = (id: string): boolean => {
-    const control = input.view.controlOf.get(id);
-    return Boolean(control && isUsable(control));
+/** A step of the goal's own recipe. */
+function following(scene: Scene, move: Move, sure: boolean, others: string[] = []): Plan {
+  const { step, remark } = move;
+  const isCommit = clearanceOn(scene, step, [move]) === 'checked';
+  return {
+    step,
+    sure: sure && (step.kind !== 'done' || move.fit >= GOOD_FIT),
+    candidates: candidatesOf([...idsOf(move), ...others]),
+    ...(remark && { remark }),
+    ...(isCommit && { isCommit }),
+    findings: { ...scene.findings, isOnTrack: true },
   };
-  const options = ranking.options.filter(({ step }) => targetsOf(step).every(isOffered));
-  return { options, sure: ranking.sure && options[0] === ranking.options[0] };
 }
 
-function isSameStep({ view }: Scene, a: Step | undefined, b: Step | undefined): boolean {
-  const aimOf = (step: Step): unknown => view.controlOf.get(targetsOf(step)[0] ?? '') ?? step.kind;
-  return Boolean(a && b && aimOf(a) === aimOf(b));
+function fromRoute(scene: Scene, { own }: Evidence): Plan | undefined {
+  const { routes = [], goal } = scene.input;
+  const route = routes.find(({ key }) => key === taskKey(goal));
+  const move = route && replay(scene, route);
+  const clearance = move && clearanceOn(scene, move.step, own);
+  if (!move || (clearance !== 'free' && clearance !== 'checked')) return undefined;
+  return { ...certain(move.step), sure: move.step.kind !== 'done', routeKey: route.key, isCommit: clearance === 'checked' };
 }
 
-/** The ranker reads English alone, and does best on tasks that are worded out, in apps that the knowledge lacks. */
-function weighAgainstRanker(scene: Scene, verdict: Verdict): Plan {
-  const { input, goal, trail } = scene;
-  const known = stepsOf(verdict.moves);
-  const { options, sure } = rankUsable(scene);
-  const guessed = stepsOf(options);
-  if (goal.hindi) return planOf([...known.slice(0, 2), ...guessed], false);
-  const agrees = isSameStep(scene, known[0], guessed[0]);
-  const chance = options[0]?.probability ?? 0;
-  const isFirm = chance >= FIRM_PROBABILITY;
-  const isPlain = !WORDED_OUT.test(goal.text) && trail.length <= MAX_EVERYDAY_STEPS;
-  const isEvident = input.history.length === 0 && (verdict.odds ?? 0) >= EVIDENT_LOG_ODDS;
-  const isHomely = FIRST_PERSON.test(goal.text) || isListed(input.view.screen.packageName) || isEvident;
-  const isClear =
-    isPlain &&
-    isHomely &&
-    verdict.sure &&
-    verdict.wishId &&
-    !verdict.moves[0]?.isBlind &&
-    verdict.explained >= WELL_EXPLAINED_SHARE;
-  if ((sure || isFirm) && (agrees || !isClear))
-    return planOf(
-      [...guessed, ...known],
-      sure || (agrees && verdict.sure && (isHomely || verdict.explained === 1 || chance >= SECONDED_PROBABILITY)),
-    );
-  if (isPlain && verdict.explained >= (isHomely ? MIN_EXPLAINED_SHARE : WELL_EXPLAINED_SHARE)) {
-    return planOf(
-      [...known.slice(0, 2), ...guessed],
-      verdict.sure && (isHomely || (agrees && verdict.explained === 1)),
-    );
+/** What to show when the phone is not sure and no model can be asked: a question, two or three rings, or nothing. */
+function guessOf(scene: Scene, ranked: RankedStep[], { backing }: Evidence): Step {
+  const [best] = ranked;
+  if (!best) return { kind: 'stuck' };
+  const wishId = best.control && backing.get(best.control)?.wishId;
+  const isRisky = (option: RankedStep): boolean => Boolean(option.control && commits(scene, option.control));
+  const hasRecipe = wishOf(wishId ?? scene.goal.intent).flow !== undefined || isRisky(best);
+  if (!isCertain(scene) && hasRecipe) {
+    const { goal } = scene;
+    return whichWasMeant(goal, wishId ? { ...goal.chances, [wishId]: Math.max(...Object.values(goal.chances)) * 1.01 } : goal.chances);
   }
-  const second = isPlain && isHomely ? known.slice(0, 1) : [];
-  return planOf([...guessed.slice(0, 1), ...second, ...guessed, ...known], false);
+  const likely = ranked.filter((option) => option.probability >= MIN_GUESS_PROBABILITY && !isRisky(option));
+  const [first] = likely;
+  if (first?.step.kind !== 'tap') return first && first.step.kind !== 'ask' ? first.step : { kind: 'stuck' };
+  const targetIds = candidatesOf(likely.flatMap(({ step }) => (step.kind === 'tap' ? step.targetId : [])));
+  return targetIds.length > 1 ? { kind: 'choose', targetIds } : first.step;
 }
 
-/** The learner's next step, from the way to the right app, a remembered route, knowledge, or the ranker. */
-export function plan(input: PlanInput): Plan {
-  const scene = new Scene(input);
-  // What a payment did is for the screen or the learner to say. No step may lead towards a second one.
-  if (input.history.some(({ action }) => action === 'pay')) return planOf([{ kind: 'done' }], isPaidAsAsked(scene));
-  const slip = hangUp(scene);
-  if (slip) return planOf([slip.step], true);
-  const journey = planJourney(scene);
-  if (journey) return journey;
-  const verdict = judge(scene);
-  const remembered = fromRoute(scene, verdict);
+/** The way out of an app in which the goal cannot be done. */
+function leaving(scene: Scene, { own, chanceHere }: Evidence, ranked: () => RankedStep[]): Plan | undefined {
+  const { goal, input, view } = scene;
+  const { apps, missing, isNamed } = destinationOf(goal, input.apps);
+  const isHere = isNamed ? apps[0]?.app.packageName === view.screen.packageName : chanceHere >= MIN_CHANCE_HERE;
+  const isEmpty = scene.controls.length === 0 && input.history.length === 0;
+  if (goal.intent === 'launch' && isHere && isNamed) return certain({ kind: 'done' });
+  // Our own app shows the guide nothing, so a task that is asked for there starts from the home screen.
+  if (isEmpty && !(isNamed && isHere) && !missing) return certain({ kind: 'home' });
+  const hasStrayed = input.history.at(-1)?.wrong && !wishOf(goal.intent).in;
+  if ((isHere && !hasStrayed) || (goal.intent !== 'launch' && isOnTheWay(scene))) return undefined;
+  const app = sureAppOf(scene);
+  if (app ? app.packageName === view.screen.packageName : !missing || !(isNamed || isCertain(scene))) return undefined;
+  const mayStay = goal.intent !== 'launch' && !isEmpty && !scene.findings.isOnTrack && !(isNamed && app && scene.kinds.length > 0 && input.history.length === 0 && own.length === 0);
+  const [best] = mayStay ? ranked() : [];
+  if (best?.control && best.probability >= STAYING_PROBABILITY) return undefined;
+  const candidates = mayStay ? candidatesOf(ranked().flatMap(({ control }) => control?.id ?? [])) : [];
+  // In an app of no known kind the goal may well be at home, whatever else the phone lacks.
+  if (!app) return missing && (isEmpty || !mayStay) ? certain(notOnThisPhone(missing)) : undefined;
+  const recent = input.history.slice(-MAX_HOMES_IN_A_ROW);
+  if (recent.length === MAX_HOMES_IN_A_ROW && recent.every(({ action }) => action === 'home')) return { step: { kind: 'stuck' }, sure: false, candidates };
+  return { step: { kind: 'home' }, sure: !mayStay || (scene.kinds.length > 0 && (best?.probability ?? 0) < STAYING_PROBABILITY / 2), candidates };
+}
+
+function inApp(scene: Scene, weights: Weights | undefined): Plan {
+  const evidence = evidenceOn(scene);
+  let ranking: RankedStep[] | undefined;
+  const ranked = (): RankedStep[] => (ranking ??= rank(scene.input, evidence, weights));
+  const way = leaving(scene, evidence, ranked);
+  if (way) return way;
+
+  const [lead] = isCertain(scene) ? evidence.own : [];
+  const isClear = lead !== undefined && (lead.fit >= GOOD_FIT || lead.step.kind === 'done');
+  const hasRecipe = wishOf(scene.goal.intent).flow !== undefined;
+  const remembered = hasRecipe || lead?.isExact ? undefined : fromRoute(scene, evidence);
   if (remembered) return remembered;
-  const isUnderstood = input.phone && (verdict.isFlow || verdict.explained >= MIN_EXPLAINED_SHARE);
-  if (verdict.sure && (scene.goal.hindi || isUnderstood)) return planOf(stepsOf(verdict.moves), true);
-  return weighAgainstRanker(scene, verdict);
+  if (isClear && (lead.isExact || scene.findings.isOnTrack || (lead.controls.length === 0 && !lead.isBlind && scene.input.history.length === 0))) {
+    // A scroll or a vague menu is a search, and only Settings and the recipes are known well enough to search alone.
+    const isKnown = !lead.isBlind || hasRecipe || (scene.kinds.includes('settings') && isAtHome(scene, scene.goal.intent));
+    return following(scene, lead, isKnown && (lead.isExact === true || scene.findings.isOnTrack === true), evidence.own.flatMap(idsOf));
+  }
+
+  const [best] = ranked();
+  const candidates = candidatesOf(ranked().flatMap(({ step, control }) => (step.kind === 'tap' ? step.targetId : (control?.id ?? []))));
+  if (!best) return { step: { kind: 'stuck' }, sure: false, candidates, guess: guessOf(scene, [], evidence) };
+  const isLikely = best.probability >= SURE_PROBABILITY;
+  const isLead = isClear && (best.control ? lead.controls.includes(best.control) : best.step.kind === lead.step.kind);
+  if (isLead) return { ...following(scene, lead, isLikely), candidates };
+  const isFree = clearanceOn(scene, best.step, []) === 'free' && best.step.kind !== 'ask' && best.step.kind !== 'done';
+  if (isLikely && isFree) return { step: best.step, sure: true, candidates };
+  // With no model at hand, a recipe that is sure of its goal is followed rather than a guess.
+  const unsure = { step: best.step, sure: false, candidates, guess: guessOf(scene, ranked(), evidence) };
+  return isClear && hasRecipe && best.probability < STAYING_PROBABILITY ? following(scene, lead, false, candidates) : unsure;
+}
+
+/** Wishes that are granted on the home screen itself, or in the quick settings that come down over it. */
+function staysOnLauncher(scene: Scene): boolean {
+  const { intent, app } = scene.goal;
+  const { in: kinds, lies } = wishOf(intent);
+  if (lies === 'shade') return isCertain(scene);
+  return !app && (intent === 'wallpaper' || !kinds) && (scene.find(intent) !== undefined || scene.input.apps.length <= 1);
+}
+
+/** The learner's next step. It keeps no state: all follows from the goal, the screen, the steps and the findings so far. */
+export function plan(input: PlanInput, weights?: Weights): Plan {
+  const scene = new Scene(input);
+  const { goal, view, history, launcherPackage } = input;
+  // What a payment did is for the screen or the learner to say. No step may lead towards a second one.
+  if (history.some(({ action }) => action === 'pay')) return following(scene, afterPayment(scene), true);
+  const first = hangUp(scene) ?? (isCertain(scene) ? firstQuestion(goal) : undefined);
+  if (first) return certain(first.step);
+  const isHome = isLauncher(view, launcherPackage);
+  if (goal.intent === 'goHome') return certain({ kind: isHome ? 'done' : 'home' });
+  const next = isHome && !staysOnLauncher(scene) ? fromLauncher(scene, isCertain(scene)) : inApp(scene, weights);
+  const isUnderWay = isCertain(scene) && (next.sure || isHome) && next.step.kind !== 'ask';
+  return isUnderWay ? { ...next, findings: { ...scene.findings, ...next.findings, isOnTrack: true } } : next;
 }

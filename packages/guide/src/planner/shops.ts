@@ -1,7 +1,7 @@
 import type { ReminderKind } from '@phone-guide/protocol';
 import type { View } from '../screen/view.ts';
-import { kindsOf } from './reading/app-kinds.ts';
-import { readGoal } from './reading/goal.ts';
+import { kindsOf } from '../knowledge/app-kinds.ts';
+import { readGoal } from './reading/wording.ts';
 import { textFit } from './reading/labels.ts';
 import { GOOD_FIT, isPressable } from './reading/scene.ts';
 

@@ -55,6 +55,8 @@ export interface Route {
 
 /** What the screens so far have shown. The session keeps it from one plan to the next, through amendments too. */
 export interface Findings {
+  /** The guide has led here by the goal's own recipe. */
+  isOnTrack?: boolean;
   /** The packs of each item that were last seen in the cart, by the item's name. */
   inCart?: Record<string, number>;
   /** Items that the shop does not have. */
@@ -84,8 +86,10 @@ export interface Plan {
   step: Step;
   /** The phone would act on it without the model. */
   sure: boolean;
-  /** Up to three node ids, best first, also when unsure. None is a commit step that has not been checked. */
+  /** Up to three node ids, best first, also when unsure. */
   candidates: string[];
+  /** Set when `step` is a guess: what to show in its place if no model can be asked. It is never a commit step. */
+  guess?: Step;
   /** Said before the step, such as "There is also milk in the cart". */
   remark?: Phrase;
   /** The step cannot be undone, and the screen has been checked against the goal. */

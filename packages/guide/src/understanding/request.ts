@@ -1,6 +1,6 @@
 import type { Language, Way } from '@phone-guide/protocol';
 import type { InstalledApp } from '../screen/types.ts';
-import type { ClockTime, Quantity, Validity } from '../text/index.ts';
+import type { ClockTime, Quantity } from '../text/index.ts';
 
 export interface Person {
   /** A name or a relation, as it was said. */
@@ -21,7 +21,8 @@ export interface Slots {
   number?: string;
   /** In rupees. */
   amount?: number;
-  validity?: Validity;
+  /** "Three months" is rough: a plan of 84 days will do. */
+  validity?: { days: number; isRough: boolean };
   gigabytes?: number;
   pick?: 'cheapest' | 'longest';
   items?: Item[];

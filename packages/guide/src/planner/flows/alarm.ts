@@ -1,6 +1,6 @@
 import type { Control } from '../../screen/view.ts';
 import { wantsOn } from '../reading/direction.ts';
-import { says } from '../reading/goal.ts';
+import { says } from '../reading/wording.ts';
 import type { Scene } from '../reading/scene.ts';
 import { follow } from './menus.ts';
 import { DONE, type Move, press } from './moves.ts';

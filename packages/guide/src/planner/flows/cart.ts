@@ -1,7 +1,7 @@
 import type { Control } from '../../screen/view.ts';
 import { wordsOf } from '../../text/index.ts';
 import { textFit } from '../reading/labels.ts';
-import { mentionOf, type Name } from '../reading/names.ts';
+import { mentionOf, type Name } from '../../knowledge/things.ts';
 import { LOOSE_FIT, type Scene } from '../reading/scene.ts';
 import { isCart } from '../shops.ts';
 import type { PastStep } from '../types.ts';

@@ -1,5 +1,5 @@
 import type { Wish } from '../../knowledge/types.ts';
-import type { Asked } from '../reading/goal.ts';
+import type { Asked } from '../reading/wording.ts';
 import type { Scene } from '../reading/scene.ts';
 import { alarm } from './alarm.ts';
 import { attach } from './attach.ts';

@@ -3,11 +3,13 @@ import { wordsOf } from '../../text/index.ts';
 import { listOf, wishOf } from '../../knowledge/index.ts';
 import { SETTINGS } from '../../knowledge/wishes/settings.ts';
 import { SETTINGS_PAGES } from '../../knowledge/wishes/settings-pages.ts';
-import { readLine, textFit } from '../reading/labels.ts';
-import { isSameWord } from '../reading/names.ts';
+import { readLine } from '../../knowledge/lexicon.ts';
+import { isLauncher } from '../launcher/index.ts';
+import { textFit } from '../reading/labels.ts';
+import { isSameWord } from '../../knowledge/things.ts';
 import { GOOD_FIT, isPressable, isSlider, type Scene, typedIn } from '../reading/scene.ts';
 import { confirmation, flip, pickOption, slide } from './controls.ts';
-import { buttonOf, DONE, GUESS_FIT, goBack, type Move, move, press, pressWish, scroll, typeInto } from './moves.ts';
+import { buttonOf, DONE, GUESS_FIT, goBack, type Move, move, PERHAPS_DONE, press, pressWish, scroll, typeInto } from './moves.ts';
 
 /** Each menu between the screen and the wish makes the lead a little weaker. */
 const PARENT_FIT = 0.9;
@@ -67,10 +69,10 @@ function ownMoves(scene: Scene, wishId: string): Move[] {
 }
 
 /** Of several rows with the same button, the goal may name one by a number or a name: "the 8:30 alarm". */
-function isSingledOut({ goal }: Scene, control: Control): boolean {
+function isSingledOut({ wording }: Scene, control: Control): boolean {
   const words = readLine([...control.words, ...(control.row?.words ?? [])]);
-  const strange = goal.words.filter(({ concepts, meanings }) => concepts.length === 0 && !meanings.has('numeral'));
-  const numbers = goal.numbers.map(Math.floor);
+  const strange = wording.words.filter(({ concepts, meanings }) => concepts.length === 0 && !meanings.has('numeral'));
+  const numbers = wording.numbers.map(Math.floor);
   return words.some((word) => numbers.includes(Number(word.text)) || strange.some((said) => isSameWord(said, word)));
 }
 
@@ -100,16 +102,15 @@ function liesAbove(scene: Scene, wishId: string, order: string[]): boolean {
 }
 
 /** The quick settings come down with a swipe on the home screen, and show all their tiles after a second one. */
-function pullShade({ input: { phone, view, history } }: Scene): Move | undefined {
-  if (!phone || history.filter(({ action }) => action === 'swipe').length >= MAX_SHADE_PULLS) return undefined;
-  const { packageName } = view.screen;
-  const isReady = packageName === phone.launcherPackage || packageName.endsWith('.systemui');
+function pullShade({ input: { launcherPackage, view, history } }: Scene): Move | undefined {
+  if (history.filter(({ action }) => action === 'swipe').length >= MAX_SHADE_PULLS) return undefined;
+  const isReady = isLauncher(view, launcherPackage) || view.screen.packageName.endsWith('.systemui');
   return move(isReady ? { kind: 'swipe', direction: 'down' } : { kind: 'home' });
 }
 
 /** On a list of apps, what is wanted of an app lies behind its name. */
 function rowOfApp(scene: Scene): Move | undefined {
-  const names = scene.goal.words.filter(({ concepts }) => concepts.length === 0 || concepts.includes('appname'));
+  const names = scene.wording.words.filter(({ concepts }) => concepts.length === 0 || concepts.includes('appname'));
   const row = scene.controls.find(
     (control) =>
       isPressable(control) &&
@@ -130,7 +131,7 @@ function detour(scene: Scene, wishId: string): Move | undefined {
     const isFirstPage = wishOf(page).lies === 'firstPage';
     return (
       scroll(scene, liesAbove(scene, wishId, order) ? 'up' : 'down', DETOUR_FIT) ??
-      (isFirstPage ? undefined : goBack(scene, scene.input.phone ? DETOUR_FIT : GUESS_FIT))
+      (isFirstPage ? undefined : goBack(scene, DETOUR_FIT))
     );
   }
   if (scene.isOnPage(wishId)) return scroll(scene, 'down', GUESS_FIT / 2);
@@ -146,15 +147,7 @@ function detour(scene: Scene, wishId: string): Move | undefined {
   const isInner = scene.find('up') || scene.find('messageBox', 'field');
   const lies = [wishId, ...parents].flatMap((id) => wishOf(id).lies ?? [])[0];
   if (lies === 'further') return scroll(scene, 'down', DETOUR_FIT);
-  const isElsewhere = lies === 'firstPage' || scene.kinds.includes('settings') || scene.input.phone;
-  return isInner ? goBack(scene, isElsewhere ? DETOUR_FIT : GUESS_FIT) : scroll(scene, 'down', GUESS_FIT);
-}
-
-/** The one move towards a wish that the screen plainly shows, if any. */
-export function plainMove(scene: Scene, wishId: string): Move | undefined {
-  const moves = scene.findAll(wishId).length > 0 ? ownMoves(scene, wishId) : [];
-  const isSetting = moves.length === 0 && scene.kinds.includes('settings') && isAtHome(scene, wishId);
-  return (isSetting ? parentMoves(scene, wishId) : moves).find(({ fit }) => fit >= GOOD_FIT);
+  return isInner ? goBack(scene, DETOUR_FIT) : scroll(scene, 'down', GUESS_FIT);
 }
 
 /** The moves towards a wish's control: the control itself, a menu that holds it, or a scroll or a step back. */
@@ -171,33 +164,33 @@ export function approach(scene: Scene, wishId: string): Move[] {
 
 /** The end of a wish whose control has been pressed: an option on its page, a confirmation, or nothing more. */
 function finish(scene: Scene, wishId: string): Move | undefined {
-  const { trail, input } = scene;
+  const { trail } = scene;
   const at = scene.pressed(wishId);
   const after = trail.slice(at + 1).filter(({ action }) => action !== 'scroll');
   if (at < 0 || lastStep(scene)?.wrong) return undefined;
-  const done = input.phone ? DONE : move({ kind: 'done' }, GUESS_FIT);
   const confirm = confirmation(scene, wishId);
   if (after.length > 0) {
     const isChosen = scene.controls.some(({ checked, label }) => checked && label === after.at(-1)?.label);
-    if (isChosen) return confirm ?? done;
-    return after.length <= MAX_STEPS_AFTER_A_WISH && scene.pressed('confirm') === trail.length - 1 ? done : undefined;
+    if (isChosen) return confirm ?? DONE;
+    return after.length <= MAX_STEPS_AFTER_A_WISH && scene.pressed('confirm') === trail.length - 1 ? PERHAPS_DONE : undefined;
   }
   if (wishOf(wishId).end !== 'tap') return hasRetreated(scene) ? undefined : (pickOption(scene, wishId) ?? confirm);
-  return confirm ?? (hasRetreated(scene) && scene.find(wishId) ? undefined : done);
+  const own = scene.findAll(wishId).find(({ fit }) => fit >= GOOD_FIT)?.control;
+  const isShown = scene.isOnPage(wishId) || own?.selected || own?.checked;
+  return confirm ?? (isShown ? DONE : hasRetreated(scene) && own ? undefined : PERHAPS_DONE);
 }
 
 /** Wishes that need no control: a gesture, or just the right app. */
 function gesture(scene: Scene, wishId: string): Move | undefined {
   const { how, end } = wishOf(wishId);
-  const { phone } = scene.input;
   if (end === 'app') {
     const tab = scene.find(wishId);
     const isThere = tab ? tab.selected || scene.pressed(wishId) >= 0 : !scene.find('up');
-    return phone && isAtHome(scene, wishId) && isThere ? DONE : undefined;
+    return isAtHome(scene, wishId) && isThere && scene.input.history.length > 0 ? PERHAPS_DONE : undefined;
   }
   if (!how || how === 'longPress') return undefined;
   const next = how === 'back' ? goBack(scene) : scroll(scene, how === 'scroll' ? 'down' : 'up');
-  return phone && next && lastStep(scene)?.action === next.step.kind ? DONE : next;
+  return next && lastStep(scene)?.action === next.step.kind ? DONE : next;
 }
 
 function setControl(scene: Scene, wishId: string): Move | undefined {
@@ -220,5 +213,5 @@ export function follow(scene: Scene, wishId: string): Move[] {
   // The knowledge ends here. Only a closer match of the same wish, such as 'Wi-Fi' behind 'Internet', still leads on.
   const before = wordsOf(lastStep(scene)?.label ?? '').join();
   const closer = ownMoves(scene, wishId).filter(({ controls }) => controls[0]?.labelWords.join() !== before);
-  return closer.length > 0 || !scene.input.phone ? closer : [move({ kind: 'done' }, GUESS_FIT)];
+  return closer.length > 0 ? closer : [PERHAPS_DONE];
 }

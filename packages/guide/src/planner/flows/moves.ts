@@ -1,6 +1,8 @@
 import type { Direction } from '@phone-guide/protocol';
 import { centreOf } from '../../screen/geometry.ts';
 import type { Control } from '../../screen/view.ts';
+import type { Phrase } from '../../text/index.ts';
+import type { AskedSlot, Goal } from '../../understanding/index.ts';
 import { isPressable, type Scene } from '../reading/scene.ts';
 import type { PastStep, Step } from '../types.ts';
 
@@ -15,6 +17,10 @@ export interface Move {
   isBlind?: boolean;
   /** It opens a menu that is known to hold the wish. Another such menu would do as well. */
   isMenu?: boolean;
+  /** The screen shows one of the goal's own values, such as its next digit or its price, so nothing else can be meant. */
+  isExact?: boolean;
+  /** Said before it. */
+  remark?: Phrase;
 }
 
 /** The fit of a move that is worth offering but not worth trusting. */
@@ -24,7 +30,24 @@ const MAX_SCROLLS_EACH_WAY = 12;
 const MAX_BACKS_IN_A_ROW = 5;
 
 export const move = (step: Step, fit = 1): Move => ({ step, fit, controls: [] });
+export const exactly = (found: Move): Move => ({ ...found, isExact: true });
+export const listed = (found: Move | undefined): Move[] => (found ? [found] : []);
+export const remarked = (found: Move | undefined, remark: Phrase): Move | undefined => found && { ...found, remark };
+
+/** The screen shows that the goal is met. */
 export const DONE: Move = move({ kind: 'done' });
+/** The way has ended, and only the learner can tell whether it led to what they wanted. */
+export const PERHAPS_DONE: Move = move({ kind: 'done' }, GUESS_FIT);
+
+export const cannot = (reason: Phrase): Move => exactly(move({ kind: 'cannot', reason }));
+
+export const askFor = (slot: AskedSlot, question: Phrase): Move => exactly(move({ kind: 'ask', question, answers: [], slot }));
+
+/** A question whose every answer sets some of the goal's slots. */
+export function askWhich(goal: Goal, question: Phrase, choices: [Phrase, Goal['slots']][]): Move {
+  const answers = choices.map(([label, slots]) => ({ label, goal: { ...goal, slots: { ...goal.slots, ...slots } } }));
+  return exactly(move({ kind: 'ask', question, answers }));
+}
 
 export function press(control: Control, fit = 1, kind: 'tap' | 'longPress' = 'tap'): Move {
   return { step: { kind, targetId: control.id }, fit, controls: [control] };
@@ -39,6 +62,12 @@ export function offer(controls: Control[], fit = 1): Move | undefined {
   const few = controls.slice(0, MAX_CHOICES);
   if (few.length < 2) return few[0] && press(few[0], fit);
   return { step: { kind: 'choose', targetIds: few.map(({ id }) => id) }, fit, controls: few };
+}
+
+/** Rings the first few of many, of which any will do. */
+export function offerAny(controls: Control[], fit = 1): Move | undefined {
+  const few = offer(controls, fit);
+  return few?.step.kind === 'choose' ? { ...few, step: { ...few.step, orAlike: true } } : few;
 }
 
 /** Presses a wish's control, if it is on the screen. */

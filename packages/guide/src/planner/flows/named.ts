@@ -1,9 +1,9 @@
 import type { Control } from '../../screen/view.ts';
 import { listOf } from '../../knowledge/index.ts';
-import { weightOf } from '../reading/goal.ts';
+import { weightOf } from '../reading/wording.ts';
 import { bulkOf } from '../reading/labels.ts';
 import type { Word } from '../../knowledge/lexicon.ts';
-import { isSameWord, isSynonym } from '../reading/names.ts';
+import { isSameWord, isSynonym } from '../../knowledge/things.ts';
 import { priceOf } from '../reading/prices.ts';
 import { isPressable, type Scene } from '../reading/scene.ts';
 import { type Move, press, take, typeInto } from './moves.ts';
@@ -27,16 +27,16 @@ const isName = ({ concepts, meanings }: Word): boolean => concepts.length === 0 
 
 /** The controls that the goal names in their own words, in either script, with no wish needed. */
 export function namedMoves(scene: Scene): NamedMove[] {
-  const { goal, trail } = scene;
+  const { goal, wording, trail } = scene;
   const bonds = new Map<Word, { said: Word; weight: number } | null>();
   const bondOf = (written: Word): { said: Word; weight: number } | null => {
     let bond = bonds.get(written);
     if (bond === undefined) {
-      const isNumber = written.meanings.has('numeral') && goal.numbers.includes(Number(written.text));
-      const same = goal.words.find((said) =>
+      const isNumber = written.meanings.has('numeral') && wording.numbers.includes(Number(written.text));
+      const same = wording.words.find((said) =>
         isNumber ? said.meanings.has('numeral') : said.meanings.size > 0 && isSameWord(said, written),
       );
-      const said = same ?? goal.words.find((word) => isSynonym(word, written));
+      const said = same ?? wording.words.find((word) => isSynonym(word, written));
       bond =
         said && !written.filler && !said.meanings.has('this') && !scene.isOwnName(said)
           ? { said, weight: isName(said) ? NAME_WEIGHT : weightOf(said) * (same ? 1 : SYNONYM_WEIGHT) }
@@ -72,10 +72,10 @@ export function namedMoves(scene: Scene): NamedMove[] {
     best.set(control, { ...step, score, words: [...found.keys()] });
   }
   const priced =
-    goal.slots.amount === null
+    goal.slots.amount === undefined
       ? undefined
       : scene.controls.find((control) => isPressable(control) && priceOf(control) === goal.slots.amount);
-  const numerals = goal.words.filter(({ meanings }) => meanings.has('numeral') || meanings.has('rupee'));
+  const numerals = wording.words.filter(({ meanings }) => meanings.has('numeral') || meanings.has('rupee'));
   if (priced && trail.every(({ label }) => label !== priced.label))
     best.set(priced, { ...take(scene, priced), score: PRICE_SCORE, words: numerals });
   return [...best.values()];

@@ -1,8 +1,8 @@
 import type { Control } from '../../screen/view.ts';
 import { romanise, wordsOf } from '../../text/index.ts';
 import { listOf, wishOf } from '../../knowledge/index.ts';
-import { says } from '../reading/goal.ts';
-import { mentionOf, type Name, nameOf } from '../reading/names.ts';
+import { says } from '../reading/wording.ts';
+import { mentionOf, type Name, nameOf } from '../../knowledge/things.ts';
 import { isPressable, type Scene, typedIn } from '../reading/scene.ts';
 import { isDevanagari } from '../../knowledge/stems.ts';
 import { approach, follow, isAtHome } from './menus.ts';

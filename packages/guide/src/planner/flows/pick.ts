@@ -1,9 +1,9 @@
 import type { Control } from '../../screen/view.ts';
 import { normalise } from '../../text/index.ts';
-import { readLine } from '../reading/labels.ts';
+import { readLine } from '../../knowledge/lexicon.ts';
 import { priceOf } from '../reading/prices.ts';
 import { GOOD_FIT, isPressable, type Scene } from '../reading/scene.ts';
-import { DONE, GUESS_FIT, type Move, press, take } from './moves.ts';
+import { GUESS_FIT, type Move, PERHAPS_DONE, press, take } from './moves.ts';
 
 const PICTURE_HEIGHT = /(\d{3,4})p\b/;
 
@@ -29,7 +29,7 @@ const itemsOf = (scene: Scene): Control[] =>
 
 /** Picks a row by its place, or the least or the most by price, picture quality or length of time. */
 export function pick(scene: Scene, wishId: string): Move[] {
-  if (scene.input.phone && scene.trail.length > 0) return [{ ...DONE, fit: GUESS_FIT }];
+  if (scene.findings.isOnTrack && scene.trail.length > 0) return [PERHAPS_DONE];
   if (wishId === 'mainSwitch')
     return scene.controls
       .filter(({ role }) => role === 'toggle')

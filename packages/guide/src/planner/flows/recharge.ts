@@ -1,5 +1,5 @@
 import type { Control } from '../../screen/view.ts';
-import { says } from '../reading/goal.ts';
+import { says } from '../reading/wording.ts';
 import { priceIn, priceOf } from '../reading/prices.ts';
 import { isPressable, type Scene, typedIn } from '../reading/scene.ts';
 import { approach } from './menus.ts';

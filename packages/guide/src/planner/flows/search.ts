@@ -1,8 +1,8 @@
 import type { Control } from '../../screen/view.ts';
 import { wordsOf } from '../../text/index.ts';
 import { listOf, wishOf } from '../../knowledge/index.ts';
-import { says, weightOf } from '../reading/goal.ts';
-import { mentionOf, type Name, nameOf } from '../reading/names.ts';
+import { says, weightOf } from '../reading/wording.ts';
+import { mentionOf, type Name, nameOf } from '../../knowledge/things.ts';
 import { GOOD_FIT, isPressable, type Scene, typedIn } from '../reading/scene.ts';
 import { follow, isAtHome } from './menus.ts';
 import { DONE, GUESS_FIT, goBack, type Move, offer, press, typeInto } from './moves.ts';

@@ -1,8 +1,8 @@
 import type { Control } from '../../screen/view.ts';
 import { listOf } from '../../knowledge/index.ts';
 import { GROCERY_CONCEPTS } from '../../knowledge/words/life.ts';
-import { type Goal, readGoal } from '../reading/goal.ts';
-import { mentionOf, type Name, nameOf } from '../reading/names.ts';
+import { type Goal, readGoal } from '../reading/wording.ts';
+import { mentionOf, type Name, nameOf } from '../../knowledge/things.ts';
 import { isPressable, type Scene } from '../reading/scene.ts';
 import { isDevanagari } from '../../knowledge/stems.ts';
 import { isCart } from '../shops.ts';

@@ -1,2 +1,3 @@
 export { planLaunch } from './launch.ts';
 export { isLauncher } from './surface.ts';
+export { iconOf } from './surface.ts';

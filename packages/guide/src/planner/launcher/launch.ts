@@ -140,8 +140,8 @@ function nextStep(search: Search, installed: InstalledApp[]): Step {
  * The next step towards an app's icon, from any part of the launcher. A gesture that changed nothing must be in
  * `history`, with this screen's key: that is how the last page and a launcher with no drawer are found out.
  */
-export function planLaunch(app: InstalledApp, { view, history, phone }: PlanInput): Plan {
+export function planLaunch(app: InstalledApp, { view, history, apps }: PlanInput): Plan {
   const key = screenKey(view);
-  const step = nextStep({ app, view, key, trail: trailOf(history, view.screen.packageName, key) }, phone?.apps ?? []);
+  const step = nextStep({ app, view, key, trail: trailOf(history, view.screen.packageName, key) }, apps);
   return { step, sure: step !== STUCK, candidates: 'targetId' in step && step.targetId ? [step.targetId] : [] };
 }

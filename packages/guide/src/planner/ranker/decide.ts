@@ -1,41 +1,39 @@
+import type { Control } from '../../screen/view.ts';
 import type { PastStep, Step } from '../types.ts';
 import { type Forest, scoreOf, sigmoid } from './forest.ts';
 import { orderedStep, scrollOn, stepOn } from './moves.ts';
 import type { Pointing, Reading } from './pointer.ts';
-import { mayBeDone, type Verdict, verdictFeaturesOf } from './verdict.ts';
+import { mayBeDone, type Outcome, verdictFeaturesOf } from './verdict.ts';
 
 export interface RankedStep {
   step: Step;
+  control?: Control;
   /** The chance that it is the step that a person who knows the app would take. */
   probability: number;
 }
 
-/** From this chance up, about nine answers in ten are right on unseen apps. */
-const SURE_PROBABILITY = 0.82;
-/** A wrong "done" leaves the learner alone in the middle of a task. */
-const SURE_DONE_PROBABILITY = 0.88;
 const ORDERED_PROBABILITY = 0.95;
 
-export const isSure = (option: RankedStep | undefined): boolean =>
-  option !== undefined &&
-  option.probability >= (option.step.kind === 'done' ? SURE_DONE_PROBABILITY : SURE_PROBABILITY);
+/** What to do with a target. A wish that asks for it knows best, such as what to type. */
+export const stepFor = ({ candidate }: Pointing, { evidence, task }: Reading, spent: PastStep[]): Step | null =>
+  evidence.backing.get(candidate.control)?.move?.step ?? stepOn(candidate, task, spent);
 
 /** Every step worth offering, best first. */
 export function decide(
-  verdicts: Record<Verdict, Forest>,
+  verdicts: Record<Outcome, Forest>,
   reading: Reading,
   pointings: Pointing[],
   spent: PastStep[],
 ): RankedStep[] {
-  const { task, scene } = reading;
+  const { task, scene, evidence } = reading;
   const live = pointings.flatMap((pointing) => {
-    const step = stepOn(pointing.candidate, task, spent);
+    const step = stepFor(pointing, reading, spent);
     return step ? [{ ...pointing, step }] : [];
   });
   const row = Object.values(verdictFeaturesOf(reading, live));
-  const chanceOf = (verdict: Verdict): number => sigmoid(scoreOf(verdicts[verdict], row));
+  const chanceOf = (verdict: Outcome): number => sigmoid(scoreOf(verdicts[verdict], row));
   const moves: RankedStep[] = [];
-  const scroll = scrollOn(scene, task, spent);
+  const scroll = evidence.untargeted.scroll.move?.step ?? scrollOn(scene, task, spent);
   if (scroll) moves.push({ step: scroll, probability: chanceOf('scroll') });
   if (mayBeDone(reading)) moves.push({ step: { kind: 'done' }, probability: chanceOf('done') });
   if (!spent.some(({ action }) => action === 'back'))
@@ -46,13 +44,13 @@ export function decide(
   const bestShare = live[0]?.share ?? 1;
   // The other targets split what is left, and none may overtake the best.
   const scale = Math.min(Math.max(1 - moving - best, 0) / (1 - bestShare || 1), best / bestShare);
-  const targets = live.map(({ step, share }, place) => ({ step, probability: place === 0 ? best : share * scale }));
+  const targets = live.map(({ step, share, candidate }, place) => ({ step, control: candidate.control, probability: place === 0 ? best : share * scale }));
   const options = [...targets, ...moves].sort((a, b) => b.probability - a.probability);
   const ordered = orderedStep(task, scene);
   if (!ordered) return options;
   const rest = options.filter(({ step }) => step.kind !== ordered.kind);
   return [
     { step: ordered, probability: ORDERED_PROBABILITY },
-    ...rest.map(({ step, probability }) => ({ step, probability: probability * (1 - ORDERED_PROBABILITY) })),
+    ...rest.map((option) => ({ ...option, probability: option.probability * (1 - ORDERED_PROBABILITY) })),
   ];
 }

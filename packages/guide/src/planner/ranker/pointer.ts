@@ -1,5 +1,6 @@
-import type { View } from '../../screen/view.ts';
-import type { PastStep } from '../types.ts';
+import type { Evidence } from '../evidence.ts';
+import type { PlanInput } from '../types.ts';
+import { meaningFeaturesOf, overallMeaningOf } from './features/meaning.ts';
 import { namesField, progressFeaturesOf } from './features/progress.ts';
 import { shapeFeaturesOf } from './features/shape.ts';
 import { situationOf } from './features/situation.ts';
@@ -14,7 +15,9 @@ import { type Task, taskOf } from './task.ts';
 export interface Reading {
   task: Task;
   scene: Scene;
+  evidence: Evidence;
   situation: Features;
+  meanings: Features[];
   words: Features[];
   shapes: Features[];
   progress: Features[];
@@ -37,14 +40,16 @@ const ROUNDS = [
   { trees: Infinity, survivors: 5 },
 ];
 
-export function readStep(goal: string, history: PastStep[], view: View): Reading {
-  const task = taskOf(goal, history);
-  const scene = sceneOf(view, task);
+export function readStep({ goal, history, view }: PlanInput, evidence: Evidence): Reading {
+  const task = taskOf(evidence.english, history);
+  const scene = sceneOf(view, task, (control) => (evidence.backing.get(control)?.mass ?? 0) > 0);
   const shapes = shapeFeaturesOf(scene, view.screen.size);
   return {
     task,
     scene,
-    situation: situationOf(task, scene),
+    evidence,
+    situation: { ...situationOf(task, scene), ...overallMeaningOf(goal, evidence) },
+    meanings: meaningFeaturesOf(goal, evidence, scene),
     words: wordFeaturesOf(task, scene),
     shapes,
     progress: progressFeaturesOf(task, scene, shapes),
@@ -52,17 +57,18 @@ export function readStep(goal: string, history: PastStep[], view: View): Reading
 }
 
 /** A candidate's features by name, in the order of its row. */
-export const featuresAt = ({ words, shapes, progress, situation }: Reading, index: number): Features => ({
+export const featuresAt = ({ words, meanings, shapes, progress, situation }: Reading, index: number): Features => ({
   ...words[index],
+  ...meanings[index],
   ...shapes[index],
   ...progress[index],
   ...situation,
 });
 
-export function rowsOf({ words, shapes, progress, situation }: Reading): number[][] {
+export function rowsOf({ words, meanings, shapes, progress, situation }: Reading): number[][] {
   const shared = Object.values(situation);
   return words.map((own, i) =>
-    Object.values(own).concat(Object.values(shapes[i] as Features), Object.values(progress[i] as Features), shared),
+    Object.values(own).concat(Object.values(meanings[i] as Features), Object.values(shapes[i] as Features), Object.values(progress[i] as Features), shared),
   );
 }
 
@@ -82,7 +88,8 @@ function barredKindsOf({ task, scene }: Reading): number {
 /** The likeliest targets, best first. */
 export function point(forest: Forest, reading: Reading): Pointing[] {
   const barred = barredKindsOf(reading);
-  const isAllowed = ({ kinds, control }: Candidate): boolean => control.role === 'field' || !(kinds & barred);
+  const isAllowed = ({ kinds, control }: Candidate): boolean => 
+    control.role === 'field' || !(kinds & barred) || reading.evidence.backing.get(control)?.move !== undefined;
   let finalists = rowsOf(reading)
     .map((row, index) => ({ row, index, score: 0 }))
     .filter(({ index }) => isAllowed(reading.scene.candidates[index] as Candidate));

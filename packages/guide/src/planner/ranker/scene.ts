@@ -50,7 +50,7 @@ function isDialog({ screen: { nodes, size } }: View): boolean {
 
 const areaOf = ({ bounds }: Control): number => (bounds ? bounds.w * bounds.h : 0);
 
-export function sceneOf(view: View, task: Task): Scene {
+export function sceneOf(view: View, task: Task, isBacked: (control: Control) => boolean): Scene {
   const nothing = task.senseOf([]);
   const scene: Scene = {
     candidates: [],
@@ -69,7 +69,7 @@ export function sceneOf(view: View, task: Task): Scene {
   let caption = nothing;
   for (const control of view.controls) {
     const { role, node, row, words, labelWords } = control;
-    if (control.hidden || scene.candidates.length >= 2 * MAX_CANDIDATES) continue;
+    if (control.hidden || node.disabled || scene.candidates.length >= 2 * MAX_CANDIDATES) continue;
     if (role === 'list') {
       if (!scene.list || areaOf(control) >= areaOf(scene.list)) scene.list = control;
       continue;
@@ -92,7 +92,7 @@ export function sceneOf(view: View, task: Task): Scene {
       scene.unique = (scene.unique & ~text.same) | (text.same & ~scene.offered);
       scene.offered |= text.same;
     }
-    if (!text.same && (role === 'text' || scene.candidates.length >= MAX_CANDIDATES)) continue;
+    if (!text.same && !isBacked(control) && (role === 'text' || scene.candidates.length >= MAX_CANDIDATES)) continue;
     const id = task.senseOf(control.idWords);
     const shape = `${node.parentId && (node.viewId ?? node.parentId)} ${node.className}`;
     const alike = shapes.get(shape) ?? { count: 0 };

@@ -3,8 +3,8 @@ import { KIND, WISH } from './lexicon.ts';
 import { featuresAt, type Pointing, type Reading } from './pointer.ts';
 
 /** What the next step may be: the best target as it stands, or a move with no target. */
-export const VERDICTS = ['point', 'done', 'scroll', 'back'] as const;
-export type Verdict = (typeof VERDICTS)[number];
+export const OUTCOMES = ['point', 'done', 'scroll', 'back'] as const;
+export type Outcome = (typeof OUTCOMES)[number];
 
 /** Marks of a wish told in one's own words, which seldom names its button. Fillers' stems are in capitals. */
 const SPOKEN = / (?:I|MY|ME|THIS|THOSE|THAT|HERE|IT|WHAT|WHO|WHICH|WHERE|HOW|WANT|NEED|NOT|IS|why|cannot)(?= )/g;
@@ -48,6 +48,18 @@ const OF_THE_BEST = [
   'idMatch',
   'isOverflow',
   'isSettings',
+  'mass',
+  'massShare',
+  'massLead',
+  'leadFit',
+  'ownMass',
+  'moveFit',
+  'isBlind',
+  'isExact',
+  'named',
+  'namedShare',
+  'expected',
+  'expectedShare',
 ];
 
 /** The features of the whole step, given the likeliest targets. */

@@ -1,6 +1,6 @@
 import { memoised, wordsOf } from '../../text/index.ts';
 import { wishOf } from '../../knowledge/index.ts';
-import { readWord, termOf, type Word } from '../../knowledge/lexicon.ts';
+import { readLine, readWord, termOf, type Word } from '../../knowledge/lexicon.ts';
 import { isDevanagari } from '../../knowledge/stems.ts';
 
 /** One of the things that a wish's control may read. */
@@ -13,7 +13,6 @@ export interface Label {
   isSingular: boolean;
 }
 
-const MAX_LINE_WORDS = 14;
 const RANK_STEP = 0.015;
 const PLURAL_FIT = 0.85;
 const SYNONYM_FIT = 0.82;
@@ -45,8 +44,6 @@ export function labelsOf(wishId: string): Label[] {
 const REMARKS = /,? (\d+ items?,? )?tab,? \d+ of \d+.*|, (not )?(button|selected|double.tap).*|(?<=[a-z])button$/is;
 
 export const withoutRemarks = (text: string): string => text.replace(REMARKS, '');
-
-export const readLine = (words: string[]): Word[] => words.slice(0, MAX_LINE_WORDS).map((word) => readWord(word));
 
 /** How much a word of a label matters. Hindi labels are padded with करें and का, and counts and states come and go. */
 export function bulkOf({ filler, text, meanings }: Word): number {

@@ -1,8 +1,8 @@
 import type { Control } from '../../screen/view.ts';
 import { wordsOf } from '../../text/index.ts';
 import { listOf } from '../../knowledge/index.ts';
-import { readLine, withoutRemarks } from './labels.ts';
-import type { Word } from '../../knowledge/lexicon.ts';
+import { withoutRemarks } from './labels.ts';
+import { readLine, type Word } from '../../knowledge/lexicon.ts';
 
 export interface Line {
   control: Control;

@@ -1,9 +1,10 @@
 import { screenKey } from '../../screen/identity.ts';
 import type { Control, View } from '../../screen/view.ts';
 import type { AppKind } from '../../knowledge/types.ts';
-import type { PastStep, PlanInput } from '../types.ts';
-import { kindsOf } from './app-kinds.ts';
-import { type Goal, readGoal } from './goal.ts';
+import type { Findings, PastStep, PlanInput } from '../types.ts';
+import { kindsOf } from '../../knowledge/app-kinds.ts';
+import type { Goal } from '../../understanding/index.ts';
+import { type Wording, wordingOf } from './wording.ts';
 import { fitOf, labelsOf, textFit } from './labels.ts';
 import { readWord, termOf, type Word } from '../../knowledge/lexicon.ts';
 import { type Line, linesOf, PLAIN_TEXT_WEIGHT } from './lines.ts';
@@ -20,18 +21,6 @@ export const GOOD_FIT = 0.66;
 /** From this fit up, a control will do where the task expects one of its kind. */
 export const LOOSE_FIT = 0.6;
 const MAX_TITLE_PLACE = 4;
-/** What each kind of app is full of. */
-const STOCK: Partial<Record<AppKind, string>> = {
-  news: 'news',
-  music: 'song',
-  gallery: 'photo',
-  camera: 'photo',
-  video: 'video',
-  files: 'file',
-  notes: 'note',
-  weather: 'weather',
-  sms: 'message',
-};
 const ID_FIT = { bare: 0.8, labelled: 0.45 };
 /** A step may be repeated after a slip, but more often than this it is a circle. */
 const MAX_REPEATS = 3;
@@ -56,6 +45,9 @@ export class Scene {
   readonly input: PlanInput;
   readonly view: View;
   readonly goal: Goal;
+  readonly wording: Wording;
+  /** What earlier screens showed. A recipe adds what this one shows. */
+  findings: Findings;
   readonly key: string;
   readonly kinds: AppKind[];
   /** Those that the learner can see and use, in reading order. */
@@ -68,15 +60,17 @@ export class Scene {
   private readonly found = new Map<string, Hit[]>();
 
   constructor(input: PlanInput) {
-    const { view, phone } = input;
+    const { view, goal, apps, launcherPackage } = input;
     const { packageName } = view.screen;
     this.input = input;
     this.view = view;
-    this.goal = readGoal(input.goal);
+    this.goal = goal;
+    this.wording = wordingOf(goal);
+    this.findings = { ...input.findings };
     this.key = screenKey(view);
-    this.kinds = kindsOf(phone?.apps.find((app) => app.packageName === packageName) ?? { packageName, label: '' });
+    this.kinds = kindsOf(apps.find((app) => app.packageName === packageName) ?? { packageName, label: '' });
     this.controls = view.controls.filter((control) => isUsable(control) && control.role !== 'list');
-    this.trail = input.history.filter((step) => !step.wrong && step.packageName !== (phone?.launcherPackage ?? null));
+    this.trail = input.history.filter((step) => !step.wrong && step.packageName !== (launcherPackage ?? null));
     this.lines = this.controls.flatMap((control, at, all) => linesOf(control, all[at - 1], isPressable(control)));
     this.isHindi = this.lines.some(({ words }) => words.some(({ text }) => isDevanagari(text)));
     for (const line of this.lines) {
@@ -123,11 +117,6 @@ export class Scene {
   /** "On WhatsApp", said inside WhatsApp, points at nothing on the screen. */
   isOwnName({ concepts }: Word): boolean {
     return concepts.includes('appname') && concepts.some((concept) => this.view.screen.packageName.includes(concept));
-  }
-
-  /** "News" in a news app, or "song" in a player, does not tell one control from another. */
-  isStockWord({ concepts }: Word): boolean {
-    return this.kinds.some((kind) => concepts.includes(STOCK[kind] ?? ''));
   }
 
   isTitle(control: Control): boolean {

@@ -1,9 +1,8 @@
-import { memoised, readingsOf, SAME_NAME, soundsLike, wordsOf } from '../../text/index.ts';
-import { listOf } from '../../knowledge/index.ts';
-import { CLASS_CONCEPTS } from '../../knowledge/words/life.ts';
-import { readLine } from './labels.ts';
-import { readSentence, termOf, type Word } from '../../knowledge/lexicon.ts';
-import { isDevanagari } from '../../knowledge/stems.ts';
+import { memoised, readingsOf, SAME_NAME, soundsLike, wordsOf } from '../text/index.ts';
+import { listOf } from './index.ts';
+import { CLASS_CONCEPTS } from './words/life.ts';
+import { readLine, readSentence, termOf, type Word } from './lexicon.ts';
+import { isDevanagari } from './stems.ts';
 
 const MIN_SOUNDED_LETTERS = 3;
 const MAX_SOUND_DIFFERENCE = 3;
@@ -65,4 +64,15 @@ export function mentionOf({ words }: Name, textWords: string[]): Mention {
   const line = readLine(textWords).filter((word) => !word.filler);
   const found = words.filter((said) => line.some((written) => isSynonym(said, written) || isSameWord(said, written)));
   return { found: found.length / (words.length || 1), filled: Math.min(1, found.length / (line.length || 1)) };
+}
+
+/** Whether two names are of one thing, as "milk" and दूध are, or "eggs" and "brown eggs". */
+export function isSameThing(a: string, b: string): boolean {
+  const isIn = (part: string, whole: string): boolean => {
+    const { words } = nameOf(whole, true);
+    const [head, otherHead] = [nameOf(part, true).words.at(-1), words.at(-1)];
+    const isAlike = (said: Word, other: Word): boolean => isSynonym(said, other) || isSameWord(said, other);
+    return Boolean(head && otherHead && isAlike(head, otherHead)) && nameOf(part, true).words.every((said) => words.some((other) => isAlike(said, other)));
+  };
+  return a === b || isIn(a, b) || isIn(b, a);
 }

@@ -1,9 +1,9 @@
-import type { InstalledApp } from '../../screen/types.ts';
-import { lazy, memoised, wordsOf } from '../../text/index.ts';
-import { APP_FAMILIES } from '../../knowledge/apps.ts';
-import { listOf } from '../../knowledge/index.ts';
-import type { AppKind } from '../../knowledge/types.ts';
-import { readSentence, termOf } from '../../knowledge/lexicon.ts';
+import type { InstalledApp } from '../screen/types.ts';
+import { lazy, memoised, wordsOf } from '../text/index.ts';
+import { APP_FAMILIES } from './apps.ts';
+import { listOf } from './index.ts';
+import type { AppKind } from './types.ts';
+import { readSentence, termOf } from './lexicon.ts';
 
 const families = lazy(() =>
   Object.entries(APP_FAMILIES).map(([kind, { packages, named }]) => ({
