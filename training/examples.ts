@@ -1,5 +1,5 @@
 import { readdirSync, readFileSync } from 'node:fs';
-import { wordsForModel } from '@phone-guide/guide';
+import { wordsForModel } from '../packages/guide/src/understanding/index.ts';
 import { SLOT_TAGS, type Way, waySchema } from '@phone-guide/protocol';
 
 /** One sentence as the model sees it. A null field was not labelled, and teaches nothing. */

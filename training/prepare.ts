@@ -1,5 +1,6 @@
 // Writes the examples as JSON lines, split into words by the engine's own code so that training and the phone agree.
-import { labelWordsOf, WISHES } from '@phone-guide/guide';
+import { WISHES } from '../packages/guide/src/knowledge/index.ts';
+import { labelWordsOf } from '../packages/guide/src/knowledge/lexicon.ts';
 import { readExamples } from './examples.ts';
 
 const LABELS_TAUGHT_PER_WISH = 2;

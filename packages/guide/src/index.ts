@@ -1,7 +1,5 @@
 export * from './bills/index.ts';
 export * from './understanding/index.ts';
-export { WISHES } from './knowledge/index.ts';
-export { labelWordsOf } from './knowledge/lexicon.ts';
 export * from './overlay/index.ts';
 export * from './planner/index.ts';
 export * from './privacy/index.ts';

@@ -61,13 +61,12 @@ export interface Wish {
   under?: string;
   /** The kinds of app that have it, best first, split by spaces. Left out, it can be in any app. */
   in?: string;
+  /** The kind of app to start in when a person is named, if that is not the first of `in`. */
+  withPersonIn?: AppKind;
   /** The wishes that follow its control, in order, split by spaces. */
   next?: string;
-  /**
-   * What finishes it: being in the app, the tap itself, a moved slider, or a switch in the wanted position. `switchOn`
-   * is for a switch that is turned on to turn something off, such as Do Not Disturb.
-   */
-  end?: 'app' | 'tap' | 'slider' | 'switch' | 'switchOn';
+  /** What finishes it: being in the app, the tap itself, a moved slider, or a switch in the wanted position. */
+  end?: 'app' | 'tap' | 'slider' | 'switch';
   /** How its control is used, if not by a tap. `back` and `scroll` need no control. */
   how?: 'longPress' | 'back' | 'scroll' | 'scrollUp';
   /** Where it lies when it is not in sight: on the app's first page, further down this page, or in the quick settings. */

@@ -3,6 +3,7 @@ import type { Control } from '../screen/view.ts';
 import { SURE_CHANCE } from '../understanding/index.ts';
 import { evidenceOn } from './evidence.ts';
 import type { Move } from './flows/moves.ts';
+import { payButtonOf } from './reading/prices.ts';
 import { GOOD_FIT, isSlider, Scene } from './reading/scene.ts';
 import type { PlanInput, Step } from './types.ts';
 
@@ -14,11 +15,12 @@ export type Clearance = 'free' | 'checked' | 'unasked' | 'against';
 
 /** The wishes whose control does something that cannot be taken back. */
 const COMMITTING =
-  'call videoCall send voiceNote payNow placeOrder buyNow confirmRide saveThis blockPerson reportThis remove unsend deleteForMe clearChat leaveGroup installApp uninstall resetPhone deleteAccount cancelOrder cancelRide cancelTicket signOut larger smaller'.split(
+  'call videoCall send voiceNote placeOrder buyNow confirmRide saveThis blockPerson reportThis remove unsend deleteForMe clearChat leaveGroup installApp uninstall resetPhone deleteAccount cancelOrder cancelRide cancelTicket signOut larger smaller'.split(
     ' ',
   );
 /** These recipes compare the screen with the goal's slots, so only they can clear a commit step. */
 const CHECKING_FLOWS = ['call', 'person', 'write', 'attach', 'message', 'contact', 'shop', 'recharge', 'bill', 'alarm'];
+const BY_VIEW_ID = ['send', 'voiceNote', 'saveThis'];
 const MAX_DIALOG_BUTTONS = 4;
 
 export function targetsOf(step: Step): string[] {
@@ -35,7 +37,7 @@ export function commits(scene: Scene, control: Control): boolean {
   const readsAs = (id: string): boolean => scene.findAll(id).some((hit) => hit.control === control && hit.fit >= GOOD_FIT);
   // A dialog's OK does whatever the dialog is about, and a time picker's sets the alarm.
   const isDialog = (): boolean => scene.find('cancel') !== undefined && (scene.kinds.includes('clock') || scene.controls.filter(({ role }) => role === 'button').length <= MAX_DIALOG_BUTTONS);
-  return COMMITTING.some(readsAs) || (readsAs('confirm') && isDialog());
+  return COMMITTING.some(readsAs) || control === payButtonOf(scene) || BY_VIEW_ID.some((id) => scene.seek(id) === control) || (readsAs('confirm') && isDialog());
 }
 
 /** `own` are the moves of the goal's own wish on this screen. */
@@ -47,7 +49,7 @@ export function clearanceOn(scene: Scene, step: Step, own: Move[]): Clearance {
     own.some((move) => move.fit >= GOOD_FIT && move.step.kind !== 'ask' && move.controls.includes(control) && (step.kind !== 'slide' || JSON.stringify(step) === JSON.stringify(move.step)));
   if (isCertain(scene) && committing.every(isOwn)) return 'checked';
   const { flow, end } = wishOf(scene.goal.intent);
-  const isChecking = CHECKING_FLOWS.includes(flow ?? '') || end === 'switch' || end === 'switchOn' || end === 'slider';
+  const isChecking = CHECKING_FLOWS.includes(flow ?? '') || end === 'switch' || end === 'slider';
   return isChecking && isCertain(scene) ? 'against' : 'unasked';
 }
 

@@ -42,6 +42,12 @@ const SWIPES: Record<Direction, Phrase> = {
   left: { en: 'Slide your finger from right to left', hi: 'उँगली दाएँ से बाएँ सरकाइए' },
   right: { en: 'Slide your finger from left to right', hi: 'उँगली बाएँ से दाएँ सरकाइए' },
 };
+const SLIDES: Record<Direction, Phrase> = {
+  up: { en: 'up a little', hi: 'थोड़ा ऊपर' },
+  down: { en: 'down a little', hi: 'थोड़ा नीचे' },
+  left: { en: 'to the left', hi: 'बाईं ओर' },
+  right: { en: 'to the right', hi: 'दाईं ओर' },
+};
 const PULL_DOWN: Phrase = {
   en: 'Slide your finger down from the very top of the screen.',
   hi: 'स्क्रीन के सबसे ऊपर से उँगली नीचे सरकाइए।',
@@ -122,20 +128,22 @@ function typing(text: string | undefined, control: Control | undefined, place: P
   };
 }
 
-function pointing(step: Extract<Step, { targetId: string }>, view: View): Phrase {
+function pointing(step: Extract<Step, { kind: 'tap' | 'longPress' | 'type' }>, view: View): Phrase {
   const control = view.controlOf.get(step.targetId);
   const place = placeOf(control, view);
   if (step.kind === 'type') return typing(step.text, control, place);
-  if (/SeekBar|Slider/.test(control?.node.className ?? '')) {
-    return {
-      en: `Slide the dot${place.en}: right for more, left for less.`,
-      hi: `${place.hi}पट्टी का गोला खिसकाइए: बढ़ाने के लिए दाएँ, घटाने के लिए बाएँ।`,
-    };
-  }
   const name = besideItsRow(control, view);
   return step.kind === 'longPress'
     ? { en: `Press and hold ${name.en}${place.en}.`, hi: `${place.hi}${name.hi} दबाकर रखिए।` }
     : { en: `Tap ${name.en}${place.en}.`, hi: `${place.hi}${name.hi} दबाइए।` };
+}
+
+function sliding({ direction, targetId }: Extract<Step, { kind: 'slide' }>, view: View): Phrase {
+  const place = placeOf(view.controlOf.get(targetId), view);
+  const way = SLIDES[direction];
+  return direction === 'left' || direction === 'right'
+    ? { en: `Slide the dot on the bar${place.en} ${way.en}.`, hi: `${place.hi}पट्टी का गोला ${way.hi} खिसकाइए।` }
+    : { en: `Slide the number${place.en} ${way.en}.`, hi: `${place.hi}अंक को ${way.hi} खिसकाइए।` };
 }
 
 function choosing(targetIds: string[], view: View): Phrase {
@@ -156,6 +164,8 @@ function phraseOf(step: Step, view: View, navigation: Navigation): Phrase {
     case 'longPress':
     case 'type':
       return pointing(step, view);
+    case 'slide':
+      return sliding(step, view);
     case 'scroll': {
       const { en, hi } = SWIPES[OPPOSITE[step.direction]];
       return { en: `${en} to see more.`, hi: `और देखने के लिए ${hi}।` };
@@ -169,12 +179,11 @@ function phraseOf(step: Step, view: View, navigation: Navigation): Phrase {
     case 'choose':
       return choosing(step.targetIds, view);
     case 'ask':
-      return {
-        en: `Under what name is your ${step.spokenAs} saved in this phone?`,
-        hi: `फ़ोन में '${step.spokenAs}' का नंबर किस नाम से है?`,
-      };
-    case 'missingApp':
-      return { en: `${step.name} is not on this phone.`, hi: `इस फ़ोन में ${step.name} नहीं है।` };
+      return step.question;
+    case 'wait':
+      return step.until;
+    case 'cannot':
+      return step.reason;
     case 'done':
       return { en: 'That is done. Well done!', hi: 'काम हो गया। बहुत बढ़िया!' };
     case 'stuck':

@@ -37,7 +37,8 @@ function find(goal: Goal, installed: InstalledApp[]): Destination {
   }
   const chances = new Map<InstalledApp, number>();
   for (const [id, chance] of Object.entries(goal.chances)) {
-    const apps = new Set(listOf(wishOf(id).in).flatMap((kind) => appFor([kind], installed) ?? []));
+    const first = (goal.slots.person && wishOf(id).withPersonIn) || [];
+    const apps = new Set([first, listOf(wishOf(id).in)].flat().flatMap((kind) => appFor([kind], installed) ?? []));
     [...apps].forEach((app, place) => chances.set(app, (chances.get(app) ?? 0) + chance * (place === 0 ? 1 : LATER_KIND_SHARE)));
   }
   const apps = [...chances].map(([app, chance]) => ({ app, chance })).sort((a, b) => b.chance - a.chance);

@@ -31,7 +31,7 @@ const idsOf = ({ step, controls }: Move): string[] => (targetsOf(step).length > 
 /** A step of the goal's own recipe. */
 function following(scene: Scene, move: Move, sure: boolean, others: string[] = []): Plan {
   const { step, remark } = move;
-  const isCommit = clearanceOn(scene, step, [move]) === 'checked';
+  const isCommit = move.isCommit || clearanceOn(scene, step, [move]) === 'checked';
   return {
     step,
     sure: sure && (step.kind !== 'done' || move.fit >= GOOD_FIT),

@@ -16,7 +16,6 @@ const NOT_UNDERSTOOD: Phrase = {
   hi: 'माफ़ कीजिए, यह काम मेरी समझ में नहीं आया। दूसरे शब्दों में कहिए, या परिवार से पूछिए।',
   en: 'Sorry, I did not understand that. Please say it another way, or ask your family.',
 };
-export const WHO: Phrase = { hi: 'किसको? बटन दबाकर नाम बोलिए।', en: 'Who is it for? Hold the button and say the name.' };
 
 const capitalised = ({ hi, en }: Phrase): Phrase => ({ hi, en: en.charAt(0).toUpperCase() + en.slice(1) });
 

@@ -1,8 +1,9 @@
 import { redact } from '../privacy/index.ts';
 import type { Control } from '../screen/view.ts';
 import { wordsOf } from '../text/index.ts';
-import { DONE, type Move, offer, press, scroll, typeInto } from './flows/moves.ts';
-import { type Goal, readGoal } from './reading/wording.ts';
+import { type Move, offer, PERHAPS_DONE, press, scroll, typeInto } from './flows/moves.ts';
+import { type Goal, SURE_CHANCE } from '../understanding/index.ts';
+import { wordingOf } from './reading/wording.ts';
 import { mentionOf, nameOf } from '../knowledge/things.ts';
 import { priceOf } from './reading/prices.ts';
 import { isPressable, type Scene, typedIn } from './reading/scene.ts';
@@ -20,32 +21,33 @@ const PERSON_MARK = '{person}';
 const AMOUNT_MARK = '{amount}';
 
 function valuesOf({ slots }: Goal, people: PlanInput['people']): Values {
-  const { person, relation, things, amount, number, message } = slots;
+  const { person, items = [], query, amount, number, message } = slots;
+  const things = [...items.map(({ name }) => name), query];
   const values: [string, string | null | undefined][] = [
-    [PERSON_MARK, person ?? (relation && (people?.[relation.id] ?? relation.spokenAs))],
+    [PERSON_MARK, people?.[person?.relation ?? ''] ?? person?.said],
     ['{number}', number],
     [AMOUNT_MARK, amount?.toString()],
     ['{message}', message],
-    ...things.map((thing, index): [string, string] => [`{thing${index + 1}}`, thing]),
+    ...things.map((thing, index): [string, string | undefined] => [`{thing${index + 1}}`, thing]),
   ];
   return new Map(values.flatMap(([mark, value]) => (value ? [[mark, value] as const] : [])));
 }
 
-const names = (value: string, words: string[], { hindi }: Goal): boolean =>
-  mentionOf(nameOf(value, hindi), words).found === 1;
+const names = (value: string, words: string[], { language }: Goal): boolean =>
+  mentionOf(nameOf(value, language === 'hi'), words).found === 1;
 
-/** Equal for goals that differ only in their person, search words, number, amount or message. */
-export function taskKey(text: string): string {
-  const goal = readGoal(text);
+/** Equal for goals that differ only in their values. A goal that no intent covers goes by its own words. */
+export function taskKey(goal: Goal): string {
+  const { intent, app, slots, text, chances } = goal;
   const values = valuesOf(goal, undefined);
   const slotWords = new Set([...values.values()].flatMap(wordsOf));
   const safeWords = new Set(wordsOf(redact(text)));
-  const rest = goal.words
-    .filter((word) => safeWords.has(word.text) && !slotWords.has(word.text) && !word.meanings.has('numeral'))
+  const words = wordingOf(goal)
+    .words.filter((word) => safeWords.has(word.text) && !slotWords.has(word.text) && !word.meanings.has('numeral'))
     .map((word) => word.concepts[0] ?? word.base);
-  // The kind of thing decides the app: milk and a video are not found by one route.
-  const home = goal.asked[0]?.wish.in?.split(' ')[0] ?? [];
-  return [home, [...new Set(rest)].sort(), [...values.keys()]].flat().join(' ');
+  const isNamed = intent !== 'otherTask' && (chances[intent] ?? 0) >= SURE_CHANCE;
+  const where = app && 'app' in app ? app.app.packageName : [];
+  return [isNamed ? intent : [...new Set(words)].sort(), slots.way ?? [], where, [...values.keys()]].flat().join(' ');
 }
 
 /** The steps without slips, and without any stretch that came back to the screen that it left. */
@@ -64,8 +66,8 @@ function straightened(history: PastStep[]): PastStep[] {
 }
 
 /** What is remembered of a finished task: labels only, redacted, with the goal's own values taken out. */
-export function routeOf(text: string, history: PastStep[], people?: PlanInput['people']): Route | null {
-  const goal = readGoal(text);
+export function routeOf(goal: Goal, history: PastStep[], people?: PlanInput['people']): Route | null {
+  const { text } = goal;
   const values = valuesOf(goal, people);
   const abstract = (label: string): string => {
     const words = wordsOf(label);
@@ -86,7 +88,7 @@ export function routeOf(text: string, history: PastStep[], people?: PlanInput['p
   });
   if (steps.length > MAX_ROUTE_STEPS || !steps.some(({ label }) => label)) return null;
   const message = values.get('{message}');
-  return { key: taskKey(text), goal: redact(message ? text.replace(message, '…') : text), steps };
+  return { key: taskKey(goal), goal: redact(message ? text.replace(message, '…') : text), steps };
 }
 
 function isLabelled(step: PastStep, label: string, values: Values, goal: Goal): boolean {
@@ -125,7 +127,7 @@ function replayStep(scene: Scene, step: PastStep, values: Values): Move | undefi
 export function replay(scene: Scene, route: Route): Move | undefined {
   const { goal, input, trail } = scene;
   const values = valuesOf(goal, input.people);
-  const steps = route.steps.filter(({ packageName }) => !packageName || packageName !== input.phone?.launcherPackage);
+  const steps = route.steps.filter(({ packageName }) => !packageName || packageName !== input.launcherPackage);
   let reached = 0;
   let lastMatch: PastStep | undefined;
   for (const taken of trail) {
@@ -135,7 +137,7 @@ export function replay(scene: Scene, route: Route): Move | undefined {
     const at = ahead >= 0 ? ahead : steps.findIndex(matches);
     if (at >= 0) [reached, lastMatch] = [at + 1, taken];
   }
-  if (reached === steps.length) return lastMatch && lastMatch === input.history.at(-1) ? DONE : undefined;
+  if (reached === steps.length) return lastMatch && lastMatch === input.history.at(-1) ? PERHAPS_DONE : undefined;
   const next = steps.findIndex((step, index) => index >= reached && step.action !== 'scroll');
   const order = [...steps.slice(reached), ...steps.slice(0, reached).reverse()];
   const own = steps[next] && replayStep(scene, steps[next], values);

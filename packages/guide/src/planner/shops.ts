@@ -1,7 +1,7 @@
 import type { ReminderKind } from '@phone-guide/protocol';
 import type { View } from '../screen/view.ts';
 import { kindsOf } from '../knowledge/app-kinds.ts';
-import { readGoal } from './reading/wording.ts';
+import type { Goal } from '../understanding/index.ts';
 import { textFit } from './reading/labels.ts';
 import { GOOD_FIT, isPressable } from './reading/scene.ts';
 
@@ -17,7 +17,7 @@ const BILL_KINDS: Record<string, ReminderKind> = {
 const MAX_HEADING_WORDS = 5;
 
 /** The kind of reminder that a goal leaves, if it is to pay a recharge or a bill. */
-export const billKindOf = (goal: string): ReminderKind | null => BILL_KINDS[readGoal(goal).asked[0]?.id ?? ''] ?? null;
+export const billKindOf = ({ intent }: Goal): ReminderKind | null => BILL_KINDS[intent] ?? null;
 
 export const isGroceryApp = ({ screen: { packageName } }: View, appLabel = ''): boolean =>
   kindsOf({ packageName, label: appLabel }).includes('grocery');

@@ -20,6 +20,8 @@ export type Step =
   | Action
   /** Up to three ready answers, each with the goal as it would then be. With a `slot`, they may also say the value. */
   | { kind: 'ask'; question: Phrase; answers: { label: Phrase; goal: Goal }[]; slot?: AskedSlot }
+  /** Nothing to press: the screen will change by itself once the learner has done this. */
+  | { kind: 'wait'; until: Phrase }
   /** The task ends here, for this reason: an app, person or plan that is not there, or a payment that failed. */
   | { kind: 'cannot'; reason: Phrase }
   /** `done` is evidence only in a plan that is sure. `stuck` has no idea. */
@@ -53,20 +55,36 @@ export interface Route {
   steps: PastStep[];
 }
 
+export interface PlanTerms {
+  days: number | null;
+  gigabytes: number | null;
+}
+
 /** What the screens so far have shown. The session keeps it from one plan to the next, through amendments too. */
 export interface Findings {
   /** The guide has led here by the goal's own recipe. */
   isOnTrack?: boolean;
-  /** The packs of each item that were last seen in the cart, by the item's name. */
-  inCart?: Record<string, number>;
-  /** Items that the shop does not have. */
+  /** The contact whose page was last seen to be the right one, or '' if the goal names nobody. */
+  contact?: string | undefined;
+  /** A chat has been opened to forward from, so a list of people is now one of recipients. */
+  isForwarding?: boolean;
+  /** A new contact's form was seen to hold the name. */
+  hasName?: boolean;
+  /** The items that were seen to be in the cart, and those that the shop does not have. */
+  inCart?: string[];
   unsold?: string[];
-  /** The plans that have been seen, by price. */
-  plans?: Record<number, { days: number | null; gigabytes: number | null }>;
-  /** The list of plans has been seen to its end. */
+  /** This visit to the cart: the items that it is checked against, and those found right so far. */
+  cart?: { key: string; right: string[]; hasScrolled: boolean } | undefined;
+  /** The number that a recharge was opened for. */
+  payee?: { number: string | null; isOwn: boolean };
+  isPayeeWrong?: boolean;
+  /** The plans that have been seen, by price, and whether their list was seen to its end. */
+  plans?: Record<number, PlanTerms>;
   hasSeenAllPlans?: boolean;
-  /** The contact whose page or row was last seen to be open. */
-  contact?: string;
+  /** The pages of a bill were entered by its own tile. */
+  isInService?: boolean;
+  /** The price on the last page before paying, which the receipt must agree with. */
+  price?: number;
 }
 
 export interface PlanInput {

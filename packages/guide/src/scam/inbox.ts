@@ -1,4 +1,3 @@
-import { slotsOf } from '../language/slots.ts';
 import { lexiconOf, namesOf } from '../privacy/lexicon.ts';
 import type { Control, View } from '../screen/view.ts';
 import { normalise, soundKey, wordsOf } from '../text/index.ts';
@@ -36,8 +35,6 @@ export function concernsRows(goal: string, view: View, suspectIds: string[]): bo
   const isNamed = (control: Control): boolean => control.words.some((word) => names.has(soundKey(word)));
   const isNamedByTitle = (control: Control): boolean => control.labelWords.some((word) => names.has(soundKey(word)));
   if ([...suspects].some(isNamedByTitle)) return true;
-  const { person, relation } = slotsOf(goal);
-  if (person || relation) return false;
   if (view.controls.some((control) => !suspects.has(control) && control.texts.length > 1 && isNamed(control)))
     return false;
   return asked.has('messages') || [...suspects].some(isNamed);

@@ -26,7 +26,7 @@ export const CALLING: Wishes = {
   },
   showContact: { in: 'contacts dialer', flow: 'read' },
   saveContact: { labels:
-      'create new contact, create contact, new contact, add contact, add to contacts, add number to contact, save contact, नया संपर्क बनाएं',
+      'create new contact, create contact, new contact, add contact, add to contacts, add number to contact, save contact, नया संपर्क बनाएं, #floating',
     under: 'contactList newChat',
     in: 'contacts dialer chat sms', flow: 'contact' },
   nameField: { labels: 'first name, =name, full name', in: 'contacts' },

@@ -107,7 +107,7 @@ export const MESSAGING: Wishes = {
     under: 'more',
     in: 'dialer sms chat contacts',
     end: 'tap',
-    flow: 'person', needsPerson: true },
+    flow: 'person', needsPerson: true, withPersonIn: 'chat' },
   unblockPerson: { labels: 'unblock, blocked numbers, blocked contacts',
     under: 'privacy appSettings',
     in: 'dialer sms chat',

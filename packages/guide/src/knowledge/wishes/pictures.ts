@@ -26,7 +26,7 @@ export const PICTURES: Wishes = {
     in: 'camera gallery',
     end: 'tap',
   },
-  scanCode: { labels: 'scan, qr code, scanner, =lens', in: 'payment recharge camera' },
+  scanCode: { labels: 'scan, qr code, scanner, =lens, #scan', in: 'payment recharge camera', flow: 'bill', lies: 'firstPage' },
   seePhotos: { labels: '=photos, =pictures, =images, all photos, =gallery, =camera',
     in: 'gallery files',
     end: 'app',

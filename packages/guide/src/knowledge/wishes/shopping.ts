@@ -24,13 +24,14 @@ export const SHOPPING: Wishes = {
     end: 'tap',
   },
   checkout: { labels:
-      'place order, checkout, proceed to pay, proceed to buy, proceed to checkout, select payment, make payment, =proceed, pay numeral, pay now, =pay, =continue, confirm order, ऑर्डर करें, भुगतान करें, आगे बढ़ें, go to checkout, चेकआउट',
+      'place order, checkout, proceed to pay, proceed to buy, proceed to checkout, select payment, make payment, =proceed, pay numeral, pay now, =pay, =continue, confirm order, ऑर्डर करें, भुगतान करें, आगे बढ़ें, go to checkout, चेकआउट, #proceed, #checkout',
     under: 'cart',
-    in: 'shopping grocery food',
-  },
+    in: 'shopping grocery food' },
   cartHeading: { labels:
       '=cart, =your cart, =my cart, =your basket, =my basket, =shopping cart, =review cart, =checkout, bill details, bill summary, order summary, item total, =to pay, आपका कार्ट, आपकी टोकरी, बिल का ब्योरा',
   },
+  addToOrder: { labels: 'add item' },
+  noResults: { labels: 'no results, nothing found, not found, no match, couldn t find, nothing here, कुछ नहीं मिला, कोई नतीजा नहीं' },
   cartTotal: { labels:
       'item total, =to pay, bill details, bill summary, subtotal, grand total, =total, =कुल, सामान का दाम, बिल का ब्योरा',
   },

@@ -1,9 +1,8 @@
 import type { Control } from '../../screen/view.ts';
-import { textFit } from '../reading/labels.ts';
-import { GOOD_FIT, isPressable, type Scene } from '../reading/scene.ts';
+import { isPressable, type Scene } from '../reading/scene.ts';
 import { approach } from './menus.ts';
-import { DONE, goBack, type Move, offer, press } from './moves.ts';
-import { anyone, reach } from './people.ts';
+import { DONE, goBack, listed, type Move, offerAny, press } from './moves.ts';
+import { anyone, isWithinTheirPage, reach } from './reach.ts';
 
 const KINDS = ['sendPhoto', 'sendNewPhoto', 'sendFile', 'sendLocation', 'sendContact', 'sendAudio'];
 const MIN_KINDS_ON_A_SHEET = 3;
@@ -29,37 +28,32 @@ function inPicker(scene: Scene, wishId: string): Move | undefined {
   const last = scene.input.history.at(-1);
   const isSlip = last?.wrong && last.screenKey !== scene.key && scene.takenHere().length === 0;
   if (isSlip) return goBack(scene);
-  const send = scene.find('send') ?? scene.find('confirm');
+  const send = scene.seek('send') ?? scene.find('confirm');
   const things = pickable(scene);
   const isPicked =
     things.length < 2 ||
     scene.controls.some(({ checked }) => checked) ||
     scene.pressed(wishId) < scene.trail.length - 1;
-  return send && isPicked ? press(send) : (offer(things) ?? goBack(scene));
+  return send && isPicked ? press(send) : (offerAny(things) ?? goBack(scene));
 }
 
 /** Sends a photo, a file or a contact: the person, the paper clip, the kind, the thing itself, and Send. */
 export function attach(scene: Scene, wishId: string): Move[] {
-  const { trail, input } = scene;
+  const { trail, findings } = scene;
   const kind = scene.find(wishId);
-  // A sheet or a picker does not say whose chat it belongs to, so one that a slip opened is closed again.
-  const clipped = input.history.filter(({ label }) => textFit('attach', label) >= GOOD_FIT).at(-1);
-  const isStray = clipped?.wrong && !scene.find('attach') && !scene.find('find') && goBack(scene);
-  if (isStray) return [isStray];
-  if (kind && KINDS.filter((id) => scene.find(id)).length >= MIN_KINDS_ON_A_SHEET) return [press(kind)];
-  const opened = Math.max(scene.pressed(wishId), scene.pressed('attach'));
-  const clip = scene.find('attach');
-  const send = scene.find('send');
-  if (opened >= 0 && input.phone) {
-    if (clip && scene.pressed('send') > opened) return [DONE];
-    // A text message app shows the picked photo in its own box, beside Send.
-    if (clip && send && trail.length - 1 > opened && scene.takenHere().length === 0) return [press(send)];
-    const isList = !scene.find('up') && !scene.find('dismiss') && scene.find('find');
-    const isSearch = scene.find('find', 'field') && trail.some(({ action }) => action === 'type');
-    const next = clip || isList || isSearch || scene.find('endCall') ? undefined : inPicker(scene, wishId);
-    if (next) return [next];
-  }
+  const isSheet = kind !== undefined && KINDS.filter((id) => scene.find(id)).length >= MIN_KINDS_ON_A_SHEET;
+  const clip = scene.seek('attach');
+  // A sheet or a picker does not say whose chat it belongs to, so one that is not known to be theirs is closed again.
+  const isTheirs = isWithinTheirPage(scene) || !findings.isOnTrack;
+  if (isSheet) return listed(isTheirs ? press(kind) : goBack(scene));
+  const isPastSheet = scene.pressed(wishId) >= 0 && !clip && !scene.find('chatsTab') && !scene.find('find', 'field') && !scene.find('endCall');
+  if (isPastSheet && (findings.contact !== undefined || !findings.isOnTrack)) return listed(isTheirs ? inPicker(scene, wishId) : goBack(scene));
   const way = reach(scene, wishId);
-  if (way !== 'there') return way ? [way] : anyone(scene, wishId);
+  if (way !== 'there') return listed(way ?? anyone(scene, wishId));
+  if (trail.at(-1)?.commit) return [DONE];
+  // A text message app shows the picked photo in its own box, beside Send.
+  const send = scene.seek('send');
+  const isPicked = scene.pressed(wishId) >= 0 && scene.pressed(wishId) < trail.length - 1 && trail.at(-1)?.action === 'tap' && scene.takenHere().length === 0;
+  if (clip && send && isPicked) return [press(send)];
   return clip ? [press(clip)] : approach(scene, wishId);
 }

@@ -1,93 +1,78 @@
-import type { Control } from '../../screen/view.ts';
-import { wordsOf } from '../../text/index.ts';
-import { textFit } from '../reading/labels.ts';
-import { mentionOf, type Name } from '../../knowledge/things.ts';
-import { LOOSE_FIT, type Scene } from '../reading/scene.ts';
-import { isCart } from '../shops.ts';
-import type { PastStep } from '../types.ts';
-import { buttonOf } from './moves.ts';
-import { mentioning } from './search.ts';
+import type { Item } from '../../understanding/index.ts';
+import { quantityPhrase } from '../../understanding/index.ts';
+import type { Phrase } from '../../text/index.ts';
+import { payButtonOf } from '../reading/prices.ts';
+import type { Scene } from '../reading/scene.ts';
+import { askWhich, exactly, goBack, type Move, press, remarked, scroll } from './moves.ts';
+import { likeness, type Product, packsFor, productsOn } from './products.ts';
 
-export function addButtonsOf(scene: Scene): Control[] {
-  const steppers = scene.buttons('moreOfIt');
-  return scene
-    .buttons('addItem')
-    .filter((button) => !steppers.includes(button) && isAdding({ action: 'tap', label: button.label || 'add' }));
+export const LEAVE_IT: Phrase = { hi: 'रहने दीजिए', en: 'Leave it out' };
+
+/** The goal's items with one of them changed or left out. */
+export const withItem = ({ goal }: Scene, item: Item, ...instead: Item[]): { items: Item[] } => ({
+  items: (goal.slots.items ?? []).flatMap((each) => (each === item ? instead : each)),
+});
+
+function howManyPacks(scene: Scene, item: Item, { name, size }: Product, packs: number): Move {
+  const each = size && quantityPhrase(size);
+  const question = each
+    ? { hi: `${name} ${each.hi} के पैकेट में आता है। कितने चाहिए?`, en: `${name} comes in packs of ${each.en}. How many would you like?` }
+    : { hi: `${name} कितने चाहिए?`, en: `How many of ${name} would you like?` };
+  const counts = packs < 1 ? [1, 2] : [Math.ceil(packs), Math.floor(packs)];
+  return askWhich(scene.goal, question, [
+    ...counts.map((amount): [Phrase, { items: Item[] }] => [
+      { hi: `${amount} पैकेट`, en: amount === 1 ? '1 pack' : `${amount} packs` },
+      withItem(scene, item, { ...item, quantity: { amount, unit: 'pack' } }),
+    ]),
+    [LEAVE_IT, withItem(scene, item)],
+  ]);
 }
 
-const isStepOn = (wishId: string, step: PastStep | undefined): boolean =>
-  step?.action === 'tap' && textFit(wishId, step.label) >= LOOSE_FIT;
+const pressOrReveal = (scene: Scene, button: Product['less']): Move | undefined =>
+  button && (button.hidden ? scroll(scene) : exactly(press(button)));
 
-export const isAdding = (step: PastStep | undefined): boolean =>
-  isStepOn('addItem', step) && !isStepOn('moreOfIt', step);
-
-/** How many things have been put in the cart. A second 'Add item' on a sheet of options is the same thing again. */
-export function addedCount({ trail }: Scene): number {
-  const isSheet = (step: PastStep, index: number): boolean =>
-    isAdding(trail[index - 1]) && wordsOf(step.label).includes('item');
-  return trail.filter((step, index) => isAdding(step) && !isSheet(step, index)).length;
+/** The + or − that brings a product to the item's quantity. It gives nothing once the count is right. */
+export function setCount(scene: Scene, item: Item, product: Product): Move | undefined {
+  const packs = packsFor(item, product);
+  if (!Number.isInteger(packs)) return howManyPacks(scene, item, product, packs);
+  const { name, count, more, less } = product;
+  if (count === packs) return undefined;
+  const step = pressOrReveal(scene, count < packs ? more : less);
+  return count === 0 ? step : remarked(step, { hi: `${name} अभी ${count} है, चाहिए ${packs}।`, en: `There is ${count} of ${name}, and you want ${packs}.` });
 }
 
-const removals = ({ input }: Scene): number => input.history.filter((step) => isStepOn('lessOfIt', step)).length;
-
-const strayAdds = ({ input }: Scene): number => input.history.filter((step) => step.wrong && isAdding(step)).length;
-
-/** Whether the screen itself shows that an item is in the cart, or that it is not. */
-function isInCart(scene: Scene, item: Name, itemCount: number, hasLoss: boolean): boolean | undefined {
-  const rows = mentioning(scene, item);
-  const minuses = scene.buttons('lessOfIt');
-  const steppers = scene.buttons('moreOfIt').filter((button) => !minuses.includes(button));
-  if (rows.some((row) => buttonOf(scene, row, steppers))) return true;
-  if (isCart(scene.view)) {
-    const isWhole =
-      !scene.view.controls.some(({ role }) => role === 'list') ||
-      scene.shows('cartTotal') ||
-      addedCount(scene) - removals(scene) < itemCount;
-    return (
-      rows.length > 0 ||
-      (isWhole && steppers.length - strayAdds(scene) < itemCount && (hasLoss || steppers.length > 0)
-        ? false
-        : undefined)
-    );
+/** The first thing in sight that is not as the goal has it. Each item that is right goes into `right`. */
+function mend(scene: Scene, items: Item[], right: Set<string>): Move | undefined {
+  const matched = new Set<Item>();
+  for (const product of productsOn(scene).filter(({ count }) => count > 0)) {
+    const item = items.find((each) => !matched.has(each) && likeness(each, product.name) === 'same');
+    const { name, less } = product;
+    if (!item) return remarked(pressOrReveal(scene, less), { hi: `कार्ट में ${name} भी है, जो आपने नहीं कहा। इसे हटाते हैं।`, en: `There is also ${name} in the cart, which you did not ask for. Let's take it out.` });
+    matched.add(item);
+    const change = setCount(scene, item, product);
+    if (change) return change;
+    right.add(item.name);
   }
-  const isOnShelf = rows.some((row) => buttonOf(scene, row, addButtonsOf(scene)));
-  return isOnShelf && (steppers.length > 0 || hasLoss) ? false : undefined;
+  return undefined;
 }
 
-/** The place in the history of the last sign that the cart lost something: a slip on a minus, or a return from the cart. */
-export function lastLoss({ input: { history } }: Scene, itemCount: number): number {
-  const leavesFullCart = (index: number): boolean =>
-    history[index]?.action === 'back' &&
-    isStepOn('cart', history[index - 1]) &&
-    !history[index - 1]?.wrong &&
-    history.slice(0, index).filter(isAdding).length >= itemCount;
-  const isLoss = (step: PastStep, index: number): boolean => isStepOn('lessOfIt', step) || leavesFullCart(index);
-  return history.map(isLoss).lastIndexOf(true);
-}
-
-/** The first item that is not in the cart yet. After a loss any may be missing, so each is looked at once more. */
-export function pendingItem(scene: Scene, items: Name[], unnamed: number): Name | undefined {
-  const { history } = scene.input;
-  const loss = lastLoss(scene, items.length + unnamed);
-  const shown = items.map((item) => isInCart(scene, item, items.length + unnamed, loss >= 0));
-  if (loss < 0) return items.find((_, index) => !(shown[index] ?? index + unnamed < addedCount(scene)));
-  const since = history.slice(loss);
-  const wasLookedUp = (item: Name): boolean =>
-    since.some(
-      ({ text }, index) =>
-        text && mentionOf(item, wordsOf(text)).found === 1 && since[index + 1] && !since[index + 1]?.wrong,
-    );
-  const isMadeUp = since.some(isAdding) && addedCount(scene) - Math.max(1, removals(scene)) >= items.length + unnamed;
-  return (
-    items[shown.indexOf(false)] ??
-    items.find((item, index) => shown[index] === undefined && !isMadeUp && !wasLookedUp(item))
-  );
-}
-
-/** In the cart, the minus sign of something that only a slip can have put there. */
-export function strayItem(scene: Scene, items: Name[]): Control | undefined {
-  if (strayAdds(scene) === 0) return undefined;
-  const minuses = scene.buttons('lessOfIt');
-  const wanted = items.flatMap((item) => mentioning(scene, item)).map((row) => buttonOf(scene, row, minuses));
-  return wanted.length >= items.length ? minuses.find((minus) => !wanted.includes(minus)) : undefined;
+/** In the cart: reads it from top to bottom, and points at its button only if it holds exactly the goal's items. */
+export function checkCart(scene: Scene, items: Item[]): Move | undefined {
+  const { findings, input } = scene;
+  const key = JSON.stringify(items);
+  const before = findings.cart;
+  const isStale = before !== undefined && (before.key !== key || input.history.at(-1)?.wrong === true);
+  // What has scrolled out of sight can only be read again from the top.
+  if (isStale && before.hasScrolled) return goBack(scene);
+  const right = new Set(isStale ? [] : before?.right);
+  const change = mend(scene, items, right);
+  const further = scene.shows('cartTotal') ? undefined : scroll(scene);
+  const next = change ?? (further?.step.kind === 'scroll' && further.step.direction === 'down' ? further : undefined);
+  findings.cart = { key, right: [...right], hasScrolled: before?.hasScrolled === true || next?.step.kind === 'scroll' };
+  if (next) return next;
+  const absent = items.filter(({ name }) => !right.has(name));
+  findings.inCart = [...right];
+  if (absent[0]) return remarked(goBack(scene), { hi: `कार्ट में ${absent[0].name} अभी नहीं है।`, en: `The cart has no ${absent[0].name} yet.` });
+  const pay = payButtonOf(scene);
+  return pay ? exactly(press(pay)) : scroll(scene);
 }

@@ -1,29 +1,39 @@
-import type { Wish } from '../../knowledge/types.ts';
-import type { Asked } from '../reading/wording.ts';
+import { wishOf } from '../../knowledge/index.ts';
+import type { Flow } from '../../knowledge/types.ts';
 import type { Scene } from '../reading/scene.ts';
 import { alarm } from './alarm.ts';
 import { attach } from './attach.ts';
-import { dial } from './dial.ts';
+import { bill } from './bill.ts';
+import { contact } from './contact.ts';
+import { internet } from './internet.ts';
 import { follow } from './menus.ts';
+import { withMessage } from './messages.ts';
 import type { Move } from './moves.ts';
-import { read, withPerson, write } from './people.ts';
+import { call, read, withPerson, write } from './people.ts';
 import { pick } from './pick.ts';
 import { recharge } from './recharge.ts';
 import { search } from './search.ts';
 import { shop } from './shop.ts';
 
-const FLOWS: Record<NonNullable<Wish['flow']>, (scene: Scene, wishId: string) => Move[]> = {
+const RECIPES: Record<Flow, (scene: Scene, wishId: string) => Move[]> = {
+  call,
   person: withPerson,
   write,
   attach,
   read,
+  message: withMessage,
+  contact,
   search,
   shop,
   recharge,
+  bill,
   pick,
-  dial,
   alarm,
+  internet,
 };
 
 /** The moves that bring a wish nearer from this screen. */
-export const pursue = (scene: Scene, { id, wish }: Asked): Move[] => (wish.flow ? FLOWS[wish.flow] : follow)(scene, id);
+export function pursue(scene: Scene, wishId: string): Move[] {
+  const { flow } = wishOf(wishId);
+  return (flow ? RECIPES[flow] : follow)(scene, wishId);
+}

@@ -157,6 +157,8 @@ export function approach(scene: Scene, wishId: string): Move[] {
   const app = parentsOf(wishId).get('apps') === 1 && scene.isOnPage('apps') ? rowOfApp(scene) : undefined;
   if (app) return [app, ...own];
   const isInSight = own.some(({ fit, controls }) => fit > GUESS_FIT && controls.every(isPressable));
+  const byId = scene.findings.isOnTrack && isAtHome(scene, wishId) && !isInSight ? scene.seek(wishId) : undefined;
+  if (byId && wishOf(wishId).flow) return [use(scene, wishId, byId, DETOUR_FIT)];
   const moves = [...own, ...parentMoves(scene, wishId).filter(({ isBlind }) => !(isBlind && isInSight))];
   const other = moves.some(({ fit }) => fit >= GOOD_FIT) || isInSight ? undefined : detour(scene, wishId);
   return other ? [...moves, { ...other, isBlind: true }] : moves;
@@ -196,7 +198,7 @@ function gesture(scene: Scene, wishId: string): Move | undefined {
 function setControl(scene: Scene, wishId: string): Move | undefined {
   const { end } = wishOf(wishId);
   if (end === 'slider') return slide(scene, wishId);
-  return end === 'switch' || end === 'switchOn' ? flip(scene, wishId) : undefined;
+  return end === 'switch' ? flip(scene, wishId) : undefined;
 }
 
 /** Follows a wish and those that come `next`, from wherever the learner now is. */

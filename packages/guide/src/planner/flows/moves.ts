@@ -19,6 +19,8 @@ export interface Move {
   isMenu?: boolean;
   /** The screen shows one of the goal's own values, such as its next digit or its price, so nothing else can be meant. */
   isExact?: boolean;
+  /** It cannot be undone, though its label does not say so. */
+  isCommit?: boolean;
   /** Said before it. */
   remark?: Phrase;
 }

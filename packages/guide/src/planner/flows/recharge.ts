@@ -1,76 +1,81 @@
 import type { Control } from '../../screen/view.ts';
-import { says } from '../reading/wording.ts';
-import { priceIn, priceOf } from '../reading/prices.ts';
-import { isPressable, type Scene, typedIn } from '../reading/scene.ts';
+import { spokenNumber } from '../../understanding/index.ts';
+import { payButtonOf, priceIn, priceOf } from '../reading/prices.ts';
+import { type Scene, typedIn } from '../reading/scene.ts';
+import { digitsOf, enterNumber } from './digits.ts';
 import { approach } from './menus.ts';
-import { buttonOf, DONE, GUESS_FIT, goBack, type Move, offer, press, pressWish, scroll, typeInto } from './moves.ts';
+import { askFor, exactly, goBack, listed, type Move, press, pressWish, remarked, typeInto } from './moves.ts';
+import { choosePlan, namesAPlan, suitablePrices, suits, termsIn } from './plans.ts';
+import { afterPayment } from './receipt.ts';
 
 const MOBILE_NUMBER = /^(\+91 ?)?\d{5} ?\d{5}$/;
-const DAYS = ['days', 'दिन'];
-const NOT_A_DIGIT = /\D/g;
 
-const daysOf = ({ words }: Control): number => Number(words[words.findIndex((word) => DAYS.includes(word)) - 1]) || 0;
+const numberIn = (controls: Control[]): string | undefined =>
+  controls.flatMap(({ texts }) => texts.filter((text) => MOBILE_NUMBER.test(text)).map(digitsOf))[0];
 
-/** The amount that the goal asks for, or else the price of the plan that the learner chose among the rings. */
-const amountWanted = ({ goal, trail }: Scene): number | undefined =>
-  goal.slots.amount ?? trail.flatMap(({ label }) => priceIn(label) ?? []).at(-1);
-
-/** The screen is a receipt, and not one for another amount than the goal's. */
-export function isPaidAsAsked(scene: Scene): boolean {
-  const { amount } = scene.goal.slots;
-  const prices = scene.controls.flatMap((control) => priceOf(control) ?? []);
-  return scene.shows('orderPlaced') && (amount === null || prices.length === 0 || prices.includes(amount));
+/** The page that asks whose phone it is. The learner's own is the one that the app calls theirs. */
+function enterPayee(scene: Scene, field: Control): Move | undefined {
+  const { number } = scene.goal.slots;
+  const own = scene.find('ownNumber');
+  const onward = scene.find('plans') ?? scene.find('checkout') ?? scene.find('confirm');
+  scene.findings.payee = { number: number ?? (own && numberIn([own])) ?? null, isOwn: !number };
+  scene.findings.isPayeeWrong = false;
+  if (number) return enterNumber(field, number) ?? (onward && press(onward));
+  if (own) return press(own);
+  if (scene.findings.isOnTrack) return askFor('number', { hi: 'किस नंबर का रिचार्ज करना है? बटन दबाकर बोलिए।', en: 'Which number is it for? Hold the button and say it.' });
+  return typedIn(field) ? onward && press(onward) : typeInto(field, null);
 }
 
-function choosePlan(scene: Scene, plans: Control[]): Move | undefined {
-  const { amount } = scene.goal.slots;
-  const buttons = scene.controls.filter(({ role }) => role === 'button');
-  const pressable = (row: Control): Control[] => {
-    const control = isPressable(row) ? row : buttonOf(scene, row, buttons);
-    return control ? [control] : [];
-  };
-  const wanted = plans.filter((row) => priceOf(row) === amount).flatMap(pressable);
-  // A wish for the cheapest or the longest puts the likeliest plans first. The price is still the learner's to choose.
-  if (says(scene.goal, 'cheap')) plans.sort((a, b) => (priceOf(a) ?? 0) - (priceOf(b) ?? 0));
-  else if (says(scene.goal, 'long')) plans.sort((a, b) => daysOf(b) - daysOf(a));
-  if (wanted[0]) return press(wanted[0]);
-  return (amount === null ? undefined : scroll(scene)) ?? offer(plans.flatMap(pressable));
+/** The way back, if the recharge that is open is for another number than the goal's. */
+function fromOtherPayee(scene: Scene, isLastPage: boolean): Move | undefined {
+  const { findings, goal } = scene;
+  const { payee } = findings;
+  const shown = numberIn(scene.controls);
+  const wanted = goal.slots.number ?? (payee?.isOwn ? payee.number : undefined);
+  const hasChanged = payee && (payee.isOwn ? goal.slots.number !== undefined : payee.number !== goal.slots.number);
+  // A number that was there before the task began may be anybody's.
+  const isUnchecked = isLastPage && shown !== undefined && wanted === undefined;
+  if (shown && shown === wanted) return undefined;
+  if (!findings.isPayeeWrong && !hasChanged && !isUnchecked && !(shown && wanted)) return undefined;
+  const isNews = !findings.isPayeeWrong;
+  findings.isPayeeWrong = true;
+  const back = goBack(scene);
+  if (!back || !isNews) return back && exactly(back);
+  const whose = shown ? { hi: spokenNumber(shown), en: spokenNumber(shown) } : { hi: 'पिछले नंबर', en: 'the earlier number' };
+  return remarked(exactly(back), { hi: `यह रिचार्ज ${whose.hi} के लिए खुला है। पहले नंबर ठीक करते हैं।`, en: `This recharge is for ${whose.en}. Let's get the number right first.` });
 }
 
-/** From the service's tile on: the number, the plan, and the button that leads to paying. */
-function nextInRecharge(scene: Scene): Move | undefined {
-  const { goal, input } = scene;
-  const { number } = goal.slots;
-  const onward = scene.find('checkout') ?? scene.find('confirm');
-  const plans = scene.controls.filter((control) => control !== onward && priceOf(control) !== undefined);
-  const prices = new Set([...plans, ...(onward ? [onward] : [])].flatMap((control) => priceOf(control) ?? []));
-  const field = scene.controls.find((control) => control.role === 'field' && control !== scene.find('find', 'field'));
-  const wasSlip =
-    input.history.at(-1)?.wrong && input.history.at(-1)?.screenKey !== scene.key && scene.takenHere().length === 0;
-  if (field && prices.size < 2) {
-    if (isComplete(typedIn(field), number)) return pressWish(scene, 'plans') ?? (onward && press(onward));
-    return (number ? undefined : pressWish(scene, 'ownNumber')) ?? typeInto(field, number);
+/** The last page before the PIN: its button is pointed at only if its plan is the one that was asked for or picked. */
+function confirmPlan(scene: Scene, price: number, pay: Control): Move | undefined {
+  const { goal, trail, findings } = scene;
+  const terms = termsIn(scene.controls.flatMap(({ texts }) => texts));
+  const picked = trail.flatMap(({ label }) => priceIn(label) ?? []).at(-1);
+  const isOnlyOne = goal.slots.amount !== undefined || (findings.hasSeenAllPlans && suitablePrices(scene).join() === String(price));
+  const isRight = namesAPlan(goal.slots) ? isOnlyOne && suits(goal.slots, price, findings.plans?.[price] ?? terms) : picked === price;
+  if (!isRight) {
+    const back = goBack(scene);
+    return remarked(back && exactly(back), { hi: `यहाँ ₹${price} वाला प्लान खुला है, जो आपने नहीं चुना।`, en: `This is the ₹${price} plan, which is not the one you chose.` });
   }
-  // A slip may have picked another number or another plan.
-  const isOtherNumber =
-    number && scene.controls.some(({ label }) => MOBILE_NUMBER.test(label) && !isComplete(label, number));
-  if ((wasSlip || isOtherNumber) && prices.size > 0) return goBack(scene);
-  if (prices.size > 1 && plans.some(({ inList }) => inList)) return choosePlan(scene, plans);
-  const pay = onward ?? (prices.size === 1 ? scene.find('recharge') : undefined);
-  if (!pay || prices.size === 0) return pay && press(pay);
-  const amount = amountWanted(scene);
-  return amount === undefined || prices.has(amount) ? press(pay) : goBack(scene);
+  findings.price = price;
+  return exactly(press(pay));
 }
 
-const isComplete = (typed: string, number: string | null): boolean =>
-  number ? typed.replace(NOT_A_DIGIT, '').endsWith(number) : typed !== '';
+function nextInRecharge(scene: Scene): Move | undefined {
+  const pay = payButtonOf(scene);
+  const priced = scene.controls.filter((control) => priceOf(control) !== undefined);
+  const rows = priced.filter((control) => control !== pay && control.inList);
+  const [price, otherPrice] = new Set(priced.flatMap((control) => priceOf(control) ?? []));
+  const field = scene.controls.find((control) => control.role === 'field' && control !== scene.find('find', 'field'));
+  if (field && otherPrice === undefined) return enterPayee(scene, field);
+  if (price === undefined) return pressWish(scene, 'plans');
+  const isList = otherPrice !== undefined && rows.length > 1;
+  return fromOtherPayee(scene, !isList) ?? (isList ? choosePlan(scene, rows) : pay && confirmPlan(scene, price, pay));
+}
 
-/** A recharge or a bill. The PIN is the learner's own business. */
+/** A mobile recharge: the number, the plan, and the button that leads to paying. The PIN is the learner's own business. */
 export function recharge(scene: Scene, wishId: string): Move[] {
-  const { input, trail } = scene;
-  if (input.phone && scene.shows('orderPlaced') && trail.length > 0)
-    return [isPaidAsAsked(scene) ? DONE : { ...DONE, fit: GUESS_FIT }];
+  if (scene.shows('orderPlaced')) return listed(scene.trail.some(({ commit }) => commit) ? afterPayment(scene) : goBack(scene));
   const isFirstPage = scene.find(wishId) && !scene.find('up');
-  const next = isFirstPage || (!input.phone && scene.pressed(wishId) < 0) ? undefined : nextInRecharge(scene);
+  const next = isFirstPage ? undefined : nextInRecharge(scene);
   return next ? [next] : approach(scene, wishId);
 }

@@ -1,7 +1,6 @@
 import type { Control } from '../../screen/view.ts';
 import { wordsOf } from '../../text/index.ts';
 import { listOf, wishOf } from '../../knowledge/index.ts';
-import { says, weightOf } from '../reading/wording.ts';
 import { mentionOf, type Name, nameOf } from '../../knowledge/things.ts';
 import { GOOD_FIT, isPressable, type Scene, typedIn } from '../reading/scene.ts';
 import { follow, isAtHome } from './menus.ts';
@@ -19,7 +18,7 @@ const isAdvert = ({ texts, words }: Control): boolean =>
   ADVERT.test(words[0] ?? '') || texts.some((text) => ADVERT.test(wordsOf(text)[0] ?? '') && text.length < 40);
 
 /** The controls that name a thing, best first, without adverts. */
-export function mentioning(scene: Scene, name: Name): Control[] {
+function mentioning(scene: Scene, name: Name): Control[] {
   const box = pastQuery(scene);
   return scene.controls
     .filter(
@@ -49,12 +48,12 @@ export function searchBoxOf(scene: Scene): Control | undefined {
     );
   const field = hits.find(({ control }) => control.role === 'field')?.control;
   const fields = scene.controls.filter(({ role }) => role === 'field');
-  const onlyField = fields.length === 1 && !scene.find('messageBox', 'field') && (voice || scene.pressed('find') >= 0);
-  return field ?? (onlyField ? fields[0] : (hits[0]?.control ?? pastQuery(scene)));
+  const onlyField = fields.length === 1 && !scene.find('messageBox', 'field') && (voice || scene.pressed('find') >= 0 || fields[0]?.idWords.includes('search'));
+  return field ?? (onlyField ? fields[0] : (hits[0]?.control ?? pastQuery(scene) ?? scene.seek('find')));
 }
 
 /** Whether the search box holds these words. */
-export function isSearched(scene: Scene, name: Name): boolean {
+function isSearched(scene: Scene, name: Name): boolean {
   const box = searchBoxOf(scene);
   return Boolean(box && mentionOf(name, wordsOf(typedIn(box))).found >= MIN_FOUND_SHARE);
 }
@@ -72,35 +71,17 @@ export function searchFor(scene: Scene, name: Name | undefined): Move | undefine
 }
 
 /** What the goal asks to look for. */
-function queryOf({ goal }: Scene): Name | undefined {
-  const { slots, words, hindi } = goal;
-  const unknown = words.filter(
-    ({ concepts, meanings }) => concepts.length === 0 || SEARCHABLE.some((term) => meanings.has(term)),
-  );
-  const text = slots.things.join(' ') || slots.person || unknown.map((word) => word.text).join(' ');
-  return text ? nameOf(text, hindi) : undefined;
+function queryOf({ goal: { slots, language } }: Scene): Name | undefined {
+  const text = slots.query ?? slots.items?.[0]?.name ?? slots.person?.said;
+  return text ? nameOf(text, language === 'hi') : undefined;
 }
-
-const KINDS_OF_THING = ['song', 'music', 'gaana', 'gaane', 'gana', 'gane', 'गाना', 'गाने', 'गीत'];
-const SEARCHABLE = [
-  'song',
-  'programme',
-  'hospital',
-  'temple',
-  'station',
-  'atm',
-  'petrol',
-  'horoscope',
-  'clothes',
-  'dish',
-];
 
 /** A suggestion is little more than the words themselves; a result has a length, a price or a maker too. */
 const isResult = ({ texts, role }: Control): boolean => role === 'button' && texts.length > 1;
 
 /** Finds something by its name and opens it: a video, a song, a place or an app. */
 export function search(scene: Scene, wishId: string): Move[] {
-  const { trail, input, goal } = scene;
+  const { trail, input, findings } = scene;
   const wish = wishOf(wishId);
   const query = queryOf(scene);
   const named = query ? mentioning(scene, query) : [];
@@ -108,12 +89,12 @@ export function search(scene: Scene, wishId: string): Move[] {
   const hasOpened =
     query && last?.action === 'tap' && !last.wrong && mentionOf(query, wordsOf(last.label)).found >= MIN_FOUND_SHARE;
   const onward = [...(wish.end ? [wishId] : []), ...listOf(wish.next)].reverse();
-  const isAtIt = (named.length > 0 && trail.length > 0) || hasOpened || (!query && says(goal, 'this'));
+  const isAtIt = (named.length > 0 && trail.length > 0) || hasOpened || !query;
   for (const id of isAtIt ? onward : []) {
     if (scene.find(id) || scene.pressed(id) === trail.length - 1) return follow(scene, id);
   }
   const isPlaying = scene.find('pausePlaying') ?? (scene.find('likeThis') && scene.find('share'));
-  if (input.phone && isPlaying && !isSearched(scene, query ?? nameOf('', false))) {
+  if (findings.isOnTrack && isPlaying && !isSearched(scene, query ?? nameOf('', false))) {
     const isRight = named.some((control) => !control.inList || !isResult(control)) || (hasOpened && trail.length > 0);
     const way = isRight ? DONE : searchBoxOf(scene) ? undefined : goBack(scene);
     if (way) return [way];
@@ -121,27 +102,17 @@ export function search(scene: Scene, wishId: string): Move[] {
   const rows = named.filter(isPressable);
   const hasSearched = trail.some(({ action }) => action === 'type');
   const result = rows.find(isResult) ?? (hasSearched ? rows[0] : undefined);
-  const onlyLooks = wishId === 'find' && !says(goal, 'open', 'play', 'see');
-  if (input.phone && onlyLooks && query && hasSearched && rows.some(isResult)) return [DONE];
-  if (result && (hasSearched || input.phone)) return [press(result)];
+  if ((wishId === 'find' || wishId === 'lookUp') && query && hasSearched && rows.some(isResult)) return [DONE];
+  if (result) return [press(result)];
   const next = searchFor(scene, query);
-  // With nothing to look for, a search is right only if the goal has nothing else to say.
-  const isPlain = goal.words.every(
-    (word) => weightOf(word) < 1 || goal.asked.some((asked) => asked.id === wishId && asked.words.has(word)),
-  );
-  const isApt =
-    wishId === 'find' ||
-    (isAtHome(scene, wishId) && (query || (isPlain && !says(goal, 'this', 'them'))) && !says(goal, 'was')) ||
-    (query && scene.kinds.length === 0);
-  // "This song" and "my saved songs" name nothing to type.
-  const isBare = query?.words.every(({ base }) => KINDS_OF_THING.includes(base)) && !isPlain && wishId !== 'find';
-  if (next) return [isApt && !isBare ? next : { ...next, fit: GUESS_FIT }];
+  const isApt = wishId === 'find' || isAtHome(scene, wishId) || (query && scene.kinds.length === 0);
+  if (next) return [isApt ? next : { ...next, fit: GUESS_FIT }];
   if (query && isSearched(scene, query)) {
     const any = offer(scene.controls.filter((control) => control.inList && isResult(control) && !isAdvert(control)));
     return any ? [any] : [];
   }
   const way =
-    isAtHome(scene, wishId) && (scene.find('up') ?? scene.find('dismiss') ?? input.phone)
+    isAtHome(scene, wishId) && (scene.find('up') ?? scene.find('dismiss') ?? findings.isOnTrack)
       ? goBack(scene, 0.8)
       : undefined;
   return way ? [way] : [];

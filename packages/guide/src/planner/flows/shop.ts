@@ -1,128 +1,102 @@
-import type { Control } from '../../screen/view.ts';
-import { listOf } from '../../knowledge/index.ts';
-import { GROCERY_CONCEPTS } from '../../knowledge/words/life.ts';
-import { type Goal, readGoal } from '../reading/wording.ts';
-import { mentionOf, type Name, nameOf } from '../../knowledge/things.ts';
-import { isPressable, type Scene } from '../reading/scene.ts';
-import { isDevanagari } from '../../knowledge/stems.ts';
+import { englishFor } from '../../knowledge/lexicon.ts';
+import { nameOf } from '../../knowledge/things.ts';
+import { hasDevanagari, latinSpelling } from '../../text/index.ts';
+import type { Item } from '../../understanding/index.ts';
+import { isPressable, type Scene, typedIn } from '../reading/scene.ts';
 import { isCart } from '../shops.ts';
-import { addButtonsOf, addedCount, isAdding, lastLoss, pendingItem, strayItem } from './cart.ts';
+import { checkCart, LEAVE_IT, setCount, withItem } from './cart.ts';
 import { isAtHome } from './menus.ts';
-import { buttonOf, DONE, GUESS_FIT, goBack, type Move, move, offer, press, pressWish, scroll } from './moves.ts';
-import { isSearched, mentioning, searchBoxOf, searchFor } from './search.ts';
+import { askFor, askWhich, cannot, GUESS_FIT, goBack, listed, type Move, move, offerAny, press, scroll, typeInto } from './moves.ts';
+import { likeness, productsOn } from './products.ts';
+import { afterPayment } from './receipt.ts';
+import { searchBoxOf, searchFor } from './search.ts';
 
-const NOT_AN_ITEM = [
-  'later',
-  'night',
-  'evening',
-  'morning',
-  'tomorrow',
-  'now',
-  'also',
-  'good',
-  'food',
-  'grocery',
-  'goods',
-  'online',
-  'restaurant',
-  'kitchen',
-  'home',
-  'cart',
-  'appname',
-];
 const SHOP_KINDS = ['food', 'grocery', 'shopping', 'medicine'];
-const MEASURES = /^(kg|kilo|litre|liter|gram|packet|pack|dozen|plate|किलो|लीटर|ग्राम|पैकेट|दर्जन|प्लेट|एक|ek)$/;
+const WHAT = { hi: 'क्या मँगाना है? बटन दबाकर बोलिए।', en: 'What would you like to order? Hold the button and say it.' };
 
-function itemsIn({ slots, words, hindi }: Goal): Name[] {
-  const known = words.filter(({ meanings }) => ['groceryitem', 'dish', 'clothe'].some((term) => meanings.has(term)));
-  const texts = slots.things.length > 0 ? slots.things : known.map(({ text }) => text);
-  return texts.flatMap((text) => {
-    const all = nameOf(text, hindi).words;
-    const telling = all.filter(
-      (word, index) =>
-        !MEASURES.test(word.text) &&
-        !(word.meanings.has('numeral') && index === 0) &&
-        !NOT_AN_ITEM.some((term) => word.meanings.has(term)),
-    );
-    // "आलू प्याज़" is two things, and "paneer butter masala" one.
-    const isList = telling.length > 1 && telling.every(({ meanings }) => meanings.has('groceryitem'));
-    const groups = isList ? telling.map((word) => [word]) : telling.length > 0 ? [telling] : [];
-    return groups.map((group) => ({ text: group.map((word) => word.text).join(' '), words: group }));
-  });
+/** What to type, best first. An English shop finds "milk" more surely than दूध, and a plain word more surely than a brand. */
+function queriesFor(scene: Scene, { name }: Item): string[] {
+  const { words } = nameOf(name, true);
+  const isHindiShop = searchBoxOf(scene)?.labelWords.some(hasDevanagari);
+  const english = words.map((word) => englishFor(word) ?? (hasDevanagari(word.text) ? latinSpelling(word.text)[0] : word.text));
+  const isEnglish = scene.goal.language === 'en' && !hasDevanagari(name);
+  const plain = words.flatMap((word) => englishFor(word) ?? []).at(-1);
+  const queries = [isHindiShop || isEnglish ? name : english.join(' '), plain ?? english.at(-1)];
+  return [...new Set(queries.flatMap((query) => query?.toLowerCase() || []))];
 }
 
-/** An English shop finds "milk" more surely than दूध. */
-function inShopsLanguage(scene: Scene, item: Name): Name {
-  const english =
-    item.words.length === 1 && listOf(GROCERY_CONCEPTS).find((name) => item.words[0]?.concepts.includes(name));
-  const isHindiShop = searchBoxOf(scene)?.labelWords.some(isDevanagari);
-  return english && !isHindiShop ? { ...item, text: english } : item;
-}
-
-function add(scene: Scene, item: Name): Move | undefined {
-  const rows = mentioning(scene, item);
-  const adds = addButtonsOf(scene);
-  const button = rows.flatMap((row) => buttonOf(scene, row, adds) ?? [])[0];
-  if (button) return press(button);
-  if (rows.length > 0 && adds.length === 1 && !adds[0]?.inList) return press(adds[0] as Control);
-  const serving = scene.controls.find(
-    (control) => control.role === 'button' && control.inList && mentionOf(item, control.words).found === 1,
-  );
-  const row = rows.find(isPressable) ?? serving;
-  if (row && (isSearched(scene, item) || scene.input.phone)) return press(row);
-  if (isCart(scene.view) && !searchBoxOf(scene)) return goBack(scene);
-  const search = searchFor(scene, inShopsLanguage(scene, item));
-  if (search || !scene.input.phone) return search;
-  if (!isSearched(scene, item)) return goBack(scene);
-  // The shop found things under other names, or nothing at all.
-  return offer(adds) ?? move({ kind: 'stuck' }, GUESS_FIT);
-}
-
-/** With nothing named, the learner picks a restaurant and then a dish. */
-function browse(scene: Scene): Move | undefined {
-  if (!scene.input.phone) {
-    const search = searchFor(scene, undefined);
-    return search && { ...search, fit: GUESS_FIT };
+/** Searches for an item. `unsold` once every search has shown that the shop has none. */
+function find(scene: Scene, item: Item): Move | 'unsold' | undefined {
+  const box = searchBoxOf(scene);
+  const queries = queriesFor(scene, item);
+  const tried = box ? queries.indexOf((typedIn(box) || box.label).toLowerCase()) : -1;
+  if (!box) return goBack(scene);
+  if (tried < 0) return searchFor(scene, nameOf(queries[0] ?? item.name, true));
+  const products = productsOn(scene);
+  const near = products.find(({ name }) => likeness(item, name) === 'near');
+  if (near) {
+    const question = { hi: `'${item.name}' नहीं मिला, पर ${near.name} है।`, en: `I found no '${item.name}', but there is ${near.name}.` };
+    return askWhich(scene.goal, question, [
+      [{ hi: `${near.name} ले लीजिए`, en: `Take ${near.name}` }, withItem(scene, item, { ...item, name: near.name })],
+      [LEAVE_IT, withItem(scene, item)],
+    ]);
   }
-  const places = scene.controls.filter(
-    (control) => control.role === 'button' && control.inList && control.texts.length > 2,
-  );
-  return offer(addButtonsOf(scene)) ?? offer(places) ?? (scene.find('up') ? goBack(scene) : scroll(scene));
+  // A suggestion, or a restaurant that serves it.
+  const lead = scene.controls.find((control) => control !== box && isPressable(control) && control.inList && !scene.isDeadEnd(control) && control.texts.some((text) => likeness(item, text) === 'same'));
+  if (lead) return press(lead);
+  const hasAnswered = products.length > 0 || scene.shows('noResults');
+  if (!hasAnswered) return searchFor(scene, nameOf(queries[tried] ?? '', true)) ?? move({ kind: 'stuck' }, GUESS_FIT);
+  const next = queries[tried + 1];
+  return next === undefined ? 'unsold' : box.role === 'field' ? typeInto(box, next) : press(box);
 }
 
-function toPayment(scene: Scene, items: Name[]): Move | undefined {
-  if (isCart(scene.view)) {
-    const stray = items.length > 0 ? strayItem(scene, items) : undefined;
-    return (stray && press(stray)) ?? pressWish(scene, 'checkout') ?? scroll(scene) ?? goBack(scene);
+/** On a shelf or a page of results: what is in sight is added and counted, and what is not is searched for. */
+function gather(scene: Scene, items: Item[]): Move | undefined {
+  const { findings } = scene;
+  const inCart = new Set(findings.inCart);
+  for (const item of items) {
+    const offered = productsOn(scene).filter(({ name, more }) => !more.hidden && likeness(item, name) === 'same');
+    const product = offered.find(({ count }) => count > 0) ?? offered[0];
+    if (!product || (product.count === 0 && offered.length > 1 && inCart.has(item.name))) continue;
+    // Which brand is the learner's own choice.
+    const next = product.count === 0 && offered.length > 1 ? offerAny(offered.map(({ more }) => more)) : setCount(scene, item, product);
+    if (next) return next;
+    inCart.add(item.name);
+    findings.inCart = [...inCart];
   }
-  const cart = scene.buttons('cart').find((control) => !addButtonsOf(scene).includes(control));
-  if (cart) return press(cart);
-  return (
-    (scene.pressed('checkout') >= 0 ? pressWish(scene, 'checkout') : undefined) ?? (scene.input.phone && goBack(scene))
-  );
+  const pending = items.find(({ name }) => !inCart.has(name));
+  const cart = scene.seek('cart', (control) => !productsOn(scene).some(({ more }) => more === control));
+  if (!pending) return cart ? press(cart) : goBack(scene);
+  const way = find(scene, pending);
+  if (way !== 'unsold') return way ?? scroll(scene);
+  findings.unsold = [...(findings.unsold ?? []), pending.name];
+  const none = { hi: `इस दुकान में '${pending.name}' नहीं है।`, en: `This shop has no '${pending.name}'.` };
+  const rest = items.filter((item) => item !== pending);
+  const next = rest.length > 0 ? gather(scene, rest) : undefined;
+  return next ? { ...next, remark: none } : cannot(none);
 }
 
 function nextInShop(scene: Scene): Move | undefined {
-  const own = itemsIn(scene.goal);
-  const items = [...own, ...scene.input.addOns.map(readGoal).flatMap(itemsIn)];
-  const unnamed = own.length === 0 ? 1 : 0;
-  const added = addedCount(scene);
-  const sheet =
-    isAdding(scene.trail.at(-1)) &&
-    !isCart(scene.view) &&
-    addButtonsOf(scene).find(({ labelWords }) => labelWords.includes('item'));
-  if (sheet) return press(sheet);
-  const pending = pendingItem(scene, items, unnamed);
-  const isEmpty = lastLoss(scene, 1) >= 0 && !isCart(scene.view) && scene.buttons('cart').length === 0;
-  if (unnamed > 0 && (added === 0 || isEmpty) && !(pending && searchBoxOf(scene))) return browse(scene);
-  return pending ? add(scene, pending) : toPayment(scene, unnamed > 0 ? [] : items);
+  const { goal, findings, view } = scene;
+  const items = goal.slots.items?.filter(({ name }) => !findings.unsold?.includes(name));
+  if (!items) {
+    const search = findings.isOnTrack ? undefined : searchFor(scene, undefined);
+    return findings.isOnTrack ? askFor('items', WHAT) : search && { ...search, fit: GUESS_FIT };
+  }
+  if (items.length === 0) return cannot({ hi: 'अब मँगाने को कुछ नहीं बचा।', en: 'There is nothing left to order.' });
+  // A sheet of options asks once more for the thing that was just added.
+  const again = productsOn(scene).length <= 1 && scene.pressed('addItem') === scene.trail.length - 1 ? scene.find('addToOrder') : undefined;
+  if (again) return press(again);
+  if (isCart(view)) return checkCart(scene, items);
+  findings.cart = undefined;
+  return gather(scene, items);
 }
 
-/** Puts each thing in the cart, add-ons too, and leads to the payment. */
+/** Puts each thing in the cart in its quantity, checks the cart, and leads to the payment. */
 export function shop(scene: Scene, wishId: string): Move[] {
-  if (scene.input.phone && scene.shows('orderPlaced') && scene.trail.length > 0) return [DONE];
+  if (scene.shows('orderPlaced')) return listed(scene.trail.some(({ commit }) => commit) ? afterPayment(scene) : goBack(scene));
+  const isShop = isAtHome(scene, wishId) || scene.kinds.some((kind) => SHOP_KINDS.includes(kind));
+  if (!isShop && scene.kinds.length > 0) return [];
   const next = nextInShop(scene);
-  if (!next || isAtHome(scene, wishId)) return next ? [next] : [];
-  const isShop = scene.kinds.length === 0 || scene.kinds.some((kind) => SHOP_KINDS.includes(kind));
-  return next.controls.length > 0 ? [isShop ? next : { ...next, fit: GUESS_FIT }] : [];
+  return listed(isShop || next?.controls.length ? next : undefined);
 }

@@ -1,3 +1,4 @@
+import type { Scene } from './scene.ts';
 import type { Control } from '../../screen/view.ts';
 import { normalise } from '../../text/index.ts';
 
@@ -14,4 +15,11 @@ export function priceIn(text: string): number | undefined {
 export function priceOf({ texts }: Control): number | undefined {
   const text = texts.map(normalise).find((each) => PRICE.test(each));
   return text && !CONDITION.test(text) ? priceIn(text) : undefined;
+}
+
+/** On a page with a price, the button that leads to paying it. It stays put while the page's list scrolls. */
+export function payButtonOf(scene: Scene): Control | undefined {
+  if (!scene.controls.some((control) => priceOf(control) !== undefined)) return undefined;
+  const isFixed = ({ inList, role }: Control): boolean => !inList && role === 'button';
+  return scene.seek('checkout', isFixed) ?? scene.find('checkout') ?? scene.seek('recharge', isFixed);
 }

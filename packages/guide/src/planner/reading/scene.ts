@@ -101,6 +101,14 @@ export class Scene {
     )?.control;
   }
 
+  /** The same, or else a control whose view id is the wish's. An app may word its buttons in its own way. */
+  seek(wishId: string, accepts: (control: Control) => boolean = () => true): Control | undefined {
+    const hits = this.findAll(wishId).filter(({ control }) => isPressable(control) && accepts(control));
+    const ids = labelsOf(wishId).flatMap(({ kind, terms }) => (kind === 'id' ? terms : []));
+    const hasId = ({ control }: Hit): boolean => control.idWords.some((word) => ids.includes(termOf(word)));
+    return (hits.find(({ fit }) => fit >= GOOD_FIT) ?? hits.find(hasId))?.control;
+  }
+
   /** Every control for a wish that can be pressed, in reading order. */
   buttons(wishId: string): Control[] {
     const fitting = new Set(this.findAll(wishId).flatMap(({ control, fit }) => (fit >= LOOSE_FIT ? control : [])));

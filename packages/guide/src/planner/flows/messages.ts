@@ -1,0 +1,65 @@
+import { centreOf } from '../../screen/geometry.ts';
+import type { Control } from '../../screen/view.ts';
+import type { Scene } from '../reading/scene.ts';
+import { follow } from './menus.ts';
+import { askFor, cannot, DONE, goBack, listed, type Move, offer, offerAny, PERHAPS_DONE, press, remarked, scroll } from './moves.ts';
+import { fitOf, hasSomeone, isPersonalPage, reach, rowsNamed } from './reach.ts';
+
+const messagesOn = (scene: Scene): Control[] => scene.controls.filter(({ inList, row, node }) => inList && !row && node.longClickable);
+
+/** One's own messages stand on the right. */
+function isOwn({ view }: Scene, { nodes }: Control): boolean {
+  const bounds = nodes.find(({ text, contentDesc }) => text ?? contentDesc)?.bounds;
+  return !bounds || !view.screen.size || centreOf(bounds).x > view.screen.size.w / 2;
+}
+
+function select(messages: Control[]): Move | undefined {
+  const latest = messages.at(-1);
+  return latest && remarked(press(latest, 1, 'longPress'), { hi: 'यह सबसे नया मैसेज है। कोई और चाहिए तो उसे दबाकर रखिए।', en: 'This is the latest message. If you mean another, hold that one.' });
+}
+
+/** The list of people to forward to: only the goal's person may be ticked when Send is pressed. */
+function inRecipients(scene: Scene): Move | undefined {
+  if (!hasSomeone(scene)) return askFor('person', { hi: 'किसको भेजना है? बटन दबाकर नाम बोलिए।', en: 'Who shall it go to? Hold the button and say the name.' });
+  const ticked = scene.controls.filter(({ inList, checked, selected }) => inList && (checked || selected));
+  const other = ticked.find(({ label }) => !fitOf(scene, label)) ?? ticked[1];
+  if (other) return remarked(press(other), { hi: `'${other.label}' भी चुना हुआ है, इसे हटाइए।`, en: `'${other.label}' is ticked too. Untick it.` });
+  const send = scene.seek('send');
+  if (send && ticked.length === 1) return press(send);
+  const who = scene.goal.slots.person?.said;
+  return offer(rowsNamed(scene)) ?? scroll(scene) ?? cannot({ hi: `इस सूची में '${who}' नहीं मिला।`, en: `'${who}' is not in this list.` });
+}
+
+function forward(scene: Scene): Move | undefined {
+  if (scene.trail.at(-1)?.commit) return isPersonalPage(scene) ? DONE : PERHAPS_DONE;
+  const button = scene.controls.some(({ selected, inList }) => selected && inList) ? scene.seek('forward', ({ inList }) => !inList) : undefined;
+  if (button) return press(button);
+  if (isPersonalPage(scene)) return select(messagesOn(scene));
+  if (scene.findings.isForwarding) return inRecipients(scene);
+  const chats = scene.controls.filter(({ role, inList, row, texts }) => role === 'button' && inList && !row && texts.length > 1);
+  return remarked(offerAny(chats), { hi: 'पहले वह चैट खोलिए जिसमें यह आया था।', en: 'First open the chat in which it came.' });
+}
+
+function unsend(scene: Scene, wishId: string): Move | undefined {
+  const isDialog = scene.find('deleteForMe') !== undefined;
+  if (isDialog) {
+    const forAll = scene.controls.find((control) => control.role === 'button' && control !== scene.find('deleteForMe') && control !== scene.find('cancel'));
+    return forAll ? press(forAll) : cannot({ hi: 'यह मैसेज अब सबके यहाँ से नहीं मिट सकता।', en: 'This message can no longer be deleted for everyone.' });
+  }
+  const bin = scene.controls.some(({ selected, inList }) => selected && inList) ? scene.seek('remove', ({ inList }) => !inList) : undefined;
+  if (bin) return press(bin);
+  if (scene.trail.at(-1)?.commit) return PERHAPS_DONE;
+  const way = reach(scene, wishId);
+  if (way === 'there') return select(messagesOn(scene).filter((message) => isOwn(scene, message))) ?? goBack(scene);
+  return way ?? askFor('person', { hi: 'किसको भेजा था? बटन दबाकर नाम बोलिए।', en: 'Who did you send it to? Hold the button and say the name.' });
+}
+
+/** What is done to one message: it is held, and then forwarded or deleted for everyone. */
+export function withMessage(scene: Scene, wishId: string): Move[] {
+  const { findings } = scene;
+  if (!scene.kinds.includes('chat') || (!findings.isOnTrack && scene.find(wishId))) return follow(scene, wishId);
+  const next = wishId === 'forward' ? forward(scene) : unsend(scene, wishId);
+  if (isPersonalPage(scene)) findings.isForwarding = true;
+  else if (scene.find('chatsTab')) findings.isForwarding = false;
+  return listed(next && !findings.isOnTrack && next.step.kind === 'ask' ? { ...next, isExact: false } : next);
+}

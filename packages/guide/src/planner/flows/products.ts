@@ -1,0 +1,94 @@
+import { readLine, type Word } from '../../knowledge/lexicon.ts';
+import { isSameWord, isSynonym, nameOf } from '../../knowledge/things.ts';
+import type { ScreenNode } from '../../screen/types.ts';
+import type { Control } from '../../screen/view.ts';
+import { latinDigits, packSizeIn, type Quantity, wordsOf } from '../../text/index.ts';
+import type { Item } from '../../understanding/index.ts';
+import { textFit } from '../reading/labels.ts';
+import { LOOSE_FIT, type Scene } from '../reading/scene.ts';
+
+/** A thing on a shelf or in the cart. Its buttons may be hidden under a bar. */
+export interface Product {
+  name: string;
+  size: Quantity | null;
+  /** The packs of it that are in the cart. */
+  count: number;
+  /** Add, or + once there is some in the cart. */
+  more: Control;
+  less: Control | undefined;
+}
+
+const MAX_CARD_DEPTH = 5;
+const NAME = /^[a-z\u0900-\u0963][^₹%]{2,}/i;
+const COUNT = /^\d{1,2}$/;
+/** A weight that is this near to a whole number of packs is that number: half a kilo is a pack of 450 g. */
+const PACK_SLACK = 0.12;
+/** More loose pieces than this are not meant as packs: "six bananas". */
+const MAX_BARE_PACKS = 5;
+
+const readsAs = (wishId: string, ids: string[], { label, idWords, role }: Control): boolean =>
+  role === 'button' && (textFit(wishId, label) >= LOOSE_FIT || ids.some((id) => idWords.includes(id)));
+const isLess = (control: Control): boolean => readsAs('lessOfIt', ['minus', 'decrement', 'decrease'], control) || /^[-−]$/.test(control.label);
+const isPlus = (control: Control): boolean => !isLess(control) && (readsAs('moreOfIt', ['plus', 'increment', 'increase'], control) || control.label === '+');
+const isAdd = (control: Control): boolean => control.labelWords.length <= 4 && textFit('addMore', control.label) < LOOSE_FIT && readsAs('addItem', ['add'], control);
+
+function read({ view }: Scene): Product[] {
+  const { nodes } = view.screen;
+  const children = new Map<string | null, ScreenNode[]>();
+  for (const node of nodes) children.get(node.parentId)?.push(node) ?? children.set(node.parentId, [node]);
+  const parents = new Map(nodes.map(({ id, parentId }) => [id, parentId]));
+  const inside = (id: string, depth: number): ScreenNode[] => (depth === 0 ? [] : (children.get(id) ?? []).flatMap((node) => [node, ...inside(node.id, depth - 1)]));
+  const mores = view.controls.filter((control) => isPlus(control) || (!isLess(control) && isAdd(control)));
+  const lesses = view.controls.filter(isLess);
+  const buttons = new Set([...mores, ...lesses].flatMap((control) => control.nodes));
+  return mores.flatMap((more) => {
+    // The card is the smallest box around the button that has a name in it.
+    for (let id = more.node.parentId, depth = 0; id && depth < MAX_CARD_DEPTH; id = parents.get(id) ?? null, depth++) {
+      const card = inside(id, MAX_CARD_DEPTH);
+      const texts = card.flatMap((node) => (buttons.has(node) ? [] : latinDigits(node.text ?? node.contentDesc ?? '').trim() || []));
+      const name = texts.find((text) => NAME.test(text));
+      if (mores.filter(({ node }) => card.includes(node)).length > 1) return [];
+      if (!name) continue;
+      const less = lesses.find(({ node }) => card.includes(node));
+      const count = less ? Number(texts.find((text) => COUNT.test(text)) ?? 1) : 0;
+      return { name, size: texts.reduce<Quantity | null>((size, text) => size ?? packSizeIn(text), null), count, more, less };
+    }
+    return [];
+  });
+}
+
+const products = new WeakMap<Scene, Product[]>();
+
+export function productsOn(scene: Scene): Product[] {
+  const found = products.get(scene) ?? read(scene);
+  products.set(scene, found);
+  return found;
+}
+
+const isGoods = ({ meanings }: Word): boolean => meanings.has('groceryitem') || meanings.has('dish');
+
+/** `same` if the product is the item, and `near` if it is of its kind: mustard oil for coconut oil. */
+export function likeness({ name }: Item, product: string): 'same' | 'near' | null {
+  if (name === product) return 'same';
+  const said = nameOf(name, true).words;
+  const written = readLine(wordsOf(product.split(/[(,|]/)[0] ?? '')).filter(({ filler }) => !filler);
+  const isIn = (word: Word, words: Word[]): boolean => words.some((other) => isSynonym(word, other) || isSameWord(word, other));
+  // Milk bread is bread, and rice flour is flour.
+  const head = written.filter(isGoods).at(-1);
+  const isOtherGoods = head?.meanings.has('groceryitem') && !said.some((word) => isIn(word, [head]));
+  const shared = said.filter((word) => isIn(word, written));
+  if (isOtherGoods || shared.length === 0) return null;
+  return shared.length === said.length ? 'same' : shared.some(isGoods) ? 'near' : null;
+}
+
+/** How many packs make the item's quantity. A fraction means that no number of them does. */
+export function packsFor({ quantity }: Item, { size }: Product): number {
+  if (!quantity || quantity.unit === 'pack') return quantity?.amount ?? 1;
+  const { amount, unit } = quantity;
+  const isCounted = unit === 'piece';
+  if (isCounted && size?.unit === 'piece') return amount < size.amount ? amount : amount / size.amount;
+  if (isCounted) return size && amount > MAX_BARE_PACKS ? 0.5 : amount;
+  if (!size || size.unit === 'piece' || size.unit === 'pack') return 0.5;
+  const packs = amount / size.amount;
+  return Math.abs(packs - Math.round(packs)) <= PACK_SLACK * packs ? Math.round(packs) : packs;
+}
