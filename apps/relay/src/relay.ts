@@ -18,8 +18,7 @@ import { createLogger } from './http/logger.ts';
 import { observeRequests, operationRoutes } from './http/operations.ts';
 import { createLimiter } from './limiter.ts';
 import { createMetrics } from './metrics.ts';
-import { createPlanner } from './plan/planner.ts';
-import { planRoutes } from './plan/routes.ts';
+import { modelRoutes } from './model/routes.ts';
 import { createDigest } from './secret.ts';
 import type { Services } from './services.ts';
 import type { Settings } from './settings.ts';
@@ -58,7 +57,7 @@ function registerRoutes(app: FastifyInstance, services: Services): void {
       requireToken(signedIn, authStore);
       accountRoutes(signedIn, authStore);
       familyRoutes(signedIn, services);
-      planRoutes(signedIn, createPlanner(services));
+      modelRoutes(signedIn, services);
     });
   });
 }

@@ -15,6 +15,8 @@ export const PATHS = {
   account: '/account',
   /** POST `planRequestSchema` → `planReplySchema` */
   plan: '/plan',
+  /** POST `understandRequestSchema` → `understandReplySchema` */
+  understand: '/understand',
   /** POST `sendSetupRequestSchema` → `sentSetupSchema`; GET → `sentSetupsReplySchema` */
   setups: '/family/setups',
   /** GET → `inboxReplySchema` */
@@ -30,7 +32,7 @@ export const PATHS = {
 } as const;
 
 export const statusReplySchema = z.object({
-  /** Whether `/plan` has a model behind it. */
+  /** Whether `/plan` and `/understand` have a model behind them. */
   model: z.boolean(),
   delivery: deliverySchema,
 });

@@ -9,3 +9,5 @@ export * from './phone.ts';
 export * from './plan.ts';
 export * from './prompt.ts';
 export * from './reminder.ts';
+export * from './understand.ts';
+export * from './understand-prompt.ts';

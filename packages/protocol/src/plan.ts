@@ -4,6 +4,7 @@ import { languageSchema } from './language.ts';
 export const MAX_SNAPSHOT_NODES = 300;
 export const MAX_SNAPSHOT_TEXT_BYTES = 8192;
 export const MAX_GOAL_CHARACTERS = 1000;
+export const MAX_UNDERSTOOD_CHARACTERS = 200;
 export const MAX_ADD_ONS = 20;
 export const MAX_SENT_STEPS = 12;
 
@@ -28,6 +29,8 @@ export const planRequestSchema = z.object({
   /** `explain` asks what the screen is, in place of the next step. */
   purpose: z.enum(['step', 'explain']).default('step'),
   goal: z.string().max(MAX_GOAL_CHARACTERS),
+  /** The goal as the phone understood it. */
+  understood: z.string().max(MAX_UNDERSTOOD_CHARACTERS).optional(),
   language: languageSchema,
   addOns: z.array(z.string().max(MAX_GOAL_CHARACTERS)).max(MAX_ADD_ONS),
   stepIndex: z.int().min(0),

@@ -1,4 +1,5 @@
 import type { PlanNode, PlanRequest } from './plan.ts';
+import { bareName, quote } from './quote.ts';
 
 /** The same for every call, and sent first, so that a provider can cache it. */
 export const PLAN_INSTRUCTIONS = `You guide a first-time Android user. Give the one next step toward Goal.
@@ -9,20 +10,6 @@ riskScore: 0 to 1 that the user is being scammed. Never lead to pay, install or 
 const EXPLAIN = 'Give no step (action none). In say, tell what this screen is and what can be done on it.';
 const LANGUAGE_NAMES = { hi: 'Hindi', en: 'English' } as const;
 
-// biome-ignore lint/suspicious/noControlCharactersInRegex: they are what could end a line.
-const BREAKS = /[\s\u0000-\u001f\u007f-\u009f]+/g;
-// Direction overrides and tag characters can hide words from a person who reads the prompt.
-const UNSEEN = /[\u200b\u200e\u200f\u202a-\u202e\u2060-\u2069\ufeff]|\udb40[\udc00-\udc7f]/g;
-const QUOTES = /["“”„‟＂\\]/g;
-
-/** One quoted run that cannot end its quotes or its line, nor spell a tag or a chat template's marker. */
-function quote(text: string): string {
-  const flat = text.replace(UNSEEN, '').replace(BREAKS, ' ').replace(QUOTES, "'");
-  return `"${flat.replaceAll('<', '‹').replaceAll('>', '›').trim()}"`;
-}
-
-const bareName = (text: string): string => text.replace(/[^\w.]/g, '');
-
 const lineOf = ({ id, role, state, label }: PlanNode): string =>
   [bareName(id), role !== 'button' && role, state, label !== '' && quote(label)].filter(Boolean).join(' ');
 
@@ -30,10 +17,11 @@ const stepOf = ({ action, label, text }: PlanRequest['history'][number]): string
   [bareName(action), text && `${quote(text)} in`, label && quote(label)].filter(Boolean).join(' ');
 
 /** The changing part of a model call. The relay sends it, and the phone shows it in "What left my phone". */
-export function promptOf({ purpose, goal, addOns, language, history, screen }: PlanRequest): string {
+export function promptOf({ purpose, goal, understood, addOns, language, history, screen }: PlanRequest): string {
   return [
     `Language: ${LANGUAGE_NAMES[language]}`,
     `Goal: ${[goal, ...addOns].map(quote).join(' and ')}`,
+    understood && `Understood as: ${quote(understood)}`,
     history.length > 0 && `Steps so far: ${history.map(stepOf).join(', ')}`,
     purpose === 'explain' && EXPLAIN,
     `Screen of ${bareName(screen.packageName)}:`,

@@ -14,6 +14,9 @@ import {
   sentSetupSchema,
   sentSetupsReplySchema,
   statusReplySchema,
+  type UnderstandReply,
+  type UnderstandRequest,
+  understandReplySchema,
   type VerifyCodeReply,
   type VerifyCodeRequest,
   verifyCodeReplySchema,
@@ -35,6 +38,7 @@ const noContent = z.literal('');
 /** The calls of one signed-in number. Each rejects with a `RelayError`. */
 export interface SignedInRelay {
   plan(request: SafeRequest, signal: AbortSignal): Promise<PlanReply>;
+  understand(request: UnderstandRequest, signal: AbortSignal): Promise<UnderstandReply>;
   sendSetup(setup: SendSetupRequest): Promise<SentSetup>;
   sentSetups(): Promise<SentSetup[]>;
   inbox(): Promise<InboxReply>;
@@ -73,10 +77,11 @@ export class RelayClient {
     const call = <Reply>(schema: z.ZodType<Reply>, config: AxiosRequestConfig): Promise<Reply> =>
       this.call(schema, { ...config, headers: { Authorization: `Bearer ${token}` } }, onRejected);
     const post = (url: string, data: object): Promise<unknown> => call(noContent, { method: 'post', url, data });
+    // The session retries and times out by itself, on timers that also run behind other apps.
+    const ask = { method: 'post', timeout: 0, ...ONCE };
     return {
-      // The session retries and times out by itself, on timers that also run behind other apps.
-      plan: (data, signal) =>
-        call(planReplySchema, { method: 'post', url: PATHS.plan, data, signal, timeout: 0, ...ONCE }),
+      plan: (data, signal) => call(planReplySchema, { ...ask, url: PATHS.plan, data, signal }),
+      understand: (data, signal) => call(understandReplySchema, { ...ask, url: PATHS.understand, data, signal }),
       sendSetup: (data) => call(sentSetupSchema, { method: 'post', url: PATHS.setups, data }),
       sentSetups: async () => (await call(sentSetupsReplySchema, { url: PATHS.setups })).setups,
       inbox: () => call(inboxReplySchema, { url: PATHS.inbox }),

@@ -1,4 +1,3 @@
-import { PLAN_INSTRUCTIONS, planReplySchema } from '@phone-guide/protocol';
 import { z } from 'zod';
 import type { ModelSettings } from '../settings.ts';
 import { MAX_OUTPUT_TOKENS, type Provider } from './provider.ts';
@@ -7,14 +6,15 @@ const API_VERSION = '2023-06-01';
 /** The API answers 400 to these keywords, so the model is told them in words, and the relay checks them. */
 const BOUNDS = ['minimum', 'maximum', 'minLength', 'maxLength', 'maxItems'] as const;
 
-const REPLY_SCHEMA = z.toJSONSchema(planReplySchema, {
-  target: 'draft-7',
-  override({ jsonSchema }) {
-    const bounds = BOUNDS.filter((bound) => bound in jsonSchema);
-    if (bounds.length > 0) jsonSchema.description = bounds.map((bound) => `${bound} ${jsonSchema[bound]}`).join(', ');
-    for (const bound of bounds) delete jsonSchema[bound];
-  },
-});
+const schemaOf = (reply: z.ZodType): object =>
+  z.toJSONSchema(reply, {
+    target: 'draft-7',
+    override({ jsonSchema }) {
+      const bounds = BOUNDS.filter((bound) => bound in jsonSchema);
+      if (bounds.length > 0) jsonSchema.description = bounds.map((bound) => `${bound} ${jsonSchema[bound]}`).join(', ');
+      for (const bound of bounds) delete jsonSchema[bound];
+    },
+  });
 
 const messageSchema = z.object({
   content: z.array(z.object({ type: z.string(), text: z.string().optional() })),
@@ -28,19 +28,22 @@ const spendLimitSchema = z.object({
 
 export function anthropic({ MODEL_URL, MODEL_KEY, MODEL_NAME }: ModelSettings): Provider {
   return {
-    callFor: (prompt) => ({
-      url: `${MODEL_URL}/messages`,
-      headers: { 'x-api-key': MODEL_KEY, 'anthropic-version': API_VERSION },
-      body: {
-        model: MODEL_NAME,
-        max_tokens: MAX_OUTPUT_TOKENS,
-        // Thinking would keep the learner waiting. Larger models refuse to switch it off.
-        ...(MODEL_NAME.includes('haiku') && { thinking: { type: 'disabled' } }),
-        output_config: { format: { type: 'json_schema', schema: REPLY_SCHEMA } },
-        system: [{ type: 'text', text: PLAN_INSTRUCTIONS }],
-        messages: [{ role: 'user', content: [{ type: 'text', text: prompt }] }],
-      },
-    }),
+    callsFor({ instructions, reply }) {
+      const schema = schemaOf(reply);
+      return (prompt) => ({
+        url: `${MODEL_URL}/messages`,
+        headers: { 'x-api-key': MODEL_KEY, 'anthropic-version': API_VERSION },
+        body: {
+          model: MODEL_NAME,
+          max_tokens: MAX_OUTPUT_TOKENS,
+          // Thinking would keep the learner waiting. Larger models refuse to switch it off.
+          ...(MODEL_NAME.includes('haiku') && { thinking: { type: 'disabled' } }),
+          output_config: { format: { type: 'json_schema', schema } },
+          system: [{ type: 'text', text: instructions }],
+          messages: [{ role: 'user', content: [{ type: 'text', text: prompt }] }],
+        },
+      });
+    },
     completionOf(body) {
       const { data } = messageSchema.safeParse(body);
       if (!data) return null;

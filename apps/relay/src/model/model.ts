@@ -1,20 +1,19 @@
-import { type ErrorCode, type PlanReply, type PlanRequest, planReplySchema, promptOf } from '@phone-guide/protocol';
-import { z } from 'zod';
+import type { ErrorCode } from '@phone-guide/protocol';
 import { kindOf, RelayError } from '../errors.ts';
 import type { Services } from '../services.ts';
 import { DAY_MS } from '../time.ts';
 import { type Answer, jsonOf } from '../upstream.ts';
 import { anthropic } from './anthropic.ts';
 import { openAiCompatible } from './openai.ts';
-import type { Provider } from './provider.ts';
+import type { Job, Provider } from './provider.ts';
 
 /** Above what a phone sends from the fullest screen. It bounds the cost of one call. */
 const MAX_PROMPT_CHARACTERS = 24_000;
 const BUSY_STATUSES = [429, 503, 529];
 const PASSING_STATUSES = [408, 409, 413];
 
-/** Aborting `call` ends the model's work. The planner also does so itself, at its deadline. */
-export type Planner = (phone: string, request: PlanRequest, call: AbortController) => Promise<PlanReply>;
+/** Aborting `call` ends the model's work. The relay also does so itself, at its deadline. */
+export type Ask = (phone: string, prompt: string, call: AbortController) => Promise<string | null>;
 
 function refusalOf({ status, text }: Answer, provider: Provider): RelayError {
   let code: ErrorCode = 'model_failed';
@@ -24,36 +23,17 @@ function refusalOf({ status, text }: Answer, provider: Provider): RelayError {
   return new RelayError(code, { reason: `HTTP ${status}` });
 }
 
-const { action, direction } = planReplySchema.shape;
-const CHOICES = new Map([...action.options, ...direction.unwrap().options].map((word) => [word.toLowerCase(), word]));
-const choiceOf = (word: unknown): unknown => (typeof word === 'string' && CHOICES.get(word.toLowerCase())) || word;
-
-/** Anthropic's structured outputs do not guarantee the capitals of an enum's value. */
-const modelReplySchema = planReplySchema.extend({
-  action: z.preprocess(choiceOf, action),
-  direction: z.preprocess(choiceOf, direction),
-});
-
-/** A server may ignore the schema, and no schema says which ids are on this screen. */
-function checkReply(text: string | null, { screen, purpose }: PlanRequest): PlanReply {
-  const { data: reply } = modelReplySchema.safeParse(jsonOf(text ?? ''));
-  if (!reply) throw new RelayError('model_malformed', { reason: text === null ? 'no text' : 'schema' });
-  if (screen.nodes.some(({ id }) => id === reply.targetNodeId)) return reply;
-  const needsTarget = purpose === 'step' && !reply.done && ['tap', 'type', 'longPress'].includes(reply.action);
-  if (needsTarget) throw new RelayError('model_malformed', { reason: 'target' });
-  return { ...reply, targetNodeId: null };
-}
-
-export function createPlanner({ settings, spend, upstream, metrics }: Services): Planner {
+export function createAsk({ settings, spend, upstream, metrics }: Services, job: Job): Ask {
   if (!settings.MODEL_PROVIDER) return () => Promise.reject(new RelayError('model_unavailable'));
   const provider = settings.MODEL_PROVIDER === 'anthropic' ? anthropic(settings) : openAiCompatible(settings);
+  const callFor = provider.callsFor(job);
 
   async function ask(prompt: string, call: AbortController): Promise<Answer | RelayError> {
     const deadline = setTimeout(() => call.abort('timeout'), settings.MODEL_TIMEOUT_MS);
     const endTimer = metrics.modelSeconds.startTimer();
     metrics.modelCalls.inc();
     try {
-      const answer = await upstream.call(provider.callFor(prompt), call.signal);
+      const answer = await upstream.call(callFor(prompt), call.signal);
       return answer.status === 200 ? answer : refusalOf(answer, provider);
     } catch (error) {
       return new RelayError('model_failed', { reason: call.signal.aborted ? call.signal.reason : kindOf(error) });
@@ -64,8 +44,7 @@ export function createPlanner({ settings, spend, upstream, metrics }: Services):
     }
   }
 
-  return async (phone, request, call) => {
-    const prompt = promptOf(request);
+  return async (phone, prompt, call) => {
     if (prompt.length > MAX_PROMPT_CHARACTERS) throw new RelayError('too_large');
     const daily = { windowMs: DAY_MS, refusal: 'model_unavailable' } as const;
     const refund = await spend([
@@ -82,6 +61,6 @@ export function createPlanner({ settings, spend, upstream, metrics }: Services):
     if (!completion) throw new RelayError('model_malformed', { reason: 'not this API' });
     metrics.modelTokens.inc({ kind: 'input' }, completion.inputTokens);
     metrics.modelTokens.inc({ kind: 'output' }, completion.outputTokens);
-    return checkReply(completion.text, request);
+    return completion.text;
   };
 }

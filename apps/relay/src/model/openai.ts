@@ -1,9 +1,6 @@
-import { PLAN_INSTRUCTIONS, planReplySchema } from '@phone-guide/protocol';
 import { z } from 'zod';
 import type { ModelSettings } from '../settings.ts';
 import { MAX_OUTPUT_TOKENS, type Provider } from './provider.ts';
-
-const REPLY_SCHEMA = z.toJSONSchema(planReplySchema, { target: 'draft-7' });
 
 const completionSchema = z.object({
   choices: z.array(
@@ -19,19 +16,22 @@ export function openAiCompatible({ MODEL_URL, MODEL_KEY, MODEL_NAME }: ModelSett
   // OpenAI's own newer models refuse the name that every other server knows.
   const tokenLimit = new URL(MODEL_URL).hostname === 'api.openai.com' ? 'max_completion_tokens' : 'max_tokens';
   return {
-    callFor: (prompt) => ({
-      url: `${MODEL_URL}/chat/completions`,
-      headers: { authorization: MODEL_KEY && `Bearer ${MODEL_KEY}` },
-      body: {
-        model: MODEL_NAME,
-        [tokenLimit]: MAX_OUTPUT_TOKENS,
-        response_format: { type: 'json_schema', json_schema: { name: 'step', strict: true, schema: REPLY_SCHEMA } },
-        messages: [
-          { role: 'system', content: PLAN_INSTRUCTIONS },
-          { role: 'user', content: prompt },
-        ],
-      },
-    }),
+    callsFor({ name, instructions, reply }) {
+      const schema = z.toJSONSchema(reply, { target: 'draft-7' });
+      return (prompt) => ({
+        url: `${MODEL_URL}/chat/completions`,
+        headers: { authorization: MODEL_KEY && `Bearer ${MODEL_KEY}` },
+        body: {
+          model: MODEL_NAME,
+          [tokenLimit]: MAX_OUTPUT_TOKENS,
+          response_format: { type: 'json_schema', json_schema: { name, strict: true, schema } },
+          messages: [
+            { role: 'system', content: instructions },
+            { role: 'user', content: prompt },
+          ],
+        },
+      });
+    },
     completionOf(body) {
       const { data } = completionSchema.safeParse(body);
       if (!data) return null;
