@@ -123,3 +123,20 @@ describe('readBill', () => {
     );
   });
 });
+
+describe('readBill, on how figures and days are written', () => {
+  it.each([
+    ['*Bill amount:* Rs *615*, *due* *20 Jan*', { amount: 615, dueDate: '2027-01-20' }],
+    ['Premium of ₹2.4 lakhs is due on 20 Jan', { amount: 240_000 }],
+    ['गैस का बिल 3 हज़ार रुपये है', { amount: 3000 }],
+    ['Your bill amount is Rs 320.00 CR', { amount: null }],
+    ['आपका रिचार्ज परसों खत्म हो गया', { dueDate: '2027-01-04' }],
+    ['aapka plan kal band ho gaya', { dueDate: '2027-01-05' }],
+    ['आपका प्लान परसों बंद हो जाएगा', { dueDate: '2027-01-08' }],
+    ['देय तिथि 3 अक्तू॰ 2028', { dueDate: '2028-10-03' }],
+    ['Due date 3 Sept. 2028', { dueDate: '2028-09-03' }],
+    ['Rent is due 9 Feb 2000 rupees', { dueDate: '2027-02-09' }],
+  ])('reads "%s"', (text, bill) => {
+    expect(readBill(text, TODAY)).toMatchObject(bill);
+  });
+});

@@ -94,7 +94,7 @@ export const NOT_AMOUNT_BEFORE = justBefore(`
   (?:previous|last) (?:payment|bill|month)(?: amount)?|arrears|refund|पिछला (?:भुगतान|बिल)|
   बैलेंस|शेष(?: राशि)?|कैशबैक|टॉकटाइम|शुल्क|छूट|सब्सिडी|न्यूनतम(?: देय)?(?: राशि)?`);
 export const NOT_AMOUNT_AFTER =
-  /^ {0,2}(?:का |की )?(?:cash ?back|off\b|discount|talk ?time(?! recharge)|late fee|after|(?:or|and|&) (?:more|above)|या उससे|voucher(?! (?:is|was|has))|\/ ?(?:day|gb|min|line)|कैशबैक|छूट|टॉकटाइम|विलंब)/;
+  /^ {0,2}(?:का |की )?(?:cr\b|in credit|cash ?back|off\b|discount|talk ?time(?! recharge)|late fee|after|(?:or|and|&) (?:more|above)|या उससे|voucher(?! (?:is|was|has))|\/ ?(?:day|gb|min|line)|कैशबैक|छूट|टॉकटाइम|विलंब)/;
 /** These make money of a figure that has no ₹. */
 export const BARE_AMOUNT_BEFORE = justBefore(
   'amount(?: payable| due| paid)?|payable|total due|premium|plan name|\\b(?:pv|stv)|(?:premium|bill|emi|rent)(?: for [^.]{1,20})? is|amt|mrp|recharge of|recharged with|राशि|रकम',
@@ -141,8 +141,9 @@ export const LEFT = justAfter('left|remaining|बचे|बाकी|शेष|b
 export const ENDS_LATER = /^(?! ही| hi\b).{0,60}(?:समाप्त|खत्म|samapt|khatam)/;
 /** A date in such a sentence is the day of a payment that was made. */
 export const RECEIPT = pattern('success|received|(?<!be )paid|recharged|\\bdone\\b|thank|सफल|प्राप्त');
-/** कल is yesterday in "कल समाप्त हो गया". */
-export const ALREADY_ENDED = /^.{0,60} (?:समाप्त|खत्म) (?:हो (?:गया|गई|चुक)|हुआ|हुई)/;
+/** The verb is in the past, so कल is yesterday: "कल बंद हो गया", "अंतिम तिथि कल थी". */
+export const ALREADY_ENDED =
+  /^.{0,60} (?:(?:हो|कट|कर दि[याए]{1,2}) (?:गया|गई|गयी|गए|चुक)|हुआ|हुई|ho (?:gay[ai]|chuk)|hua|hui)|^(?: \S+){0,2} (?:थ[ाीे]|th[ai])(?![a-z\u0900-\u0963])/;
 /** The sentence is about a pack that may be bought, so its validity has not begun. */
 export const NOT_YET = pattern('\\bif not\\b|will be (?:auto|debited|charged)');
 export const NEWS_CHANNEL = /^(?:aaj tak|आज तक)/;

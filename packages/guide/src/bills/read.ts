@@ -1,8 +1,9 @@
 import type { ReminderKind } from '@phone-guide/protocol';
 import { addDays } from 'date-fns/addDays';
+import { differenceInCalendarDays } from 'date-fns/differenceInCalendarDays';
 import { lightFormat } from 'date-fns/lightFormat';
 import { parseISO } from 'date-fns/parseISO';
-import { datesIn, normalise, PERIODS, type Span } from '../text/index.ts';
+import { datesIn, isEitherWay, MONTHS, normalise, numeralOf, PERIODS, readAmount, type Span } from '../text/index.ts';
 import * as cues from './cues.ts';
 
 /** Each is null where the text does not say. */
@@ -37,10 +38,23 @@ const PERIOD = new RegExp(
   'g',
 );
 
+const SCALED = /(?<![\d,.])(\d{1,4}(?:\.\d{1,3})?) ?([a-z]{3,8}|[\u0900-\u0963]{3,6})(?![a-z\u0900-\u0963])/g;
+const SHORT_MONTH = new RegExp(`(?<=\\d[ -]?)(${MONTHS.join('|')})\\.(?= ?20\\d\\d)`, 'g');
+
 const SENTENCE = '\u0001';
 
 const isOwnOrEnding = (text: string): boolean =>
   [cues.OWN_ACCOUNT, cues.YOURS, cues.OWED_OR_ENDING].some((cue) => cue.test(text));
+
+/** Without a chat's bold marks or the dot of "Jan. 2027", and with "1.25 lakh" as a figure. */
+const plainOf = (text: string): string =>
+  normalise(text)
+    .replaceAll('*', '')
+    .replace(/[^\S\n]+/g, ' ')
+    .replace(SHORT_MONTH, '$1')
+    .replace(SCALED, (said, _, word: string) =>
+      numeralOf(word)?.kind === 'multiplier' ? String(readAmount(said) ?? said) : said,
+    );
 
 /** The text without links and adverts, and with a mark at the end of each sentence. */
 function factsOf(text: string): string {
@@ -144,12 +158,15 @@ function dueDateIn(text: string, today: string): string | null {
       const isOfGift = cues.GIFT.test(before) && !cues.PAID_FOR.test(before + after);
       if (value === null || isOfGift) return { value, rank: null };
       if (found.form === 'relative') {
-        const isYesterday = text.slice(found.start, found.end) === 'कल' && cues.ALREADY_ENDED.test(after);
+        const isPast = isEitherWay(text.slice(found.start, found.end)) && cues.ALREADY_ENDED.test(after);
         const isDue =
           cues.RELATIVE_DUE_BEFORE.test(before) ||
           (cues.ENDS_LATER.test(after) && cues.PAID_FOR.test(before + after)) ||
           (cues.DUE_AFTER.test(after) && !cues.NEWS_CHANNEL.test(text.slice(found.start, found.end + 4)));
-        return { value: isYesterday ? daysFrom(today, -1) : value, rank: isDue ? 1 : null };
+        return {
+          value: isPast ? daysFrom(today, differenceInCalendarDays(parseISO(today), parseISO(value))) : value,
+          rank: isDue ? 1 : null,
+        };
       }
       if (cues.DUE_AFTER.test(after)) return { value, rank: 0 };
       if (cues.VALID_UNTIL.test(contextOf(text, found).before)) return { value, rank: 1 };
@@ -169,7 +186,7 @@ export const kindIn = (text: string): ReminderKind | null => cues.KINDS.find(([,
  * plan are left out. `today` is YYYY-MM-DD.
  */
 export function readBill(text: string, today: string): Bill {
-  const whole = normalise(text.slice(0, MAX_BILL_CHARACTERS)).replace(/[^\S\n]+/g, ' ');
+  const whole = plainOf(text.slice(0, MAX_BILL_CHARACTERS));
   const facts = factsOf(whole);
   const isPriceList = !cues.OWN_ACCOUNT.test(facts) && !cues.YOURS.test(facts);
   return {

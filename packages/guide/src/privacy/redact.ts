@@ -1,4 +1,4 @@
-import { ENGLISH_NUMBERS, ENGLISH_TENS, HINDI_NUMBERS, wordsOf } from '../text/index.ts';
+import { legible, numeralOf, wordsOf } from '../text/index.ts';
 import { maskPersonal } from './personal.ts';
 import { screenCuesIn } from './words.ts';
 
@@ -15,27 +15,6 @@ const MIN_CODE_DIGITS = 3;
 const MIN_ID_DIGITS = 5;
 const MIN_SPOKEN_DIGITS = 4;
 const NEIGHBOUR_CHARACTERS = 24;
-
-const NOT_ASCII = /[^ -~]/;
-const UNSEEN = /[\u00ad\u200b\u200e\u200f\u202a-\u202e\u2060-\u2069\ufeff]|\ufe0f|\u20e3/g;
-const JOINER_IN_LATIN = /([!-~])[\u200c\u200d]+/g;
-const NEITHER_ASCII_NOR_HINDI = /[^ -~\u0900-\u097f]+/g;
-// Arabic, Urdu, and each Indian script from Devanagari to Malayalam.
-const OTHER_DIGIT = /[٠-٩۰-۹०-९০-৯੦-੯૦-૯୦-୯௦-௯౦-౯೦-೯൦-൯]/g;
-
-function digitOf(character: string): string {
-  const code = character.charCodeAt(0);
-  return String(code < 0x900 ? code & 0xf : (code & 0xf) - 6);
-}
-
-function plain(text: string): string {
-  if (!NOT_ASCII.test(text)) return text;
-  return text
-    .replace(UNSEEN, '')
-    .replace(NEITHER_ASCII_NOR_HINDI, (run) => run.normalize('NFKC'))
-    .replace(OTHER_DIGIT, digitOf)
-    .replace(JOINER_IN_LATIN, '$1');
-}
 
 const SPACED_ADDRESS =
   /[\w.+-]{1,64} {0,2}(?:@| at | ?\[at\] ?|\(at\)| at the rate(?: of)? | एट | ऐट | एट द रेट ) {0,2}(?:(?:gmail|yahoo|outlook|hotmail|rediffmail|ok[a-z]{3,12}|ybl|ibl|axl|apl|paytm|upi|जीमेल)(?![a-z])(?:(?:\.| dot | डॉट )\S{2,6}){0,2}|[a-z]{2,30} dot (?:com|in|org|net))/gi;
@@ -63,13 +42,7 @@ const PLACE_AFTER = /^ (?:(?:mein|me|area)(?![a-z])|में)/i;
 const POSTAL_CODE = /^[1-8]\d\d ?\d{3}$/;
 const TIME_AFTER = /^(?::[0-5]\d| (?:min|hour|hr|day|week|मिनट|घंट|दिन))/i;
 
-const DIGIT_WORDS = new Set(
-  wordsOf(
-    `${HINDI_NUMBERS} ${ENGLISH_NUMBERS} ${ENGLISH_TENS} oh double triple
-    shunya ek do teen char chaar panch paanch chhah che saat sat aath ath nau
-    ज़ीरो वन टू थ्री फोर फाइव सिक्स सेवन एट नाइन डबल`,
-  ),
-);
+const isDigitWord = (word: string): boolean => word === 'oh' || numeralOf(word) !== undefined;
 
 const SECRET_VALUE =
   /((?:pass ?word|pass ?code|pwd|पासवर्ड)(?: (?:is|was|to|as|hai|है) |\s{0,2}[:=]\s{0,2}| - ))(?!\[|(?:not|wrong|my|the|a|on|in|required|incorrect|kya|क्या)(?![a-z]))\S+/gi;
@@ -84,7 +57,7 @@ function maskSpokenDigits(text: string): string {
   let spoken = 0;
   for (let at = 0; at <= parts.length + 1; at += 2) {
     const [word = '', ...more] = wordsOf(parts[at] ?? '');
-    if (more.length === 0 && (DIGIT_WORDS.has(word) || (spoken > 0 && /^\d+$/.test(word)))) {
+    if (more.length === 0 && (isDigitWord(word) || (spoken > 0 && /^\d+$/.test(word)))) {
       spoken++;
       continue;
     }
@@ -133,7 +106,7 @@ function maskDigits(run: string, at: number, text: string, { nearSecret, isAddre
  * and house addresses. Prices, other dates, times and postal codes stay. `caption` is the text before it on the screen, such as "Account no.".
  */
 export function redact(text: string, caption = ''): string {
-  let masked = plain(text);
+  let masked = legible(text);
   const words = wordsOf(masked);
   const cues = screenCuesIn(words);
   const isPostal = cues.has('postalPin') && !cues.has('lock');
@@ -142,7 +115,7 @@ export function redact(text: string, caption = ''): string {
     cues.has('card') ||
     ((cues.has('pin') || cues.has('code')) && !isPostal && !cues.has('plainCode') && !cues.has('pinning'));
 
-  if (words.filter((word) => DIGIT_WORDS.has(word)).length >= MIN_SPOKEN_DIGITS - 1) masked = maskSpokenDigits(masked);
+  if (words.filter(isDigitWord).length >= MIN_SPOKEN_DIGITS - 1) masked = maskSpokenDigits(masked);
   if (/@|\bat\b|ऐट|एट/i.test(masked)) masked = masked.replace(SPACED_ADDRESS, ID).replace(SPACED_AT, ID);
   if (nearSecret) {
     masked = masked

@@ -1,7 +1,6 @@
-import { normalise } from '../text/index.ts';
-import { lexiconOf, namesOf } from './lexicon.ts';
+import { lexiconOf, namesOf, normalise } from '../text/index.ts';
 
-// The words by which a screen is classed. lexicon.ts explains how phrases are written.
+// The words by which a screen is classed. text/phrases.ts explains how phrases are written.
 
 const TERMS = {
   secret: [

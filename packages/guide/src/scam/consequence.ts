@@ -1,7 +1,6 @@
 import { idTextOf } from '../privacy/labels.ts';
-import { lexiconOf, namesOf } from '../privacy/lexicon.ts';
 import type { Control } from '../screen/view.ts';
-import { normalise, type Phrase, wordsOf } from '../text/index.ts';
+import { lexiconOf, namesOf, normalise, type Phrase, wordsOf } from '../text/index.ts';
 import { CONSEQUENCES, type Consequence, EXPECTS_MONEY, WISHES } from './knowledge/consequences.ts';
 
 /** A button says what it does at its start or, in Hindi, at its end. */

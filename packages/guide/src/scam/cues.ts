@@ -1,5 +1,4 @@
-import { CLAUSE_END, type Found, lexiconOf, SENTENCE_END } from '../privacy/lexicon.ts';
-import { normalise } from '../text/index.ts';
+import { CLAUSE_END, type Found, lexiconOf, normalise, SENTENCE_END } from '../text/index.ts';
 import { DEMAND_TERMS, DEMANDS } from './knowledge/demands.ts';
 import { LURES } from './knowledge/lures.ts';
 import type { Cue, WrittenCue } from './knowledge/patterns.ts';

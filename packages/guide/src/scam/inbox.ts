@@ -1,7 +1,6 @@
 import { slotsOf } from '../language/slots.ts';
-import { lexiconOf, namesOf } from '../privacy/lexicon.ts';
 import type { Control, View } from '../screen/view.ts';
-import { normalise, soundKey, wordsOf } from '../text/index.ts';
+import { lexiconOf, namesOf, normalise, soundKey, wordsOf } from '../text/index.ts';
 import { cuesIn } from './cues.ts';
 import { LURES } from './knowledge/lures.ts';
 import { PAY } from './knowledge/patterns.ts';

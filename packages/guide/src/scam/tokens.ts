@@ -1,11 +1,8 @@
-import { CLAUSE_END, SENTENCE_END } from '../privacy/lexicon.ts';
-import { normalise } from '../text/index.ts';
+import { CLAUSE_END, normalise, numeralOf, SENTENCE_END, withoutLookAlikes, wordsAndMarksOf } from '../text/index.ts';
 import { gradeLink, namesIn } from './links.ts';
 
 // A text becomes words in one spelling, with marks such as <money>, <phone> and <link-bad> for what is not a word.
 
-const FOREIGN_LETTERS = 'аеорсухіјѕкмтнвαορνικτυε';
-const LATIN_TWINS = 'aeopcyxijskmthbaopviktue';
 const DIGIT_TWINS: Record<string, string> = { 0: 'o', 1: 'i', 3: 'e', 4: 'a', 5: 's' };
 const SOUND_TWINS: Record<string, string> = {
   ph: 'f',
@@ -35,7 +32,6 @@ export function spell(written: string): string {
   return word.replace(SPELLING, (sound) => SOUND_TWINS[sound] ?? '');
 }
 
-const PIECE = /[a-z0-9]+|[\u0900-\u0963]+|[.!?।\n,;:₹$£€%]/g;
 const PLAIN_WORD = /^(?:[a-z]+|[\u0900-\u0963]+)$/;
 const ABBREVIATIONS = new Set([
   'rs',
@@ -56,20 +52,6 @@ const ABBREVIATIONS = new Set([
 const FOREIGN_CURRENCIES = new Set(['$', '£', '€', 'usd', 'gbp']);
 const CURRENCIES = new Set([...FOREIGN_CURRENCIES, '₹', 'rs', 'inr', 'रु', 'रू', 'rupees']);
 const CURRENCY_AFTER = /^(?:rs|inr|rupe\w{0,3}|rup[aiy]\w{0,3}|pounds?|dollars?|usd|gbp|euros?|रु|रू|र[ुू]प.{0,4})$/;
-const SCALES = new Map(
-  Object.entries({
-    'k hazar hazaar hajar hajaar thousand हजार': 1e3,
-    'lakh lakhs lac lacs लाख': 1e5,
-    'crore crores cr karod million करोड': 1e7,
-  }).flatMap(([names, scale]) => names.split(' ').map((name) => [name, scale] as const)),
-);
-const NUMBER_WORDS = new Set(
-  'one two five ten twenty fifty ek do dedh teen char panch das bees pachas एक दो डेढ ढाई तीन चार पांच दस पंद्रह बीस पच्चीस तीस चालीस पचास साठ अस्सी'.split(
-    ' ',
-  ),
-);
-/** Only the size of an amount matters here, so any spoken count is taken for a middling one. */
-const SPOKEN_COUNT = 5;
 const FRAUD_HELPLINE = '1930';
 const LARGE_RUPEES = 2500;
 const FORTUNE_RUPEES = 100_000;
@@ -85,14 +67,11 @@ const FORWARDING_CODE = /\*{1,2}(?:21|401|61|62|67|002|004) ?\*/g;
 const MARK = '\u0001';
 
 function unmasked(text: string): string {
-  const lower = normalise(text.replace(/([a-z])I(?=[a-z])/g, '$1l').replaceAll(MARK, ' '));
-  const latin = /[\u00c0-\u052f]/.test(lower)
-    ? lower
-        .normalize('NFD')
-        .replace(/[\u0300-\u036f]/g, '')
-        .replace(/[\u0370-\u052f]/g, (letter) => LATIN_TWINS[FOREIGN_LETTERS.indexOf(letter)] ?? letter)
-    : lower;
-  return latin
+  return normalise(
+    withoutLookAlikes(text)
+      .replace(/([a-z])I(?=[a-z])/g, '$1l')
+      .replaceAll(MARK, ' '),
+  )
     .replace(/['’`]/g, '')
     .replace(/\ba\/c\b/g, 'account')
     .replace(/\bt ?[&n] ?c[sa]?\b/g, ' tnc ')
@@ -140,12 +119,18 @@ function piecesOf(text: string): string[] {
   marked.split(MARK).forEach((part, index) => {
     const name = index > 0 ? (/^[a-z-]+/.exec(part)?.[0] ?? '') : '';
     if (name) pieces.push(`<${name}>`);
-    for (const piece of part.slice(name.length).match(PIECE) ?? []) {
+    for (const piece of wordsAndMarksOf(part.slice(name.length))) {
       if (piece.length === 1 || PLAIN_WORD.test(piece) || /^\d+$/.test(piece)) pieces.push(piece);
       else pushAlphanumeric(piece, pieces);
     }
   });
   return pieces;
+}
+
+/** A thousand, a lakh or more, which count little but money. */
+function scaleOf(word: string): number | undefined {
+  const numeral = numeralOf(word);
+  return numeral?.kind === 'multiplier' && numeral.value > 100 ? numeral.value : undefined;
 }
 
 function markOfNumber(value: number, isMoney: boolean): string {
@@ -165,7 +150,7 @@ export function tokensOf(text: string): string[] {
       const hasCurrency = CURRENCIES.has(previous);
       if (hasCurrency) tokens.pop();
       if (FOREIGN_CURRENCIES.has(previous)) tokens.push('<foreign>');
-      const scale = SCALES.get(pieces[at + 1] ?? '');
+      const scale = scaleOf(pieces[at + 1] ?? '');
       if (scale) at++;
       const hasUnit = CURRENCY_AFTER.test(pieces[at + 1] ?? '') && !/^\d/.test(pieces[at + 2] ?? '');
       if (hasUnit) at++;
@@ -173,8 +158,8 @@ export function tokensOf(text: string): string[] {
       tokens.push(
         piece === FRAUD_HELPLINE && !isMoney ? '<helpline>' : markOfNumber(Number(piece) * (scale ?? 1), isMoney),
       );
-    } else if (NUMBER_WORDS.has(previous) && (SCALES.has(piece) || CURRENCY_AFTER.test(piece))) {
-      tokens[tokens.length - 1] = markOfNumber(SPOKEN_COUNT * (SCALES.get(piece) ?? 1), true);
+    } else if (numeralOf(previous) && !scaleOf(previous) && (scaleOf(piece) || CURRENCY_AFTER.test(piece))) {
+      tokens[tokens.length - 1] = markOfNumber((numeralOf(previous)?.value ?? 1) * (scaleOf(piece) ?? 1), true);
     } else if (piece.length > 1 || !'.!?।\n,;:'.includes(piece)) {
       tokens.push(piece === '%' ? 'percent' : spell(piece));
     } else if (ABBREVIATIONS.has(previous) && (piece === '.' || piece === ':')) {

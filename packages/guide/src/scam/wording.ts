@@ -1,5 +1,4 @@
-import { CLAUSE_END, SENTENCE_END } from '../privacy/lexicon.ts';
-import { romanise } from '../text/index.ts';
+import { CLAUSE_END, romanise, SENTENCE_END } from '../text/index.ts';
 import type { Reading } from './cues.ts';
 import { DEMANDS } from './knowledge/demands.ts';
 import { LURES } from './knowledge/lures.ts';

@@ -1,7 +1,7 @@
 import { lazy, memoised } from './memo.ts';
-import { wordsOf } from './normalise.ts';
 import { hasDevanagari } from './romanise.ts';
 import { englishSounds, hindiSounds } from './sound.ts';
+import { wordsOf } from './tokens.ts';
 
 /** From this `soundsLike` score up, two names are taken to be one. */
 export const SAME_NAME = 0.86;

@@ -1,7 +1,7 @@
 import { CONSONANTS, INDEPENDENT_VOWELS, VOWEL_SIGNS } from './data/letters.ts';
 import { memoised } from './memo.ts';
-import { wordsOf } from './normalise.ts';
 import { hasDevanagari } from './romanise.ts';
+import { wordsOf } from './tokens.ts';
 
 const MAX_NAME_LETTERS = 30;
 const MAX_SPELLINGS = 4;

@@ -1,6 +1,6 @@
 import { memoised } from './memo.ts';
-import { wordsOf } from './normalise.ts';
 import { romanise } from './romanise.ts';
+import { wordsOf } from './tokens.ts';
 
 type Rules = readonly (readonly [RegExp, string])[];
 
@@ -72,3 +72,7 @@ export const soundKey: (word: string) => string = memoised((word) =>
     .map((part) => hindiSounds(part).replace(INNER_A, '$1'))
     .join(''),
 );
+
+/** The consonants of `hindiSounds` or `englishSounds`, which even बैंक and bank share. Any first vowel is kept as "a". */
+export const consonantsOf = (sounds: string): string =>
+  sounds.toLowerCase().replace(/[aeiouy]/g, (vowel, at) => (at === 0 && vowel !== 'y' ? 'a' : ''));

@@ -2,6 +2,7 @@ import { lazy } from './memo.ts';
 import { normalise } from './normalise.ts';
 import { hasDevanagari } from './romanise.ts';
 import { soundKey } from './sound.ts';
+import { WRITTEN_WORD } from './tokens.ts';
 
 /** Nobody says more in one breath. The rest of a longer request is not read. */
 const MAX_REQUEST_CHARACTERS = 1000;
@@ -22,12 +23,11 @@ export interface Span {
   end: number;
 }
 
-const WORD = /[\d०-९]+(?:[,.:][\d०-९]+)*|₹|(?:[a-zà-öø-ÿ]|[\u0900-\u0963]|\u200c|\u200d|['’](?=[a-z]))+/gi;
 const APOSTROPHE = /['’]/g;
 
 /** The words of a request, with their places. A decimal, a grouped figure and a clock time are one word each. */
 export function split(request: string): Word[] {
-  return [...request.slice(0, MAX_REQUEST_CHARACTERS).matchAll(WORD)].map(({ 0: said, index }) => {
+  return [...request.slice(0, MAX_REQUEST_CHARACTERS).matchAll(WRITTEN_WORD)].map(({ 0: said, index }) => {
     const text = normalise(said).replace(APOSTROPHE, '');
     return { said, text, key: soundKey(text) || text, at: index };
   });

@@ -1,10 +1,9 @@
 import type { Control } from '../../screen/view.ts';
-import { romanise, wordsOf } from '../../text/index.ts';
+import { hasDevanagari, romanise, wordsOf } from '../../text/index.ts';
 import { listOf, wishOf } from '../knowledge/index.ts';
 import { says } from '../reading/goal.ts';
 import { mentionOf, type Name, nameOf } from '../reading/names.ts';
 import { isPressable, type Scene, typedIn } from '../reading/scene.ts';
-import { isDevanagari } from '../reading/stems.ts';
 import { approach, follow, isAtHome } from './menus.ts';
 import {
   DONE,
@@ -80,7 +79,7 @@ function isPersonalPage(scene: Scene): boolean {
 /** Most contacts are saved in Latin letters, so a name that was said in Hindi is tried that way first. */
 function spellingsOf({ text }: Name): string[] {
   const latin = wordsOf(text).map((word) => romanise(word.replace(SH, 'स्ह')));
-  return isDevanagari(text) ? [latin.join(' '), text] : [text];
+  return hasDevanagari(text) ? [latin.join(' '), text] : [text];
 }
 
 function askWho(scene: Scene, relation: { id: string; spokenAs: string }): Move {

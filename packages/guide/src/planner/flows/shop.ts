@@ -1,10 +1,10 @@
 import type { Control } from '../../screen/view.ts';
+import { hasDevanagari } from '../../text/index.ts';
 import { listOf } from '../knowledge/index.ts';
 import { GROCERY_CONCEPTS } from '../knowledge/words/life.ts';
 import { type Goal, readGoal } from '../reading/goal.ts';
 import { mentionOf, type Name, nameOf } from '../reading/names.ts';
 import { isPressable, type Scene } from '../reading/scene.ts';
-import { isDevanagari } from '../reading/stems.ts';
 import { isCart } from '../shops.ts';
 import { addButtonsOf, addedCount, isAdding, lastLoss, pendingItem, strayItem } from './cart.ts';
 import { isAtHome } from './menus.ts';
@@ -55,7 +55,7 @@ function itemsIn({ slots, words, hindi }: Goal): Name[] {
 function inShopsLanguage(scene: Scene, item: Name): Name {
   const english =
     item.words.length === 1 && listOf(GROCERY_CONCEPTS).find((name) => item.words[0]?.concepts.includes(name));
-  const isHindiShop = searchBoxOf(scene)?.labelWords.some(isDevanagari);
+  const isHindiShop = searchBoxOf(scene)?.labelWords.some(hasDevanagari);
   return english && !isHindiShop ? { ...item, text: english } : item;
 }
 

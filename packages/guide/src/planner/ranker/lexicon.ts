@@ -1,4 +1,4 @@
-import { wordsOf } from '../../text/index.ts';
+import { englishStem, lazy, wordsOf } from '../../text/index.ts';
 import {
   FILLERS,
   KINDS,
@@ -27,22 +27,16 @@ export interface Entry {
 }
 
 const WEAK_WEIGHT = 0.25;
-const ENDING = /(?:ing|ed|(?<![su])s)$/;
-const LOOSE_END = /(?:([bdgmnprt])\1|e)$/;
-const FINAL_Y = /y$/;
 const FILLER_WORDS = new Set(FILLERS.split(/\s+/));
 const SPELLED = new Map(Object.entries(SPELLINGS));
 
-/** A light stemmer: "saving", "saved" and "saves" all give the stem of "save". */
+/** The stem under which the vocabulary knows a word. */
 export function stemOf(word: string): string {
   // Capitals keep a filler apart from the word with its stem: "not" from "note", and "called" from "call".
   if (FILLER_WORDS.has(word)) return word.toUpperCase();
   const spelled = SPELLED.get(word);
   if (spelled === word || word.length < 4) return spelled ?? word;
-  if (spelled) return stemOf(spelled);
-  const cut = word.replace(ENDING, '');
-  const stem = cut.length < 3 ? word : cut;
-  return stem.length < 4 ? stem : stem.replace(LOOSE_END, '$1').replace(FINAL_Y, 'i');
+  return spelled ? stemOf(spelled) : englishStem(word);
 }
 
 const bitsOf = <Name extends string>(table: Record<Name, string>): Record<Name, number> =>
@@ -93,9 +87,8 @@ function build(): Map<string, Entry> {
   return entries;
 }
 
-let lexicon: Map<string, Entry> | undefined;
+const lexicon = lazy(build);
 
 export function entryOf(stem: string): Entry {
-  lexicon ??= build();
-  return lexicon.get(stem) ?? PLAIN;
+  return lexicon().get(stem) ?? PLAIN;
 }

@@ -1,7 +1,6 @@
-import { memoised, wordsOf } from '../../text/index.ts';
+import { hasDevanagari, memoised, wordsOf } from '../../text/index.ts';
 import { wishOf } from '../knowledge/index.ts';
 import { readWord, termOf, type Word } from './lexicon.ts';
-import { isDevanagari } from './stems.ts';
 
 /** One of the things that a wish's control may read. */
 export interface Label {
@@ -50,7 +49,7 @@ export const readLine = (words: string[]): Word[] => words.slice(0, MAX_LINE_WOR
 
 /** How much a word of a label matters. Hindi labels are padded with करें and का, and counts and states come and go. */
 export function bulkOf({ filler, text, meanings }: Word): number {
-  if (filler) return isDevanagari(text) ? 0 : 0.4;
+  if (filler) return hasDevanagari(text) ? 0 : 0.4;
   if (LIGHT_WORDS.has(text)) return 0.3;
   return meanings.has('numeral') || text === 'on' || text === 'off' ? 0.2 : 1;
 }
@@ -58,8 +57,8 @@ export function bulkOf({ filler, text, meanings }: Word): number {
 /** A Hindi word also answers to the synonyms of its concept: देखें is "view" as well as "see". */
 const means = (word: Word, term: string): boolean =>
   word.meanings.has(term) ||
-  (isDevanagari(word.text) &&
-    !isDevanagari(term) &&
+  (hasDevanagari(word.text) &&
+    !hasDevanagari(term) &&
     readWord(term).concepts.some((concept) => word.concepts.includes(concept)));
 
 /** How well a line of text reads as a label, from 0 to 1. */
@@ -74,14 +73,14 @@ export function fitOf({ terms, kind, weight, isSingular }: Label, line: Word[]):
     if (
       !word &&
       used.length > 0 &&
-      isDevanagari((used[0] as Word).text) &&
-      !isDevanagari(term) &&
+      hasDevanagari((used[0] as Word).text) &&
+      !hasDevanagari(term) &&
       readWord(term).filler
     )
       continue;
     if (!word) return 0;
     if (word.base !== term && term !== 'numeral') {
-      fit = Math.min(fit, weight * (isDevanagari(word.text) ? TRANSLATION_FIT : SYNONYM_FIT));
+      fit = Math.min(fit, weight * (hasDevanagari(word.text) ? TRANSLATION_FIT : SYNONYM_FIT));
     }
     // A tab called 'Calls' is not the button 'Call'.
     if (isSingular && word.base === term && word.text !== term) fit *= PLURAL_FIT;

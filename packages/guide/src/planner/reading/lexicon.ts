@@ -1,19 +1,26 @@
 import { distance } from 'fastest-levenshtein';
-import { englishSounds, hindiSounds, lazy, memoised, normalise, soundKey, soundsLike } from '../../text/index.ts';
+import {
+  causatives,
+  consonantsOf,
+  englishSounds,
+  englishStems,
+  hasDevanagari,
+  hindiSounds,
+  lazy,
+  masculines,
+  memoised,
+  normalise,
+  nounStems,
+  respellings,
+  singular,
+  soundKey,
+  soundsLike,
+  verbStems,
+} from '../../text/index.ts';
 import { listOf, WISHES, WORD_TABLES } from '../knowledge/index.ts';
 import { GROCERY_CONCEPTS, PROPER_NAMES } from '../knowledge/words/life.ts';
 import { PHONE_WORDS } from '../knowledge/words/phone.ts';
 import { FILLER_WORDS } from '../knowledge/words/qualities.ts';
-import {
-  causatives,
-  englishStems,
-  isDevanagari,
-  masculines,
-  nounStems,
-  respellings,
-  singular,
-  verbStems,
-} from './stems.ts';
 
 /** A word as the guide understands it. */
 export interface Word {
@@ -40,8 +47,6 @@ const MIN_INFLECTED_LETTERS = 3;
 const MIN_MISSPELT_LETTERS = 6;
 const MIN_LOANWORD_LIKENESS = 0.85;
 const LATIN_WORDS = /[a-z]{4,}/g;
-const VOWELS = /[aeiouy]/g;
-const STARTS_WITH_VOWEL = /^[aeiou]/;
 const BREATHS: [string, RegExp][] = [
   ['dh', /[धढ]/],
   ['th', /[थठ]/],
@@ -72,7 +77,7 @@ const lexicon = lazy((): Lexicon => {
         }
         const parts = entry.split(' ').map(singular);
         append(phrases, parts[0] as string, { parts, concept });
-        for (const part of parts) if (isDevanagari(part) && !entries.has(part)) entries.set(part, []);
+        for (const part of parts) if (hasDevanagari(part) && !entries.has(part)) entries.set(part, []);
       }
     }
   }
@@ -85,7 +90,7 @@ function keyedIndex(words: () => Iterable<string>, keyOf: (word: string) => stri
   const firstSoundOf = memoised((start) => keyOf(start).charAt(0));
   const groups = lazy(() => {
     const bySound = new Map<string, string[]>();
-    for (const word of words()) append(bySound, firstSoundOf(word.slice(0, isDevanagari(word) ? 1 : 2)), word);
+    for (const word of words()) append(bySound, firstSoundOf(word.slice(0, hasDevanagari(word) ? 1 : 2)), word);
     return bySound;
   });
   const groupOf = memoised((sound) => {
@@ -96,14 +101,12 @@ function keyedIndex(words: () => Iterable<string>, keyOf: (word: string) => stri
   return (key) => groupOf(key.charAt(0)).get(key) ?? [];
 }
 
-const hindiBySpelling = keyedIndex(() => [...lexicon().entries.keys()].filter(isDevanagari), soundKey);
-
-const skeletonOf = (sounds: string): string => sounds.toLowerCase().replace(VOWELS, '');
+const hindiBySpelling = keyedIndex(() => [...lexicon().entries.keys()].filter(hasDevanagari), soundKey);
 
 const englishBySound = keyedIndex(
   () =>
     new Set(`${[...lexicon().entries.keys()]} ${Object.values(WISHES).map((wish) => wish.labels)}`.match(LATIN_WORDS)),
-  (word) => (STARTS_WITH_VOWEL.test(word) ? 'a' : '') + skeletonOf(englishSounds(word)),
+  (word) => consonantsOf(englishSounds(word)),
 );
 
 const groceries = lazy(() => new Set(listOf(GROCERY_CONCEPTS)));
@@ -133,24 +136,24 @@ function hindiEntries(word: string, isEnglishToo: boolean): string[] {
       hindiBySpelling(soundKey(stem)).filter((entry) => entry.endsWith('-') === (mark === '-')),
     );
   const lookUp = (stem: string, mark = ''): string[] => {
-    if (!isDevanagari(word)) return spelt(stem, mark);
+    if (!hasDevanagari(word)) return spelt(stem, mark);
     return entries.has(stem + mark) ? [stem + mark] : [];
   };
   const formsOf = (spelling: string): string[] => {
     const forms = [...lookUp(spelling), ...verbStems(spelling).flatMap((stem) => lookUp(stem, '-'))];
     // "bada" is बड़ा before it is a loosely spelt बढ़ा.
-    return isDevanagari(word) ? forms : byBreaths(spelling, forms);
+    return hasDevanagari(word) ? forms : byBreaths(spelling, forms);
   };
   const found = formsOf(word);
   if (found.length > 0 || isEnglishToo) return found;
   const nouns = nounStems(word).flatMap((stem) => lookUp(stem));
   if (nouns.length > 0) return nouns;
-  const respelt = isDevanagari(word)
+  const respelt = hasDevanagari(word)
     ? word.length > MIN_LOANWORD_LETTERS
       ? spelt(word)
       : []
     : respellings(word).flatMap(formsOf);
-  if (respelt.length > 0 || word.length < (isDevanagari(word) ? MIN_INFLECTED_LETTERS : MIN_LOANWORD_LETTERS))
+  if (respelt.length > 0 || word.length < (hasDevanagari(word) ? MIN_INFLECTED_LETTERS : MIN_LOANWORD_LETTERS))
     return respelt;
   return [
     ...masculines(word).flatMap((form) => lookUp(form)),
@@ -160,9 +163,8 @@ function hindiEntries(word: string, isEnglishToo: boolean): string[] {
 
 /** The English word behind डाउनलोड or "blutooth". */
 function soundAlikeEntries(word: string): string[] {
-  if (word.length < (isDevanagari(word) ? MIN_LOANWORD_LETTERS : MIN_MISSPELT_LETTERS)) return [];
-  const sounds = hindiSounds(word);
-  const alike = englishBySound((STARTS_WITH_VOWEL.test(sounds) ? 'a' : '') + skeletonOf(sounds));
+  if (word.length < (hasDevanagari(word) ? MIN_LOANWORD_LETTERS : MIN_MISSPELT_LETTERS)) return [];
+  const alike = englishBySound(consonantsOf(hindiSounds(word)));
   return alike
     .filter((english) => soundsLike(word, english) >= MIN_LOANWORD_LIKENESS || distance(word, english) === 1)
     .map(singular);
@@ -172,11 +174,11 @@ function understandWord(text: string, maybeHindi: boolean): Word {
   const { entries, fillers } = lexicon();
   const base = singular(text);
   if (DIGITS.test(text)) return { text, base, concepts: [], meanings: new Set([text, 'numeral']), filler: false };
-  const english = isDevanagari(text) ? [] : englishEntries(text);
+  const english = hasDevanagari(text) ? [] : englishEntries(text);
   // A word of the phone keeps its English meaning in a Hindi sentence: "chat" is no चाट.
   const isBorrowed = text.length >= MIN_LOANWORD_LETTERS && base in PHONE_WORDS;
-  const hindi = (maybeHindi && !isBorrowed) || isDevanagari(text) ? hindiEntries(text, english.length > 0) : [];
-  const isUnknown = english.length + hindi.length === 0 && (maybeHindi || isDevanagari(text));
+  const hindi = (maybeHindi && !isBorrowed) || hasDevanagari(text) ? hindiEntries(text, english.length > 0) : [];
+  const isUnknown = english.length + hindi.length === 0 && (maybeHindi || hasDevanagari(text));
   // In a Hindi sentence "banana" is बनाना, but a short word such as "net" or "bad" may be either.
   const listed =
     hindi.length > 0 && text.length >= MIN_MISSPELT_LETTERS && hindi.some((form) => form.endsWith('-'))

@@ -1,9 +1,8 @@
-import { memoised, readingsOf, SAME_NAME, soundsLike, wordsOf } from '../../text/index.ts';
+import { hasDevanagari, memoised, readingsOf, SAME_NAME, soundsLike, wordsOf } from '../../text/index.ts';
 import { listOf } from '../knowledge/index.ts';
 import { CLASS_CONCEPTS } from '../knowledge/words/life.ts';
 import { readLine } from './labels.ts';
 import { readSentence, termOf, type Word } from './lexicon.ts';
-import { isDevanagari } from './stems.ts';
 
 const MIN_SOUNDED_LETTERS = 3;
 const MAX_SOUND_DIFFERENCE = 3;
@@ -31,7 +30,7 @@ const soundAlikesOf = memoised(
 /** Whether a spoken word and a written one are the same word, in whichever script. */
 export function isSameWord(said: Word, written: Word): boolean {
   if (said.base === written.base || (said.meanings.has(written.base) && !CLASSES.has(written.base))) return true;
-  const isSpelt = isDevanagari(said.text) === isDevanagari(written.text);
+  const isSpelt = hasDevanagari(said.text) === hasDevanagari(written.text);
   if (isSpelt && said.concepts.length > 0 && !said.concepts.some((concept) => CLASSES.has(concept))) return false;
   if (Math.min(said.text.length, written.text.length) < MIN_SOUNDED_LETTERS - (isSpelt ? 0 : 1)) return false;
   return soundAlikesOf(said.text)(written.text);

@@ -1,5 +1,6 @@
 import { screenKey } from '../../screen/identity.ts';
 import type { Control, View } from '../../screen/view.ts';
+import { hasDevanagari } from '../../text/index.ts';
 import type { AppKind } from '../knowledge/types.ts';
 import type { PastStep, PlanInput } from '../types.ts';
 import { kindsOf } from './app-kinds.ts';
@@ -7,7 +8,6 @@ import { type Goal, readGoal } from './goal.ts';
 import { fitOf, labelsOf, textFit } from './labels.ts';
 import { readWord, termOf, type Word } from './lexicon.ts';
 import { type Line, linesOf, PLAIN_TEXT_WEIGHT } from './lines.ts';
-import { isDevanagari } from './stems.ts';
 
 export interface Hit {
   control: Control;
@@ -78,7 +78,7 @@ export class Scene {
     this.controls = view.controls.filter((control) => isUsable(control) && control.role !== 'list');
     this.trail = input.history.filter((step) => !step.wrong && step.packageName !== (phone?.launcherPackage ?? null));
     this.lines = this.controls.flatMap((control, at, all) => linesOf(control, all[at - 1], isPressable(control)));
-    this.isHindi = this.lines.some(({ words }) => words.some(({ text }) => isDevanagari(text)));
+    this.isHindi = this.lines.some(({ words }) => words.some(({ text }) => hasDevanagari(text)));
     for (const line of this.lines) {
       for (const { meanings } of line.words) {
         for (const meaning of meanings) {

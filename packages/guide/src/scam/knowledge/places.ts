@@ -46,7 +46,7 @@ export const ACROSS_TEXTS: Record<'standsAlone' | 'tooCommon' | 'demands', Cue[]
   ],
 };
 
-/** How a goal may point at an inbox's rows without naming one. privacy/lexicon.ts explains the phrases. */
+/** How a goal may point at an inbox's rows without naming one. text/phrases.ts explains the phrases. */
 export const INBOX_GOALS = {
   messages: [
     'message/messages/msg/sms/text/texts/mail/email/inbox/unread/reply/answer/read/link/this/that/it',

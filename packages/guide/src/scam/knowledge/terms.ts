@@ -1,5 +1,5 @@
 // Everyday words that the cues share, as {name}. Each has lines in English, Hindi and romanised Hindi.
-// privacy/lexicon.ts explains how phrases are written.
+// text/phrases.ts explains how phrases are written.
 
 const DO =
   'karo/kare/karen/karein/kariye/kijiye/kijie/keejiye/karna/karni/karne/karke/kardo/kro/kre/karde/karwa*/karaye/karayein/karao/karaiye/karana/karane';

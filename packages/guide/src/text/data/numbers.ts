@@ -49,10 +49,10 @@ export const MULTIPLIERS: Record<string, number> = {
   'हज़ार/hazar/hazaar/hajar/hajaar/thousand/थाउज़ेंड/k': 1000,
   'लाख/lakh/laakh/lakhs/lac/lacs': 100_000,
   'million/मिलियन': 1_000_000,
-  'करोड़/karod/karor/crore/crores': 10_000_000,
+  'करोड़/karod/karor/crore/crores/cr': 10_000_000,
 };
 /** These are also other words, so they multiply only a number that stands before them. */
-export const DOUBTFUL_MULTIPLIERS = ['so', 'सो', 'k'];
+export const DOUBTFUL_MULTIPLIERS = ['so', 'सो', 'k', 'cr'];
 
 /** What a recogniser writes for a digit. They count only between other digits. */
 export const MISHEARD_DIGITS: Record<string, string> = {

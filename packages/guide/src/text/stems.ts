@@ -1,4 +1,4 @@
-export const isDevanagari = (word: string): boolean => word.charCodeAt(0) >= 0x900;
+import { hasDevanagari } from './romanise.ts';
 
 const NOT_A_PLURAL = /(ss|us|is)$/;
 /** No plurals, or words that mean something else without their s: "times", "keeps ringing". */
@@ -41,6 +41,13 @@ export function englishStems(word: string): string[] {
   return stem.at(-1) === stem.at(-2) ? [stem, stem.slice(0, -1)] : [stem, `${stem}e`];
 }
 
+/** One stem for all forms of an English word: "saving", "saved" and "saves" give that of "save". */
+export function englishStem(word: string): string {
+  const base = singular(word);
+  const stem = englishStems(base)[0] ?? base;
+  return stem.length < 4 ? stem : stem.replace(/([bdgmnprt])\1$|e$/, '$1').replace(/y$/, 'i');
+}
+
 const withoutEndings = (word: string, endings: readonly string[]): string[] =>
   endings.flatMap((end) => (word.length - end.length >= 2 && word.endsWith(end) ? word.slice(0, -end.length) : []));
 
@@ -56,7 +63,7 @@ const ROMAN_VERB_ENDINGS = (
 /** What a Hindi verb may be without its ending, in the word's own script. */
 export const verbStems = (word: string): string[] => [
   word,
-  ...withoutEndings(word, isDevanagari(word) ? VERB_ENDINGS : ROMAN_VERB_ENDINGS),
+  ...withoutEndings(word, hasDevanagari(word) ? VERB_ENDINGS : ROMAN_VERB_ENDINGS),
 ];
 
 /** Other spellings of a romanised word, as it is often said: rehne for rahne, parhna for padhna, bejo for bhejo. */
@@ -67,17 +74,17 @@ export const respellings = (word: string): string[] =>
 
 /** The form in ā of an adjective or noun that agrees with its sentence: लंबे and lambi for लंबा. */
 export const masculines = (word: string): string[] =>
-  isDevanagari(word)
+  hasDevanagari(word)
     ? withoutEndings(word, ['े', 'ी']).map((stem) => `${stem}ा`)
     : withoutEndings(word, ['e', 'i']).map((stem) => `${stem}a`);
 
 /** The verbs that make this one happen, which stand in for it: बुझा for बुझ, bajaa for baj. */
 export const causatives = (word: string): string[] =>
-  verbStems(word).map((stem) => stem + (isDevanagari(word) ? 'ा' : 'a'));
+  verbStems(word).map((stem) => stem + (hasDevanagari(word) ? 'ा' : 'a'));
 
 /** What a Hindi noun may be in the singular, in the word's own script. */
 export function nounStems(word: string): string[] {
-  if (!isDevanagari(word)) return withoutEndings(word, ['n', 'on', 'en', 'ein', 'yan', 'yon', 's', 'karo', 'kardo']);
+  if (!hasDevanagari(word)) return withoutEndings(word, ['n', 'on', 'en', 'ein', 'yan', 'yon', 's', 'karo', 'kardo']);
   const stems = withoutEndings(word, ['ों', 'ें', 'ओं', 'एं', 'ं', '्स', 'ज', 'करो']);
   const feminine = withoutEndings(word, ['ियां', 'ियों']).map((stem) => `${stem}ी`);
   const afterVowel = withoutEndings(word, ['इयां', 'इयों']).map((stem) => `${stem}ई`);

@@ -1,3 +1,5 @@
+import { lazy } from './memo.ts';
+
 /**
  * Finds listed phrases among words. Phrases are separated by commas, and written like this:
  *
@@ -146,11 +148,8 @@ function compile<Cue extends string>({ cues, terms = {}, spell }: Source<Cue>): 
 
 /** The tables are built at the first search, not at start-up. */
 export function lexiconOf<Cue extends string>(source: Source<Cue>): (words: string[]) => Found<Cue>[] {
-  let find: ((words: string[]) => Found<Cue>[]) | undefined;
-  return (words) => {
-    find ??= compile(source);
-    return find(words);
-  };
+  const find = lazy(() => compile(source));
+  return (words) => find()(words);
 }
 
 export const namesOf = <Name extends string>(found: Found<Name>[]): Set<Name> => new Set(found.map(({ name }) => name));

@@ -1,5 +1,5 @@
 import { describe, expect, it } from 'vitest';
-import { lexiconOf } from './lexicon.ts';
+import { lexiconOf } from './index.ts';
 
 const finds = (phrase: string, text: string): boolean =>
   lexiconOf({ cues: { cue: [phrase] }, terms: { fee: ['fee, service charge'] }, spell: (word) => word })(
