@@ -1,4 +1,4 @@
-import { CLAUSE_END, romanise, SENTENCE_END } from '../text/index.ts';
+import { CLAUSE_END, consonantsOf, hindiSounds, memoised, SENTENCE_END } from '../text/index.ts';
 import type { Reading } from './cues.ts';
 import { DEMANDS } from './knowledge/demands.ts';
 import { LURES } from './knowledge/lures.ts';
@@ -28,11 +28,13 @@ const MAX_TOKENS = 120;
 /** Keeps a two-word text from being judged on one word. */
 const LENGTH_PADDING = 20;
 const CUE_VALUE = 2;
-const SOFT_SOUNDS = /(?!^)(?:[aeiouy](?!$)|h)/g;
+const LAST_VOWEL = /.([aeiou])$/;
 
 /** A word's consonants and its last vowel, which both scripts share: भेजिए and bhejiye, बैंक and bank. */
-const skeletonOf = (token: string): string =>
-  romanise(token).replace(/[cq]/g, 'k').replace(SOFT_SOUNDS, '').replace(/(.)\1/g, '$1');
+const skeletonOf = memoised((token) => {
+  const sounds = hindiSounds(token);
+  return consonantsOf(sounds) + (LAST_VOWEL.exec(sounds)?.[1] ?? '');
+});
 
 function cueNamesOf({ cues }: Reading): string[] {
   const names = [...cues];
