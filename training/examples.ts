@@ -1,6 +1,6 @@
 import { readdirSync, readFileSync } from 'node:fs';
-import { wordsForModel } from '../packages/guide/src/understanding/index.ts';
 import { SLOT_TAGS, type Way, waySchema } from '@phone-guide/protocol';
+import { wordsForModel } from '../packages/guide/src/understanding/index.ts';
 
 /** One sentence as the model sees it. A null field was not labelled, and teaches nothing. */
 export interface Example {

@@ -11,7 +11,7 @@ Limits: ${MAX_LINE_CHARACTERS / 1e6} MB a line, ${MAX_SCREEN_NODES} nodes a scre
 ${MAX_GOAL_CHARACTERS} characters a goal and ${MAX_TEXT_CHARACTERS} a text.`;
 
 const LINE_COMMANDS = {
-  plan: { about: 'the next step for {goal, history, screen}', load: () => import('./commands/plan.ts') },
+  plan: { about: 'the next step for {goal, history, screen, apps}', load: () => import('./commands/plan.ts') },
   screen: {
     about: 'the privacy class and scam risk of {goal, history, screen}, and what the model would get',
     load: () => import('./commands/screen.ts'),
@@ -34,7 +34,7 @@ const LINE_COMMANDS = {
 /** The `guide` command. Another program can mount it with `addCommand`. */
 export function guideProgram(): Command {
   const program = new Command('guide')
-    .description("Runs the phone's engine on recorded screens and texts, with no model and no memory.")
+    .description("Runs the phone's engine on recorded screens and texts, with no cloud model and no memory.")
     .addHelpText('after', LIMITS)
     .showHelpAfterError();
   for (const [name, { about, load }] of Object.entries(LINE_COMMANDS)) {

@@ -22,11 +22,14 @@ const MIN_CHANCE = 0.001;
 const MIN_WAY_CHANCE = 0.75;
 
 function likeliest(names: string[], chances: Float32Array, count: number): Record<string, number> {
-  const likely = names.flatMap((name, at) => ((chances[at] ?? 0) >= MIN_CHANCE ? [[name, chances[at] ?? 0] as const] : []));
+  const likely = names.flatMap((name, at) =>
+    (chances[at] ?? 0) >= MIN_CHANCE ? [[name, chances[at] ?? 0] as const] : [],
+  );
   return Object.fromEntries(likely.sort((a, b) => b[1] - a[1]).slice(0, count));
 }
 
-const bestOf = (scores: ArrayLike<number>): number => Array.prototype.indexOf.call(scores, Math.max(...Array.from(scores)));
+const bestOf = (scores: ArrayLike<number>): number =>
+  Array.prototype.indexOf.call(scores, Math.max(...Array.from(scores)));
 
 async function tag({ session, Tensor }: Runtime, tokenizer: Tokenizer, words: string[]): Promise<Tagging> {
   const ids = [START];

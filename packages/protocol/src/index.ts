@@ -10,3 +10,4 @@ export * from './plan.ts';
 export * from './prompt.ts';
 export * from './reminder.ts';
 export * from './understand.ts';
+export * from './understand-prompt.ts';

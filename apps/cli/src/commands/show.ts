@@ -60,7 +60,7 @@ export async function show(file: string, { goal, after = [], out }: ShowOptions)
     language
   ];
   const history = after.map((label) => ({ action: 'tap', label }));
-  const answer = answerTask(goal, history, view);
+  const answer = await answerTask(goal, history, view);
   const marks = alert ? { caption: alert, isAlert: true, targetIds: [] } : marksOf(answer, language);
   await writeFile(pathOf(out), drawScreen(view, marks));
 

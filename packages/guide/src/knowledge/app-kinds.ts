@@ -2,8 +2,8 @@ import type { InstalledApp } from '../screen/types.ts';
 import { lazy, memoised, wordsOf } from '../text/index.ts';
 import { APP_FAMILIES } from './apps.ts';
 import { listOf } from './index.ts';
-import type { AppKind } from './types.ts';
 import { readSentence, termOf } from './lexicon.ts';
+import type { AppKind } from './types.ts';
 
 const families = lazy(() =>
   Object.entries(APP_FAMILIES).map(([kind, { packages, named }]) => ({

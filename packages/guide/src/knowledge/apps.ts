@@ -114,7 +114,8 @@ export const APP_FAMILIES: Record<AppKind, AppFamily> = {
   documents: { packages: 'com.digilocker.android in.gov.uidai.mAadhaarPlus', named: 'digilocker' },
   government: { packages: 'in.gov.umang.negd.g2c', named: 'umang' },
   bank: {
-    packages: 'com.sbi.lotusintouch com.snapwork.hdfc com.csam.icici.bank.imobile com.axis.mobile com.msf.kbank.mobile com.Version1 com.bankofbaroda.mconnect com.canarabank.mobility com.infrasoft.uboi',
+    packages:
+      'com.sbi.lotusintouch com.snapwork.hdfc com.csam.icici.bank.imobile com.axis.mobile com.msf.kbank.mobile com.Version1 com.bankofbaroda.mconnect com.canarabank.mobility com.infrasoft.uboi',
     named: 'bank yono',
   },
   gas: { packages: 'cx.indianoil.in', named: 'gas indianoil' },

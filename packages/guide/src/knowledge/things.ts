@@ -1,8 +1,7 @@
-import { memoised, readingsOf, SAME_NAME, soundsLike, wordsOf } from '../text/index.ts';
+import { hasDevanagari, memoised, readingsOf, SAME_NAME, soundsLike, wordsOf } from '../text/index.ts';
 import { listOf } from './index.ts';
-import { CLASS_CONCEPTS } from './words/life.ts';
 import { readLine, readSentence, termOf, type Word } from './lexicon.ts';
-import { isDevanagari } from './stems.ts';
+import { CLASS_CONCEPTS } from './words/life.ts';
 
 const MIN_SOUNDED_LETTERS = 3;
 const MAX_SOUND_DIFFERENCE = 3;
@@ -30,7 +29,7 @@ const soundAlikesOf = memoised(
 /** Whether a spoken word and a written one are the same word, in whichever script. */
 export function isSameWord(said: Word, written: Word): boolean {
   if (said.base === written.base || (said.meanings.has(written.base) && !CLASSES.has(written.base))) return true;
-  const isSpelt = isDevanagari(said.text) === isDevanagari(written.text);
+  const isSpelt = hasDevanagari(said.text) === hasDevanagari(written.text);
   if (isSpelt && said.concepts.length > 0 && !said.concepts.some((concept) => CLASSES.has(concept))) return false;
   if (Math.min(said.text.length, written.text.length) < MIN_SOUNDED_LETTERS - (isSpelt ? 0 : 1)) return false;
   return soundAlikesOf(said.text)(written.text);
@@ -72,7 +71,10 @@ export function isSameThing(a: string, b: string): boolean {
     const { words } = nameOf(whole, true);
     const [head, otherHead] = [nameOf(part, true).words.at(-1), words.at(-1)];
     const isAlike = (said: Word, other: Word): boolean => isSynonym(said, other) || isSameWord(said, other);
-    return Boolean(head && otherHead && isAlike(head, otherHead)) && nameOf(part, true).words.every((said) => words.some((other) => isAlike(said, other)));
+    return (
+      Boolean(head && otherHead && isAlike(head, otherHead)) &&
+      nameOf(part, true).words.every((said) => words.some((other) => isAlike(said, other)))
+    );
   };
   return a === b || isIn(a, b) || isIn(b, a);
 }

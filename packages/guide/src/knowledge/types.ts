@@ -45,7 +45,21 @@ export type AppKind =
   | 'tv'
   | 'callerId';
 
-export type Flow = 'call' | 'person' | 'write' | 'attach' | 'read' | 'message' | 'contact' | 'search' | 'shop' | 'recharge' | 'bill' | 'pick' | 'alarm' | 'internet';
+export type Flow =
+  | 'call'
+  | 'person'
+  | 'write'
+  | 'attach'
+  | 'read'
+  | 'message'
+  | 'contact'
+  | 'search'
+  | 'shop'
+  | 'recharge'
+  | 'bill'
+  | 'pick'
+  | 'alarm'
+  | 'internet';
 
 /** Something that people want, or a place in an app on the way to it. docs/planner.md has examples. */
 export interface Wish {

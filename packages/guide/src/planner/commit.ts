@@ -25,19 +25,31 @@ const MAX_DIALOG_BUTTONS = 4;
 
 export function targetsOf(step: Step): string[] {
   if (step.kind === 'choose') return step.targetIds;
-  return step.kind === 'tap' || step.kind === 'type' || step.kind === 'longPress' || step.kind === 'slide' ? [step.targetId] : [];
+  return step.kind === 'tap' || step.kind === 'type' || step.kind === 'longPress' || step.kind === 'slide'
+    ? [step.targetId]
+    : [];
 }
 
 export const isCertain = ({ goal }: Scene): boolean => (goal.chances[goal.intent] ?? 0) >= SURE_CHANCE;
 
 export function commits(scene: Scene, control: Control): boolean {
-  const isSwitch = control.role === 'toggle' && !control.nodes.some(({ className }) => /Radio|CheckBox|Checked/.test(className ?? ''));
+  const isSwitch =
+    control.role === 'toggle' && !control.nodes.some(({ className }) => /Radio|CheckBox|Checked/.test(className ?? ''));
   if (isSwitch || isSlider(control)) return true;
   if (control.role === 'field') return false;
-  const readsAs = (id: string): boolean => scene.findAll(id).some((hit) => hit.control === control && hit.fit >= GOOD_FIT);
+  const readsAs = (id: string): boolean =>
+    scene.findAll(id).some((hit) => hit.control === control && hit.fit >= GOOD_FIT);
   // A dialog's OK does whatever the dialog is about, and a time picker's sets the alarm.
-  const isDialog = (): boolean => scene.find('cancel') !== undefined && (scene.kinds.includes('clock') || scene.controls.filter(({ role }) => role === 'button').length <= MAX_DIALOG_BUTTONS);
-  return COMMITTING.some(readsAs) || control === payButtonOf(scene) || BY_VIEW_ID.some((id) => scene.seek(id) === control) || (readsAs('confirm') && isDialog());
+  const isDialog = (): boolean =>
+    scene.find('cancel') !== undefined &&
+    (scene.kinds.includes('clock') ||
+      scene.controls.filter(({ role }) => role === 'button').length <= MAX_DIALOG_BUTTONS);
+  return (
+    COMMITTING.some(readsAs) ||
+    control === payButtonOf(scene) ||
+    BY_VIEW_ID.some((id) => scene.seek(id) === control) ||
+    (readsAs('confirm') && isDialog())
+  );
 }
 
 /** `own` are the moves of the goal's own wish on this screen. */
@@ -46,7 +58,13 @@ export function clearanceOn(scene: Scene, step: Step, own: Move[]): Clearance {
   const committing = controls.filter((control) => commits(scene, control));
   if (committing.length === 0) return 'free';
   const isOwn = (control: Control): boolean =>
-    own.some((move) => move.fit >= GOOD_FIT && move.step.kind !== 'ask' && move.controls.includes(control) && (step.kind !== 'slide' || JSON.stringify(step) === JSON.stringify(move.step)));
+    own.some(
+      (move) =>
+        move.fit >= GOOD_FIT &&
+        move.step.kind !== 'ask' &&
+        move.controls.includes(control) &&
+        (step.kind !== 'slide' || JSON.stringify(step) === JSON.stringify(move.step)),
+    );
   if (isCertain(scene) && committing.every(isOwn)) return 'checked';
   const { flow, end } = wishOf(scene.goal.intent);
   const isChecking = CHECKING_FLOWS.includes(flow ?? '') || end === 'switch' || end === 'slider';

@@ -60,11 +60,16 @@ export function evidenceOn(scene: Scene): Evidence {
   const { goal } = scene;
   const backing = new Map<Control, Backing>();
   const untargeted = { scroll: noBacking(), back: noBacking(), done: noBacking() };
-  const backingOf = (control: Control): Backing => backing.get(control) ?? (backing.set(control, noBacking()).get(control) as Backing);
+  const backingOf = (control: Control): Backing =>
+    backing.get(control) ?? (backing.set(control, noBacking()).get(control) as Backing);
   const obstacle = clearObstacle(scene);
-  const own = obstacle && !obstacle.controls.some((control) => scene.isSpent(control)) ? [obstacle] : movesOf(scene, goal.intent);
+  const own =
+    obstacle && !obstacle.controls.some((control) => scene.isSpent(control)) ? [obstacle] : movesOf(scene, goal.intent);
 
-  const likely = Object.entries(goal.chances).map(([id, chance]) => ({ id, chance: chance * (isElsewhere(scene, id) ? ELSEWHERE_WEIGHT : 1) }));
+  const likely = Object.entries(goal.chances).map(([id, chance]) => ({
+    id,
+    chance: chance * (isElsewhere(scene, id) ? ELSEWHERE_WEIGHT : 1),
+  }));
   const total = likely.reduce((sum, { chance }) => sum + chance, 0);
   // Only the likeliest wish's recipe may note what it has seen.
   const findings = { ...scene.findings };
@@ -86,7 +91,8 @@ export function evidenceOn(scene: Scene): Evidence {
     }
   }
   scene.findings = findings;
-  for (const { controls, score, fit } of namedMoves(scene)) for (const control of controls) backingOf(control).named = score * fit;
+  for (const { controls, score, fit } of namedMoves(scene))
+    for (const control of controls) backingOf(control).named = score * fit;
 
   const isHere = (id: string): boolean => !wishOf(id).in || isAtHome(scene, id);
   const chanceHere = Object.entries(goal.chances).reduce((sum, [id, chance]) => sum + (isHere(id) ? chance : 0), 0);

@@ -30,7 +30,8 @@ const ABOUT_AN_APP = ['store', 'settings'];
 
 function find(goal: Goal, installed: InstalledApp[]): Destination {
   const kinds = listOf(wishOf(goal.intent).in);
-  const named = goal.app ?? (goal.intent === 'launch' && goal.slots.query ? appCalled(goal.slots.query, installed) : null);
+  const named =
+    goal.app ?? (goal.intent === 'launch' && goal.slots.query ? appCalled(goal.slots.query, installed) : null);
   if (named && !(ABOUT_AN_APP.includes(kinds[0] ?? '') && kinds.every((kind) => ABOUT_AN_APP.includes(kind)))) {
     if ('app' in named) return { apps: [{ app: named.app, chance: 1 }], isNamed: true };
     return { apps: [], missing: { hi: named.missing, en: named.missing }, isNamed: true };
@@ -39,7 +40,9 @@ function find(goal: Goal, installed: InstalledApp[]): Destination {
   for (const [id, chance] of Object.entries(goal.chances)) {
     const first = (goal.slots.person && wishOf(id).withPersonIn) || [];
     const apps = new Set([first, listOf(wishOf(id).in)].flat().flatMap((kind) => appFor([kind], installed) ?? []));
-    [...apps].forEach((app, place) => chances.set(app, (chances.get(app) ?? 0) + chance * (place === 0 ? 1 : LATER_KIND_SHARE)));
+    [...apps].forEach((app, place) =>
+      chances.set(app, (chances.get(app) ?? 0) + chance * (place === 0 ? 1 : LATER_KIND_SHARE)),
+    );
   }
   const apps = [...chances].map(([app, chance]) => ({ app, chance })).sort((a, b) => b.chance - a.chance);
   return { apps, missing: appFor(kinds, installed) ? undefined : NEEDED_APPS[kinds[0] as AppKind], isNamed: false };
@@ -92,7 +95,9 @@ export function fromLauncher(scene: Scene, isCertain: boolean): Plan {
   const app = sureAppOf(scene);
   if (!app) {
     // A wish that any app may have gives no place to start from.
-    const chances = Object.entries(goal.chances).filter(([id]) => wishOf(id).in || wishOf(id).lies || id === 'otherTask');
+    const chances = Object.entries(goal.chances).filter(
+      ([id]) => wishOf(id).in || wishOf(id).lies || id === 'otherTask',
+    );
     return { step: whichWasMeant(goal, Object.fromEntries(chances)), sure: false, candidates: icons };
   }
   const launch = planLaunch(app, input);

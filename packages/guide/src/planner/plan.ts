@@ -26,7 +26,8 @@ const certain = (step: Step): Plan => ({ step, sure: true, candidates: targetsOf
 
 const candidatesOf = (ids: string[]): string[] => [...new Set(ids)].slice(0, MAX_CANDIDATES);
 
-const idsOf = ({ step, controls }: Move): string[] => (targetsOf(step).length > 0 ? targetsOf(step) : controls.map(({ id }) => id));
+const idsOf = ({ step, controls }: Move): string[] =>
+  targetsOf(step).length > 0 ? targetsOf(step) : controls.map(({ id }) => id);
 
 /** A step of the goal's own recipe. */
 function following(scene: Scene, move: Move, sure: boolean, others: string[] = []): Plan {
@@ -48,7 +49,12 @@ function fromRoute(scene: Scene, { own }: Evidence): Plan | undefined {
   const move = route && replay(scene, route);
   const clearance = move && clearanceOn(scene, move.step, own);
   if (!move || (clearance !== 'free' && clearance !== 'checked')) return undefined;
-  return { ...certain(move.step), sure: move.step.kind !== 'done', routeKey: route.key, isCommit: clearance === 'checked' };
+  return {
+    ...certain(move.step),
+    sure: move.step.kind !== 'done',
+    routeKey: route.key,
+    isCommit: clearance === 'checked',
+  };
 }
 
 /** What to show when the phone is not sure and no model can be asked: a question, two or three rings, or nothing. */
@@ -60,7 +66,10 @@ function guessOf(scene: Scene, ranked: RankedStep[], { backing }: Evidence): Ste
   const hasRecipe = wishOf(wishId ?? scene.goal.intent).flow !== undefined || isRisky(best);
   if (!isCertain(scene) && hasRecipe) {
     const { goal } = scene;
-    return whichWasMeant(goal, wishId ? { ...goal.chances, [wishId]: Math.max(...Object.values(goal.chances)) * 1.01 } : goal.chances);
+    return whichWasMeant(
+      goal,
+      wishId ? { ...goal.chances, [wishId]: Math.max(...Object.values(goal.chances)) * 1.01 } : goal.chances,
+    );
   }
   const likely = ranked.filter((option) => option.probability >= MIN_GUESS_PROBABILITY && !isRisky(option));
   const [first] = likely;
@@ -82,15 +91,24 @@ function leaving(scene: Scene, { own, chanceHere }: Evidence, ranked: () => Rank
   if ((isHere && !hasStrayed) || (goal.intent !== 'launch' && isOnTheWay(scene))) return undefined;
   const app = sureAppOf(scene);
   if (app ? app.packageName === view.screen.packageName : !missing || !(isNamed || isCertain(scene))) return undefined;
-  const mayStay = goal.intent !== 'launch' && !isEmpty && !scene.findings.isOnTrack && !(isNamed && app && scene.kinds.length > 0 && input.history.length === 0 && own.length === 0);
+  const mayStay =
+    goal.intent !== 'launch' &&
+    !isEmpty &&
+    !scene.findings.isOnTrack &&
+    !(isNamed && app && scene.kinds.length > 0 && input.history.length === 0 && own.length === 0);
   const [best] = mayStay ? ranked() : [];
   if (best?.control && best.probability >= STAYING_PROBABILITY) return undefined;
   const candidates = mayStay ? candidatesOf(ranked().flatMap(({ control }) => control?.id ?? [])) : [];
   // In an app of no known kind the goal may well be at home, whatever else the phone lacks.
   if (!app) return missing && (isEmpty || !mayStay) ? certain(notOnThisPhone(missing)) : undefined;
   const recent = input.history.slice(-MAX_HOMES_IN_A_ROW);
-  if (recent.length === MAX_HOMES_IN_A_ROW && recent.every(({ action }) => action === 'home')) return { step: { kind: 'stuck' }, sure: false, candidates };
-  return { step: { kind: 'home' }, sure: !mayStay || (scene.kinds.length > 0 && (best?.probability ?? 0) < STAYING_PROBABILITY / 2), candidates };
+  if (recent.length === MAX_HOMES_IN_A_ROW && recent.every(({ action }) => action === 'home'))
+    return { step: { kind: 'stuck' }, sure: false, candidates };
+  return {
+    step: { kind: 'home' },
+    sure: !mayStay || (scene.kinds.length > 0 && (best?.probability ?? 0) < STAYING_PROBABILITY / 2),
+    candidates,
+  };
 }
 
 function inApp(scene: Scene, weights: Weights | undefined): Plan {
@@ -105,14 +123,27 @@ function inApp(scene: Scene, weights: Weights | undefined): Plan {
   const hasRecipe = wishOf(scene.goal.intent).flow !== undefined;
   const remembered = hasRecipe || lead?.isExact ? undefined : fromRoute(scene, evidence);
   if (remembered) return remembered;
-  if (isClear && (lead.isExact || scene.findings.isOnTrack || (lead.controls.length === 0 && !lead.isBlind && scene.input.history.length === 0))) {
+  if (
+    isClear &&
+    (lead.isExact ||
+      scene.findings.isOnTrack ||
+      (lead.controls.length === 0 && !lead.isBlind && scene.input.history.length === 0))
+  ) {
     // A scroll or a vague menu is a search, and only Settings and the recipes are known well enough to search alone.
-    const isKnown = !lead.isBlind || hasRecipe || (scene.kinds.includes('settings') && isAtHome(scene, scene.goal.intent));
-    return following(scene, lead, isKnown && (lead.isExact === true || scene.findings.isOnTrack === true), evidence.own.flatMap(idsOf));
+    const isKnown =
+      !lead.isBlind || hasRecipe || (scene.kinds.includes('settings') && isAtHome(scene, scene.goal.intent));
+    return following(
+      scene,
+      lead,
+      isKnown && (lead.isExact === true || scene.findings.isOnTrack === true),
+      evidence.own.flatMap(idsOf),
+    );
   }
 
   const [best] = ranked();
-  const candidates = candidatesOf(ranked().flatMap(({ step, control }) => (step.kind === 'tap' ? step.targetId : (control?.id ?? []))));
+  const candidates = candidatesOf(
+    ranked().flatMap(({ step, control }) => (step.kind === 'tap' ? step.targetId : (control?.id ?? []))),
+  );
   if (!best) return { step: { kind: 'stuck' }, sure: false, candidates, guess: guessOf(scene, [], evidence) };
   const isLikely = best.probability >= SURE_PROBABILITY;
   const isLead = isClear && (best.control ? lead.controls.includes(best.control) : best.step.kind === lead.step.kind);
@@ -121,7 +152,9 @@ function inApp(scene: Scene, weights: Weights | undefined): Plan {
   if (isLikely && isFree) return { step: best.step, sure: true, candidates };
   // With no model at hand, a recipe that is sure of its goal is followed rather than a guess.
   const unsure = { step: best.step, sure: false, candidates, guess: guessOf(scene, ranked(), evidence) };
-  return isClear && hasRecipe && best.probability < STAYING_PROBABILITY ? following(scene, lead, false, candidates) : unsure;
+  return isClear && hasRecipe && best.probability < STAYING_PROBABILITY
+    ? following(scene, lead, false, candidates)
+    : unsure;
 }
 
 /** Wishes that are granted on the home screen itself, or in the quick settings that come down over it. */
@@ -129,7 +162,9 @@ function staysOnLauncher(scene: Scene): boolean {
   const { intent, app } = scene.goal;
   const { in: kinds, lies } = wishOf(intent);
   if (lies === 'shade') return isCertain(scene);
-  return !app && (intent === 'wallpaper' || !kinds) && (scene.find(intent) !== undefined || scene.input.apps.length <= 1);
+  return (
+    !app && (intent === 'wallpaper' || !kinds) && (scene.find(intent) !== undefined || scene.input.apps.length <= 1)
+  );
 }
 
 /** The learner's next step. It keeps no state: all follows from the goal, the screen, the steps and the findings so far. */

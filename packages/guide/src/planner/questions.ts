@@ -32,7 +32,9 @@ export function whichWasMeant(goal: Goal, chances: Record<string, number>): Step
       return deed ? { label: capitalised(deed), goal: meant } : [];
     })
     .slice(0, MAX_ANSWERS);
-  return answers.length === 0 ? { kind: 'cannot', reason: NOT_UNDERSTOOD } : { kind: 'ask', question: answers.length > 1 ? WHICH : IS_IT, answers };
+  return answers.length === 0
+    ? { kind: 'cannot', reason: NOT_UNDERSTOOD }
+    : { kind: 'ask', question: answers.length > 1 ? WHICH : IS_IT, answers };
 }
 
 /** A value that no screen can supply is asked for before the learner is led anywhere. */

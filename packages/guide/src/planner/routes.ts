@@ -1,12 +1,12 @@
+import { mentionOf, nameOf } from '../knowledge/things.ts';
 import { redact } from '../privacy/index.ts';
 import type { Control } from '../screen/view.ts';
 import { wordsOf } from '../text/index.ts';
-import { type Move, offer, PERHAPS_DONE, press, scroll, typeInto } from './flows/moves.ts';
 import { type Goal, SURE_CHANCE } from '../understanding/index.ts';
-import { wordingOf } from './reading/wording.ts';
-import { mentionOf, nameOf } from '../knowledge/things.ts';
+import { type Move, offer, PERHAPS_DONE, press, scroll, typeInto } from './flows/moves.ts';
 import { priceOf } from './reading/prices.ts';
 import { isPressable, type Scene, typedIn } from './reading/scene.ts';
+import { wordingOf } from './reading/wording.ts';
 import type { PastStep, PlanInput, Route } from './types.ts';
 
 /** The goal's own values by the mark that stands for each in a route, such as `{person}`. */

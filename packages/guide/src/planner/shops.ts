@@ -1,6 +1,6 @@
 import type { ReminderKind } from '@phone-guide/protocol';
-import type { View } from '../screen/view.ts';
 import { kindsOf } from '../knowledge/app-kinds.ts';
+import type { View } from '../screen/view.ts';
 import type { Goal } from '../understanding/index.ts';
 import { textFit } from './reading/labels.ts';
 import { GOOD_FIT, isPressable } from './reading/scene.ts';

@@ -20,9 +20,12 @@ const SLOTS_OF_FLOW: Record<string, readonly (keyof Slots)[]> = {
 
 function amendedItems(items: Item[], { mode, slots, dropped, quantity }: Amendment): Item[] {
   const said = slots.items ?? [];
-  const namesakeIn = (list: Item[], { name }: Item): Item | undefined => list.find((item) => isSameThing(item.name, name));
+  const namesakeIn = (list: Item[], { name }: Item): Item | undefined =>
+    list.find((item) => isSameThing(item.name, name));
   const kept = items
-    .filter((item) => namesakeIn(said, item) || (mode !== 'only' && !dropped.some((name) => isSameThing(name, item.name))))
+    .filter(
+      (item) => namesakeIn(said, item) || (mode !== 'only' && !dropped.some((name) => isSameThing(name, item.name))),
+    )
     .map((item) => ({ ...item, quantity: namesakeIn(said, item)?.quantity ?? item.quantity }));
   const all = [...kept, ...said.filter((item) => !namesakeIn(kept, item))];
   return all.map((item, at) => (quantity && at === all.length - 1 ? { ...item, quantity } : item));

@@ -1,4 +1,6 @@
 import { distance } from 'fastest-levenshtein';
+import { APP_ALIASES, type AppAlias, EDITION_WORDS, NAME_PADDING, OTHER_KNOWN_APPS } from '../knowledge/app-names.ts';
+import { GRAMMAR, PHONE_THINGS } from '../knowledge/small-words.ts';
 import type { InstalledApp } from '../screen/types.ts';
 import {
   lazy,
@@ -11,8 +13,6 @@ import {
   without,
   wordsOf,
 } from '../text/index.ts';
-import { APP_ALIASES, type AppAlias, EDITION_WORDS, NAME_PADDING, OTHER_KNOWN_APPS } from '../knowledge/app-names.ts';
-import { GRAMMAR, PHONE_THINGS } from '../knowledge/small-words.ts';
 
 import type { NamedApp } from './request.ts';
 

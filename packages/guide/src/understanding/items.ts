@@ -1,5 +1,5 @@
-import { numberAt, split, vocabulary, type Word } from '../text/index.ts';
 import { GROCERIES, GROCERY_ENDINGS, PART_QUANTITIES, UNITS } from '../knowledge/groceries.ts';
+import { numberAt, split, vocabulary, type Word } from '../text/index.ts';
 
 const SEPARATOR = /[;\n।&+]|,(?!\d)|(?<!\d),|(?<!\S)(?:and|aur|और|तथा|एवं)(?!\S)/i;
 

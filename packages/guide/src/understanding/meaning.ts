@@ -31,7 +31,8 @@ const MAX_BARE_VALUE_WORDS = 4;
 const AMENDMENTS: Record<string, Amendment['mode']> = { addMore: 'add', change: 'change', onlyThese: 'only' };
 const NOTHING = ['chat', 'noise', 'together'];
 
-const among = <T extends string>(names: readonly T[], intent: string): T | undefined => names.find((name) => name === intent);
+const among = <T extends string>(names: readonly T[], intent: string): T | undefined =>
+  names.find((name) => name === intent);
 
 export function kindOf(intent: string): Meaning['kind'] {
   if (among(DANGERS, intent)) return 'danger';
@@ -46,16 +47,23 @@ const sumOf = (intents: [string, number][]): number => intents.reduce((sum, [, c
 /** Whether a request is the running task said again with other values. Milk can join any shop's order but a restaurant's. */
 function restates(intent: string, running: Goal | undefined): boolean {
   const [flow, runningFlow] = [wishOf(intent).flow, wishOf(running?.intent ?? '').flow];
-  return flow !== undefined && (intent === running?.intent || (flow === 'shop' && runningFlow === 'shop' && intent !== 'orderFood'));
+  return (
+    flow !== undefined &&
+    (intent === running?.intent || (flow === 'shop' && runningFlow === 'shop' && intent !== 'orderFood'))
+  );
 }
 
-/** The chances once it is known what is under way: with no task there is nothing to amend, and goods are for buying. */
-function inContext(intents: Tagging['intents'], sentence: Sentence, { running, asked }: Circumstances): [string, number][] {
+/** The chances once it is known what is under way: with no task, a change can only be about the screen. */
+function inContext(
+  intents: Tagging['intents'],
+  sentence: Sentence,
+  { running, asked }: Circumstances,
+): [string, number][] {
   const chances = new Map<string, number>();
   const hasGoods = sentence.spans.some(({ tag }) => tag === 'item');
   for (const [said, chance] of Object.entries(intents)) {
     const isStray = !running && !asked && said in AMENDMENTS;
-    const intent = isStray ? (hasGoods ? 'buyGroceries' : 'noise') : restates(said, running) ? 'change' : said;
+    const intent = isStray ? (hasGoods ? 'buyGroceries' : 'otherTask') : restates(said, running) ? 'change' : said;
     chances.set(intent, (chances.get(intent) ?? 0) + chance);
   }
   return [...chances].sort((a, b) => b[1] - a[1]);
@@ -71,10 +79,15 @@ function bareValue({ text, words, now }: Sentence, asked: AskedSlot): Slots | nu
     query: () => text,
     items: () => (isShort ? splitItems(text).map((name) => ({ name, quantity: null })) : null),
   }[asked]();
-  return value && { [asked]: value };
+  return value ? { [asked]: value } : null;
 }
 
-function goalOf(likely: [string, number][], { expects }: Tagging, sentence: Sentence, { apps, language }: Circumstances): Goal {
+function goalOf(
+  likely: [string, number][],
+  { expects }: Tagging,
+  sentence: Sentence,
+  { apps, language }: Circumstances,
+): Goal {
   return {
     intent: likely[0]?.[0] ?? 'otherTask',
     chances: Object.fromEntries(likely),
@@ -105,7 +118,8 @@ export function meaningOf(tagging: Tagging, sentence: Sentence, circumstances: C
     if (slots) return { kind: 'amendment', amendment: { ...amendment, slots }, confidence: 1 };
   }
   // The screen may settle which goal it is, so a goal needs only to be likelier than everything else.
-  if (kind === 'goal' && sumOf(likely) >= MIN_CHANCE) return { kind, goal: goalOf(likely, tagging, sentence, circumstances), confidence };
+  if (kind === 'goal' && sumOf(likely) >= MIN_CHANCE)
+    return { kind, goal: goalOf(likely, tagging, sentence, circumstances), confidence };
   if (kind === 'amendment' && sumOf(likely) >= MIN_CHANCE) {
     return { kind, amendment: amendmentOf(sentence, AMENDMENTS[intent] ?? 'change'), confidence: sumOf(likely) };
   }

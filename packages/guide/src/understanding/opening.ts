@@ -1,17 +1,11 @@
+import { NAME_PADDING } from '../knowledge/app-names.ts';
+import { OPEN_VERBS, OPENING_FRAME, POINTERS, START_VERBS, USE_VERBS } from '../knowledge/opening.ts';
+import { RELATIONS } from '../knowledge/people.ts';
+import { APP_WORDS, FILLERS, GRAMMAR, PHONE_THINGS, WORDS_THAT_NAME_APPS } from '../knowledge/small-words.ts';
 import type { InstalledApp } from '../screen/types.ts';
 import { covered, type Span, saidIn, split, vocabulary, type Word, without } from '../text/index.ts';
 import { type AppMatch, matchApp } from './app-match.ts';
 import type { NamedApp } from './request.ts';
-import { NAME_PADDING } from '../knowledge/app-names.ts';
-import { APP_WORDS, FILLERS, GRAMMAR, PHONE_THINGS, WORDS_THAT_NAME_APPS } from '../knowledge/small-words.ts';
-import {
-  OPEN_VERBS,
-  OPENING_FRAME,
-  POINTERS,
-  START_VERBS,
-  USE_VERBS,
-} from '../knowledge/opening.ts';
-import { RELATIONS } from '../knowledge/people.ts';
 
 const MAX_OPENING_WORDS = 20;
 const MAX_NAME_WORDS = 5;

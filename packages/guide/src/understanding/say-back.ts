@@ -31,7 +31,8 @@ const WITH_PERSON: Record<string, Phrase> = {
 };
 
 const both = (say: (language: Language) => string): Phrase => ({ hi: say('hi'), en: say('en') });
-const filled = (frame: Phrase, value: Phrase): Phrase => both((language) => frame[language].replace('{}', () => value[language]));
+const filled = (frame: Phrase, value: Phrase): Phrase =>
+  both((language) => frame[language].replace('{}', () => value[language]));
 const same = (text: string): Phrase => both(() => text);
 
 /** In groups that a voice reads as digits, and not as crores. */
@@ -46,8 +47,10 @@ export function timePhrase({ hour, minute, isHalfKnown }: ClockTime): Phrase {
 
 export function quantityPhrase({ amount, unit }: Quantity): Phrase {
   const big = amount / 1000;
-  if (unit === 'g') return big >= 1 ? { hi: `${big} किलो`, en: `${big} kg` } : { hi: `${amount} ग्राम`, en: `${amount} grams` };
-  if (unit === 'ml') return big >= 0.5 ? { hi: `${big} लीटर`, en: `${big} litre` } : { hi: `${amount} मिली`, en: `${amount} ml` };
+  if (unit === 'g')
+    return big >= 1 ? { hi: `${big} किलो`, en: `${big} kg` } : { hi: `${amount} ग्राम`, en: `${amount} grams` };
+  if (unit === 'ml')
+    return big >= 0.5 ? { hi: `${big} लीटर`, en: `${big} litre` } : { hi: `${amount} मिली`, en: `${amount} ml` };
   return same(String(amount));
 }
 
@@ -55,7 +58,9 @@ function itemsPhrase(items: Item[]): Phrase {
   const more = items.length > MAX_SPOKEN_ITEMS ? [{ hi: 'बाकी सामान', en: 'the rest' }] : [];
   const names = items
     .slice(0, MAX_SPOKEN_ITEMS)
-    .map(({ name, quantity }) => both((language) => (quantity ? `${quantityPhrase(quantity)[language]} ${name}` : name)));
+    .map(({ name, quantity }) =>
+      both((language) => (quantity ? `${quantityPhrase(quantity)[language]} ${name}` : name)),
+    );
   return both((language) => {
     const all = [...names, ...more].map((name) => name[language]);
     return [all.slice(0, -1).join(', '), all.at(-1)].filter(Boolean).join(language === 'hi' ? ' और ' : ' and ');
@@ -93,14 +98,19 @@ export function deedOf({ intent, slots, app }: Goal): Phrase | null {
   const { does, thing, flow } = wishOf(intent);
   const who = whoOf(slots);
   const withPerson = WITH_PERSON[intent];
-  if (intent === 'launch') return app && filled({ hi: '{} खोलना', en: 'open {}' }, same('app' in app ? app.app.label : app.missing));
+  if (intent === 'launch')
+    return app && filled({ hi: '{} खोलना', en: 'open {}' }, same('app' in app ? app.app.label : app.missing));
   if (who && withPerson) return filled(withPerson, who);
   if (intent === 'recharge') return rechargePhrase(slots);
-  if (flow === 'shop' && slots.items?.length) return filled({ hi: '{} मँगाना', en: 'order {}' }, itemsPhrase(slots.items));
+  if (flow === 'shop' && slots.items?.length)
+    return filled({ hi: '{} मँगाना', en: 'order {}' }, itemsPhrase(slots.items));
   if (flow === 'search' && slots.query) return filled({ hi: "'{}' ढूँढना", en: "find '{}'" }, same(slots.query));
   if (flow === 'alarm' && slots.time) {
     const alarm = filled({ hi: '{} का अलार्म', en: 'the alarm for {}' }, timePhrase(slots.time));
-    return filled(intent === 'newAlarm' ? { hi: '{} लगाना', en: 'set {}' } : WAYS[slots.way === 'on' ? 'on' : 'off'], alarm);
+    return filled(
+      intent === 'newAlarm' ? { hi: '{} लगाना', en: 'set {}' } : WAYS[slots.way === 'on' ? 'on' : 'off'],
+      alarm,
+    );
   }
   return thing && slots.way ? filled(WAYS[slots.way], thing) : (does ?? null);
 }

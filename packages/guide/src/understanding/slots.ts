@@ -1,4 +1,5 @@
 import type { Way } from '@phone-guide/protocol';
+import { formatISO } from 'date-fns';
 import {
   type ClockTime,
   readAmount,
@@ -10,7 +11,6 @@ import {
   readTime,
   type Word,
 } from '../text/index.ts';
-import { formatISO } from 'date-fns';
 import { personOf } from './person.ts';
 import type { Amendment, Item, Keeping, Slots } from './request.ts';
 import { lastValue, paired, type SlotSpan, stretchOf, tagged } from './spans.ts';
@@ -34,7 +34,10 @@ function countedItems({ spans }: Sentence): { name: string; count: string | unde
 }
 
 function itemsOf(sentence: Sentence): Item[] {
-  const items = countedItems(sentence).map(({ name, count }) => ({ name, quantity: count ? readQuantity(count) : null }));
+  const items = countedItems(sentence).map(({ name, count }) => ({
+    name,
+    quantity: count ? readQuantity(count) : null,
+  }));
   // An item that is named twice is wanted once, in the quantity that came last.
   return items.flatMap((item, at) => {
     const namesakes = items.filter(({ name }) => name === item.name);

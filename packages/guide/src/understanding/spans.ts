@@ -16,7 +16,8 @@ export function spansOf(text: string, words: Word[], tags: string[]): SlotSpan[]
     if (mark === 'O') return;
     const tag = mark.slice(2) as SlotTag;
     const open = spans.at(-1);
-    const span = mark.startsWith('I') && open?.tag === tag && open.last === at - 1 ? open : { tag, text, first: at, last: at };
+    const span =
+      mark.startsWith('I') && open?.tag === tag && open.last === at - 1 ? open : { tag, text, first: at, last: at };
     if (span !== open) spans.push(span);
     span.last = at;
     span.text = textOf(text, words, { start: span.first, end: at + 1 });
@@ -47,7 +48,9 @@ export function paired(owners: SlotSpan[], details: SlotSpan[]): (SlotSpan | und
   const comesAfter = (details.at(-1)?.first ?? 0) > (owners.at(-1)?.first ?? 0);
   const found: (SlotSpan | undefined)[] = owners.map(() => undefined);
   for (const detail of details) {
-    const costs = owners.map((owner) => gapBetween(owner, detail) + (detail.first > owner.first === comesAfter ? 0 : 0.5));
+    const costs = owners.map(
+      (owner) => gapBetween(owner, detail) + (detail.first > owner.first === comesAfter ? 0 : 0.5),
+    );
     found[costs.indexOf(Math.min(...costs))] = detail;
   }
   return found;

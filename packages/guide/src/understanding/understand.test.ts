@@ -1,7 +1,7 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
-import type { InstalledApp } from '../screen/types.ts';
 import { appNamedIn, understand } from '../language/index.ts';
+import type { InstalledApp } from '../screen/types.ts';
 
 const phoneWith = (...labels: string[]): InstalledApp[] =>
   labels.map((label) => ({ label, packageName: `test.${label}` }));

@@ -50,12 +50,21 @@ function launchOf(app: NamedApp | null, meaning: Weighed, text: string, language
   return { kind: 'goal', goal: goalFor('launch', text, language, { app }), confidence: 1 };
 }
 
-async function read(text: string, circumstances: Circumstances, interpreter: Interpreter, most: number): Promise<Request> {
+async function read(
+  text: string,
+  circumstances: Circumstances,
+  interpreter: Interpreter,
+  most: number,
+): Promise<Request> {
   const { apps, language, now, asked } = circumstances;
   const words = split(text);
   const tagging: Tagging | null = await interpreter(wordsForModel(text)).catch(() => null);
   const meaning: Weighed = tagging
-    ? meaningOf(tagging, { text, words, spans: spansOf(text, words, tagging.tags), way: tagging.way, now }, circumstances)
+    ? meaningOf(
+        tagging,
+        { text, words, spans: spansOf(text, words, tagging.tags), way: tagging.way, now },
+        circumstances,
+      )
     : { kind: 'unknown', cause: 'deaf', confidence: 0 };
   const launch = asked || meaning.kind === 'danger' ? null : launchOf(appToOpen(words, apps), meaning, text, language);
   const cut = words[tagging?.second ?? 0]?.at;

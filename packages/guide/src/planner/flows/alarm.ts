@@ -3,7 +3,20 @@ import { type ClockTime, clockTimeIn, type Phrase } from '../../text/index.ts';
 import { timePhrase } from '../../understanding/index.ts';
 import type { Scene } from '../reading/scene.ts';
 import { approach, follow } from './menus.ts';
-import { askFor, askWhich, cannot, DONE, exactly, goBack, listed, type Move, offer, PERHAPS_DONE, press, scroll } from './moves.ts';
+import {
+  askFor,
+  askWhich,
+  cannot,
+  DONE,
+  exactly,
+  goBack,
+  listed,
+  type Move,
+  offer,
+  PERHAPS_DONE,
+  press,
+  scroll,
+} from './moves.ts';
 import { setTime } from './time-picker.ts';
 
 const SWITCH_CLASS = /Switch|CheckBox|CompoundButton/;
@@ -11,12 +24,21 @@ const TEXTS_BEFORE_A_SWITCH = 3;
 /** Alarms for these hours are far more often in the morning. */
 const MORNING_HOURS = { from: 3, to: 11 };
 
-const WHEN: Phrase = { hi: 'अलार्म कितने बजे का लगाना है? बटन दबाकर बोलिए।', en: 'For what time? Hold the button and say it.' };
+const WHEN: Phrase = {
+  hi: 'अलार्म कितने बजे का लगाना है? बटन दबाकर बोलिए।',
+  en: 'For what time? Hold the button and say it.',
+};
 
 function timeOf({ controls }: Scene, toggle: Control): ClockTime | null {
   const at = controls.indexOf(toggle);
-  const before = controls.slice(Math.max(0, at - TEXTS_BEFORE_A_SWITCH), at).reverse().filter(({ role }) => role !== 'toggle');
-  return [toggle, toggle.row, ...before].reduce<ClockTime | null>((time, control) => time ?? clockTimeIn(control?.texts.join(' ') ?? ''), null);
+  const before = controls
+    .slice(Math.max(0, at - TEXTS_BEFORE_A_SWITCH), at)
+    .reverse()
+    .filter(({ role }) => role !== 'toggle');
+  return [toggle, toggle.row, ...before].reduce<ClockTime | null>(
+    (time, control) => time ?? clockTimeIn(control?.texts.join(' ') ?? ''),
+    null,
+  );
 }
 
 function isAt(shown: ClockTime | null, { hour, minute, isHalfKnown }: ClockTime): boolean {
@@ -34,7 +56,11 @@ function flip(toggle: Control): Move {
 function whichHalf({ goal }: Scene, time: ClockTime): Move {
   const halves = [0, 12].map((offset) => ({ ...time, hour: (time.hour % 12) + offset, isHalfKnown: true }));
   if (time.hour < MORNING_HOURS.from || time.hour > MORNING_HOURS.to) halves.reverse();
-  return askWhich(goal, { hi: 'कौन-सा समय?', en: 'Which time do you mean?' }, halves.map((each) => [timePhrase(each), { time: each }]));
+  return askWhich(
+    goal,
+    { hi: 'कौन-सा समय?', en: 'Which time do you mean?' },
+    halves.map((each) => [timePhrase(each), { time: each }]),
+  );
 }
 
 function settled(scene: Scene, toggle: Control, time: ClockTime): Move {
@@ -70,7 +96,9 @@ export function alarm(scene: Scene, wishId: string): Move[] {
     if (!time.isHalfKnown) return [whichHalf(scene, time)];
   }
   if (onPicker !== null) return listed(onPicker ?? goBack(scene));
-  const toggle = time?.isHalfKnown ? scene.controls.find((control) => control.role === 'toggle' && isAt(timeOf(scene, control), time)) : undefined;
+  const toggle = time?.isHalfKnown
+    ? scene.controls.find((control) => control.role === 'toggle' && isAt(timeOf(scene, control), time))
+    : undefined;
   if (toggle && time) return [toggle.checked ? settled(scene, toggle, time) : flip(toggle)];
   return trail.at(-1)?.commit ? [PERHAPS_DONE] : approach(scene, wishId);
 }

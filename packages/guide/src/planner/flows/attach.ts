@@ -46,14 +46,24 @@ export function attach(scene: Scene, wishId: string): Move[] {
   // A sheet or a picker does not say whose chat it belongs to, so one that is not known to be theirs is closed again.
   const isTheirs = isWithinTheirPage(scene) || !findings.isOnTrack;
   if (isSheet) return listed(isTheirs ? press(kind) : goBack(scene));
-  const isPastSheet = scene.pressed(wishId) >= 0 && !clip && !scene.find('chatsTab') && !scene.find('find', 'field') && !scene.find('endCall');
-  if (isPastSheet && (findings.contact !== undefined || !findings.isOnTrack)) return listed(isTheirs ? inPicker(scene, wishId) : goBack(scene));
+  const isPastSheet =
+    scene.pressed(wishId) >= 0 &&
+    !clip &&
+    !scene.find('chatsTab') &&
+    !scene.find('find', 'field') &&
+    !scene.find('endCall');
+  if (isPastSheet && (findings.contact !== undefined || !findings.isOnTrack))
+    return listed(isTheirs ? inPicker(scene, wishId) : goBack(scene));
   const way = reach(scene, wishId);
   if (way !== 'there') return listed(way ?? anyone(scene, wishId));
   if (trail.at(-1)?.commit) return [DONE];
   // A text message app shows the picked photo in its own box, beside Send.
   const send = scene.seek('send');
-  const isPicked = scene.pressed(wishId) >= 0 && scene.pressed(wishId) < trail.length - 1 && trail.at(-1)?.action === 'tap' && scene.takenHere().length === 0;
+  const isPicked =
+    scene.pressed(wishId) >= 0 &&
+    scene.pressed(wishId) < trail.length - 1 &&
+    trail.at(-1)?.action === 'tap' &&
+    scene.takenHere().length === 0;
   if (clip && send && isPicked) return [press(send)];
   return clip ? [press(clip)] : approach(scene, wishId);
 }

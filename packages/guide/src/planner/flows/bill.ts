@@ -6,8 +6,14 @@ import { approach } from './menus.ts';
 import { askFor, askWhich, goBack, listed, type Move, move, offerAny, press, remarked, typeInto } from './moves.ts';
 import { afterPayment } from './receipt.ts';
 
-const HOLD_OVER_CODE = { hi: 'फ़ोन का कैमरा दुकान के QR कोड के सामने रखिए।', en: "Hold the phone's camera over the shop's QR code." };
-const WHICH_COMPANY = { hi: 'आपके बिल पर जिस कंपनी का नाम है, उसे चुनिए।', en: 'Choose the company that is named on your bill.' };
+const HOLD_OVER_CODE = {
+  hi: 'फ़ोन का कैमरा दुकान के QR कोड के सामने रखिए।',
+  en: "Hold the phone's camera over the shop's QR code.",
+};
+const WHICH_COMPANY = {
+  hi: 'आपके बिल पर जिस कंपनी का नाम है, उसे चुनिए।',
+  en: 'Choose the company that is named on your bill.',
+};
 
 function fill(scene: Scene, wishId: string, field: Control): Move | undefined {
   const { number, amount } = scene.goal.slots;
@@ -15,13 +21,19 @@ function fill(scene: Scene, wishId: string, field: Control): Move | undefined {
   if (wanted) return enterNumber(field, wanted);
   if (digitsOf(typedIn(field))) return undefined;
   if (wishId === 'scanCode') return typeInto(field, null);
-  return askFor('number', { hi: 'बिल पर छपा उपभोक्ता नंबर बोलिए।', en: 'Hold the button and say the consumer number that is on your bill.' });
+  return askFor('number', {
+    hi: 'बिल पर छपा उपभोक्ता नंबर बोलिए।',
+    en: 'Hold the button and say the consumer number that is on your bill.',
+  });
 }
 
 function confirmBill(scene: Scene, price: number, pay: Control): Move | undefined {
   const { goal, findings } = scene;
   const { amount, number } = goal.slots;
-  const isOthers = number && !scene.controls.some(({ texts }) => texts.some((text) => digitsOf(text) === number)) && !scene.trail.some(({ text }) => text === number);
+  const isOthers =
+    number &&
+    !scene.controls.some(({ texts }) => texts.some((text) => digitsOf(text) === number)) &&
+    !scene.trail.some(({ text }) => text === number);
   if (isOthers) return goBack(scene);
   if (amount !== undefined && amount !== price) {
     const question = { hi: `बिल ₹${amount} का नहीं, ₹${price} का है।`, en: `The bill is for ₹${price}, not ₹${amount}.` };
@@ -46,7 +58,8 @@ function nextInBill(scene: Scene, wishId: string): Move | undefined {
 /** A bill, or a shop's QR code: who is paid, the number or the amount, and the button that leads to paying. */
 export function bill(scene: Scene, wishId: string): Move[] {
   const { findings, trail, input } = scene;
-  if (scene.shows('orderPlaced')) return listed(trail.some(({ commit }) => commit) ? afterPayment(scene) : goBack(scene));
+  if (scene.shows('orderPlaced'))
+    return listed(trail.some(({ commit }) => commit) ? afterPayment(scene) : goBack(scene));
   const isFirstPage = scene.seek(wishId) !== undefined && !scene.find('up');
   // Only the service's own tile tells this bill's pages from another's.
   if (isFirstPage) findings.isInService = true;

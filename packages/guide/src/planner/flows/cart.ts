@@ -1,6 +1,6 @@
+import type { Phrase } from '../../text/index.ts';
 import type { Item } from '../../understanding/index.ts';
 import { quantityPhrase } from '../../understanding/index.ts';
-import type { Phrase } from '../../text/index.ts';
 import { payButtonOf } from '../reading/prices.ts';
 import type { Scene } from '../reading/scene.ts';
 import { askWhich, exactly, goBack, type Move, press, remarked, scroll } from './moves.ts';
@@ -16,7 +16,10 @@ export const withItem = ({ goal }: Scene, item: Item, ...instead: Item[]): { ite
 function howManyPacks(scene: Scene, item: Item, { name, size }: Product, packs: number): Move {
   const each = size && quantityPhrase(size);
   const question = each
-    ? { hi: `${name} ${each.hi} के पैकेट में आता है। कितने चाहिए?`, en: `${name} comes in packs of ${each.en}. How many would you like?` }
+    ? {
+        hi: `${name} ${each.hi} के पैकेट में आता है। कितने चाहिए?`,
+        en: `${name} comes in packs of ${each.en}. How many would you like?`,
+      }
     : { hi: `${name} कितने चाहिए?`, en: `How many of ${name} would you like?` };
   const counts = packs < 1 ? [1, 2] : [Math.ceil(packs), Math.floor(packs)];
   return askWhich(scene.goal, question, [
@@ -38,7 +41,12 @@ export function setCount(scene: Scene, item: Item, product: Product): Move | und
   const { name, count, more, less } = product;
   if (count === packs) return undefined;
   const step = pressOrReveal(scene, count < packs ? more : less);
-  return count === 0 ? step : remarked(step, { hi: `${name} अभी ${count} है, चाहिए ${packs}।`, en: `There is ${count} of ${name}, and you want ${packs}.` });
+  return count === 0
+    ? step
+    : remarked(step, {
+        hi: `${name} अभी ${count} है, चाहिए ${packs}।`,
+        en: `There is ${count} of ${name}, and you want ${packs}.`,
+      });
 }
 
 /** The first thing in sight that is not as the goal has it. Each item that is right goes into `right`. */
@@ -47,7 +55,11 @@ function mend(scene: Scene, items: Item[], right: Set<string>): Move | undefined
   for (const product of productsOn(scene).filter(({ count }) => count > 0)) {
     const item = items.find((each) => !matched.has(each) && likeness(each, product.name) === 'same');
     const { name, less } = product;
-    if (!item) return remarked(pressOrReveal(scene, less), { hi: `कार्ट में ${name} भी है, जो आपने नहीं कहा। इसे हटाते हैं।`, en: `There is also ${name} in the cart, which you did not ask for. Let's take it out.` });
+    if (!item)
+      return remarked(pressOrReveal(scene, less), {
+        hi: `कार्ट में ${name} भी है, जो आपने नहीं कहा। इसे हटाते हैं।`,
+        en: `There is also ${name} in the cart, which you did not ask for. Let's take it out.`,
+      });
     matched.add(item);
     const change = setCount(scene, item, product);
     if (change) return change;
@@ -72,7 +84,11 @@ export function checkCart(scene: Scene, items: Item[]): Move | undefined {
   if (next) return next;
   const absent = items.filter(({ name }) => !right.has(name));
   findings.inCart = [...right];
-  if (absent[0]) return remarked(goBack(scene), { hi: `कार्ट में ${absent[0].name} अभी नहीं है।`, en: `The cart has no ${absent[0].name} yet.` });
+  if (absent[0])
+    return remarked(goBack(scene), {
+      hi: `कार्ट में ${absent[0].name} अभी नहीं है।`,
+      en: `The cart has no ${absent[0].name} yet.`,
+    });
   const pay = payButtonOf(scene);
   return pay ? exactly(press(pay)) : scroll(scene);
 }

@@ -10,9 +10,14 @@ function fill(scene: Scene, fields: Control[]): Move | undefined {
   const { person, number } = scene.goal.slots;
   const { findings, view } = scene;
   const numberField = scene.find('numberField', 'field');
-  const nameField = scene.find('nameField', 'field') ?? (findings.hasName ? undefined : fields.find((field) => field !== numberField));
+  const nameField =
+    scene.find('nameField', 'field') ?? (findings.hasName ? undefined : fields.find((field) => field !== numberField));
   if (nameField) {
-    if (!person && findings.isOnTrack) return askFor('person', { hi: 'किस नाम से सेव करना है? बटन दबाकर बोलिए।', en: 'Under what name? Hold the button and say it.' });
+    if (!person && findings.isOnTrack)
+      return askFor('person', {
+        hi: 'किस नाम से सेव करना है? बटन दबाकर बोलिए।',
+        en: 'Under what name? Hold the button and say it.',
+      });
     const typing = scene.trail.some(({ text }) => text === person?.said);
     findings.hasName = typedIn(nameField) !== '' && (!person || typing || typedIn(nameField) === person.said);
     if (!findings.hasName) return typeInto(nameField, person?.said ?? null);
@@ -20,7 +25,9 @@ function fill(scene: Scene, fields: Control[]): Move | undefined {
   // The keyboard may hide the field, and Back then closes only the keyboard.
   if (!numberField) return view.screen.keyboard ? move({ kind: 'back' }) : scroll(scene);
   if (!number && !typedIn(numberField)) {
-    return findings.isOnTrack ? askFor('number', { hi: 'नंबर क्या है? बटन दबाकर बोलिए।', en: 'What is the number? Hold the button and say it.' }) : typeInto(numberField, null);
+    return findings.isOnTrack
+      ? askFor('number', { hi: 'नंबर क्या है? बटन दबाकर बोलिए।', en: 'What is the number? Hold the button and say it.' })
+      : typeInto(numberField, null);
   }
   const save = scene.seek('saveThis');
   return (number ? enterNumber(numberField, number) : undefined) ?? (save && press(save));

@@ -35,7 +35,9 @@ export function flip(scene: Scene, wishId: string, way = scene.goal.slots.way): 
   const toggle = scene.find(wishId, 'toggle');
   if (!toggle) return undefined;
   if (way !== 'on' && way !== 'off') {
-    const question = askWhich(scene.goal, stateOf(toggle), [toggle.checked ? [OFF, { way: 'off' }] : [ON, { way: 'on' }]]);
+    const question = askWhich(scene.goal, stateOf(toggle), [
+      toggle.checked ? [OFF, { way: 'off' }] : [ON, { way: 'on' }],
+    ]);
     return asking(scene, question, toggle);
   }
   if (toggle.checked !== (way === 'on')) return press(toggle);
@@ -49,7 +51,8 @@ export function slide(scene: Scene, wishId: string): Move | undefined {
   const hits = scene.findAll(wishId).filter(({ control }) => !scene.isTitle(control));
   const heading = hits.find(({ control }) => !isPressable(control) || isSlider(control))?.control;
   if (!scene.isOnPage(wishId) && !(heading && textFit(wishId, heading.label) >= GOOD_FIT)) return undefined;
-  const nearest = (controls: Control[]): Control | undefined => (heading ? buttonOf(scene, heading, controls) : controls[0]);
+  const nearest = (controls: Control[]): Control | undefined =>
+    heading ? buttonOf(scene, heading, controls) : controls[0];
   const slider = nearest(scene.controls.filter(isSlider));
   const { way } = goal.slots;
   const [toward, away] = way === 'down' || way === 'off' ? ['smaller', 'larger'] : ['larger', 'smaller'];
@@ -58,16 +61,31 @@ export function slide(scene: Scene, wishId: string): Move | undefined {
   if (!control) return undefined;
   if (!way) {
     const question = { hi: 'बढ़ाना है या घटाना?', en: 'Do you want more, or less?' };
-    return asking(scene, askWhich(goal, question, [[UP, { way: 'up' }], [DOWN, { way: 'down' }]]), control);
+    return asking(
+      scene,
+      askWhich(goal, question, [
+        [UP, { way: 'up' }],
+        [DOWN, { way: 'down' }],
+      ]),
+      control,
+    );
   }
   const last = input.history.at(-1);
-  const presses = (id: string): number => input.history.filter((step) => scene.buttons(id).some(({ label }) => label === step.label)).length;
+  const presses = (id: string): number =>
+    input.history.filter((step) => scene.buttons(id).some(({ label }) => label === step.label)).length;
   // A slip on the opposite button has to be made up for.
-  const hasMoved = last && !last.wrong && (button ? last.label === button.label && presses(toward) > presses(away) : last.action === 'slide');
+  const hasMoved =
+    last &&
+    !last.wrong &&
+    (button ? last.label === button.label && presses(toward) > presses(away) : last.action === 'slide');
   // Many sliders do not tell where their dot is, and one at its end does not move.
   if (hasMoved) return last.screenKey === scene.key ? PERHAPS_DONE : DONE;
   if (button) return press(button);
-  return { step: { kind: 'slide', targetId: control.id, direction: toward === 'larger' ? 'right' : 'left' }, fit: 1, controls: [control] };
+  return {
+    step: { kind: 'slide', targetId: control.id, direction: toward === 'larger' ? 'right' : 'left' },
+    fit: 1,
+    controls: [control],
+  };
 }
 
 /** A small window that asks whether the learner means it. */
@@ -81,8 +99,16 @@ export function confirmation(scene: Scene, wishId: string): Move | undefined {
 export function pickOption(scene: Scene, wishId: string): Move | undefined {
   const options = scene.controls.filter(({ role, node }) => role === 'toggle' && !/Switch/.test(node.className ?? ''));
   const named = namedMoves(scene)
-    .filter(({ fit, controls: [control] }) => fit >= MIN_OPTION_FIT && control && options.includes(control) && textFit(wishId, control.label) < 1)
+    .filter(
+      ({ fit, controls: [control] }) =>
+        fit >= MIN_OPTION_FIT && control && options.includes(control) && textFit(wishId, control.label) < 1,
+    )
     .sort((a, b) => b.score * b.fit - a.score * a.fit)[0]?.controls[0];
   if (named) return named.checked ? DONE : press(named);
-  return options.length > 1 ? offer(options.filter(({ checked }) => !checked), GOOD_FIT) : undefined;
+  return options.length > 1
+    ? offer(
+        options.filter(({ checked }) => !checked),
+        GOOD_FIT,
+      )
+    : undefined;
 }

@@ -3,7 +3,10 @@ import { latinDigits, type Phrase } from '../../text/index.ts';
 import { typedIn } from '../reading/scene.ts';
 import { type Move, remarked, typeInto } from './moves.ts';
 
-const PLACES = { hi: 'पहला दूसरा तीसरा चौथा पाँचवाँ छठा सातवाँ आठवाँ नौवाँ दसवाँ'.split(' '), en: 'first second third fourth fifth sixth seventh eighth ninth tenth'.split(' ') };
+const PLACES = {
+  hi: 'पहला दूसरा तीसरा चौथा पाँचवाँ छठा सातवाँ आठवाँ नौवाँ दसवाँ'.split(' '),
+  en: 'first second third fourth fifth sixth seventh eighth ninth tenth'.split(' '),
+};
 const COUNTRY_CODE = /^(?:91|0)(?=\d{10}$)/;
 
 export const digitsOf = (text: string): string => latinDigits(text).replace(/\D/g, '').replace(COUNTRY_CODE, '');

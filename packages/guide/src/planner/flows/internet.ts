@@ -9,7 +9,9 @@ export function internet(scene: Scene): Move[] {
   const data = scene.find('mobileData', 'toggle');
   const mend =
     remarked(flight, { hi: 'फ़्लाइट मोड चालू है।', en: 'Flight mode is on.' }) ??
-    (data && !data.checked ? remarked(flip(scene, 'mobileData', 'on'), { hi: 'मोबाइल डेटा बंद है।', en: 'Mobile data is off.' }) : undefined);
+    (data && !data.checked
+      ? remarked(flip(scene, 'mobileData', 'on'), { hi: 'मोबाइल डेटा बंद है।', en: 'Mobile data is off.' })
+      : undefined);
   if (mend || !data) return mend ? [mend] : approach(scene, 'mobileData');
   if (scene.trail.some(({ commit }) => commit)) return [PERHAPS_DONE];
   const reason = {

@@ -1,15 +1,27 @@
-import type { Control } from '../../screen/view.ts';
-import { wordsOf } from '../../text/index.ts';
 import { listOf, wishOf } from '../../knowledge/index.ts';
+import { readLine } from '../../knowledge/lexicon.ts';
+import { isSameWord } from '../../knowledge/things.ts';
 import { SETTINGS } from '../../knowledge/wishes/settings.ts';
 import { SETTINGS_PAGES } from '../../knowledge/wishes/settings-pages.ts';
-import { readLine } from '../../knowledge/lexicon.ts';
+import type { Control } from '../../screen/view.ts';
+import { wordsOf } from '../../text/index.ts';
 import { isLauncher } from '../launcher/index.ts';
 import { textFit } from '../reading/labels.ts';
-import { isSameWord } from '../../knowledge/things.ts';
 import { GOOD_FIT, isPressable, isSlider, type Scene, typedIn } from '../reading/scene.ts';
 import { confirmation, flip, pickOption, slide } from './controls.ts';
-import { buttonOf, DONE, GUESS_FIT, goBack, type Move, move, PERHAPS_DONE, press, pressWish, scroll, typeInto } from './moves.ts';
+import {
+  buttonOf,
+  DONE,
+  GUESS_FIT,
+  goBack,
+  type Move,
+  move,
+  PERHAPS_DONE,
+  press,
+  pressWish,
+  scroll,
+  typeInto,
+} from './moves.ts';
 
 /** Each menu between the screen and the wish makes the lead a little weaker. */
 const PARENT_FIT = 0.9;
@@ -174,7 +186,9 @@ function finish(scene: Scene, wishId: string): Move | undefined {
   if (after.length > 0) {
     const isChosen = scene.controls.some(({ checked, label }) => checked && label === after.at(-1)?.label);
     if (isChosen) return confirm ?? DONE;
-    return after.length <= MAX_STEPS_AFTER_A_WISH && scene.pressed('confirm') === trail.length - 1 ? PERHAPS_DONE : undefined;
+    return after.length <= MAX_STEPS_AFTER_A_WISH && scene.pressed('confirm') === trail.length - 1
+      ? PERHAPS_DONE
+      : undefined;
   }
   if (wishOf(wishId).end !== 'tap') return hasRetreated(scene) ? undefined : (pickOption(scene, wishId) ?? confirm);
   const own = scene.findAll(wishId).find(({ fit }) => fit >= GOOD_FIT)?.control;

@@ -43,7 +43,8 @@ export const PERHAPS_DONE: Move = move({ kind: 'done' }, GUESS_FIT);
 
 export const cannot = (reason: Phrase): Move => exactly(move({ kind: 'cannot', reason }));
 
-export const askFor = (slot: AskedSlot, question: Phrase): Move => exactly(move({ kind: 'ask', question, answers: [], slot }));
+export const askFor = (slot: AskedSlot, question: Phrase): Move =>
+  exactly(move({ kind: 'ask', question, answers: [], slot }));
 
 /** A question whose every answer sets some of the goal's slots. */
 export function askWhich(goal: Goal, question: Phrase, choices: [Phrase, Goal['slots']][]): Move {

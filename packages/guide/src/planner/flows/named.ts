@@ -1,11 +1,11 @@
-import type { Control } from '../../screen/view.ts';
 import { listOf } from '../../knowledge/index.ts';
-import { weightOf } from '../reading/wording.ts';
-import { bulkOf } from '../reading/labels.ts';
 import type { Word } from '../../knowledge/lexicon.ts';
 import { isSameWord, isSynonym } from '../../knowledge/things.ts';
+import type { Control } from '../../screen/view.ts';
+import { bulkOf } from '../reading/labels.ts';
 import { priceOf } from '../reading/prices.ts';
 import { isPressable, type Scene } from '../reading/scene.ts';
+import { weightOf } from '../reading/wording.ts';
 import { type Move, press, take, typeInto } from './moves.ts';
 
 export interface NamedMove extends Move {

@@ -1,6 +1,6 @@
-import { wordsOf } from '../../text/index.ts';
 import { wishOf } from '../../knowledge/index.ts';
 import { readLine } from '../../knowledge/lexicon.ts';
+import { wordsOf } from '../../text/index.ts';
 import { textFit } from '../reading/labels.ts';
 import { isPressable, type Scene } from '../reading/scene.ts';
 import { type Move, press } from './moves.ts';

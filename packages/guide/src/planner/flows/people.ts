@@ -14,7 +14,9 @@ export function call(scene: Scene, wishId: string): Move[] {
     const isTheirs = !hasSomeone(scene) || scene.controls.some(({ label }) => fitOf(scene, label));
     if (isTheirs) return [DONE];
     // A number that is saved shows as its name.
-    return number ? [PERHAPS_DONE] : listed(remarked(press(end), { hi: 'यह कॉल किसी और को लगी है।', en: 'This call is to somebody else.' }));
+    return number
+      ? [PERHAPS_DONE]
+      : listed(remarked(press(end), { hi: 'यह कॉल किसी और को लगी है।', en: 'This call is to somebody else.' }));
   }
   if (number && wishId === 'call' && scene.kinds.includes('dialer')) return dial(scene, number);
   const way = reach(scene, wishId);
@@ -30,12 +32,14 @@ export function withPerson(scene: Scene, wishId: string): Move[] {
   const { next, under, how } = wishOf(wishId);
   const hasCommitted = scene.input.history.at(-1)?.commit;
   const isUnderWay = [wishId, ...listOf(under), ...listOf(next)].some((id) => scene.pressed(id) >= 0) || hasCommitted;
-  const isInside = isUnderWay && isWithinTheirPage(scene) && (hasCommitted || (!isPersonalPage(scene) && !scene.seek('find')));
+  const isInside =
+    isUnderWay && isWithinTheirPage(scene) && (hasCommitted || (!isPersonalPage(scene) && !scene.seek('find')));
   const way = isInside ? 'there' : reach(scene, wishId);
   if (way === 'there' && how === 'longPress' && hasCommitted) return [PERHAPS_DONE];
   if (way === 'there') return follow(scene, wishId);
   if (way) return [way];
-  if (!scene.findings.isOnTrack) return [...(hasSomeone(scene) ? [] : follow(scene, wishId)), ...listed(anyone(scene, wishId))];
+  if (!scene.findings.isOnTrack)
+    return [...(hasSomeone(scene) ? [] : follow(scene, wishId)), ...listed(anyone(scene, wishId))];
   return listed(hasSomeone(scene) ? goBack(scene) : anyone(scene, wishId));
 }
 
@@ -43,7 +47,11 @@ export function withPerson(scene: Scene, wishId: string): Move[] {
 function rowsAbout(scene: Scene): Move | undefined {
   const { person, query } = scene.goal.slots;
   const name = nameOf(person?.said ?? query ?? '', true);
-  return offer(scene.controls.filter(({ role, inList, row, words }) => role === 'button' && inList && !row && mentionOf(name, words).found === 1));
+  return offer(
+    scene.controls.filter(
+      ({ role, inList, row, words }) => role === 'button' && inList && !row && mentionOf(name, words).found === 1,
+    ),
+  );
 }
 
 /** Opens a chat, a message or a contact's card. */
@@ -62,7 +70,10 @@ export function write(scene: Scene, wishId: string): Move[] {
   const box = messageBoxOf(scene);
   const way = reach(scene, wishId);
   if (way && way !== 'there') return [way];
-  if (!box) return way || !scene.findings.isOnTrack ? [...approach(scene, wishId), ...listed(anyone(scene, wishId))] : listed(anyone(scene, wishId));
+  if (!box)
+    return way || !scene.findings.isOnTrack
+      ? [...approach(scene, wishId), ...listed(anyone(scene, wishId))]
+      : listed(anyone(scene, wishId));
   const { trail, goal } = scene;
   const { message } = goal.slots;
   const send = scene.seek('send');
@@ -70,6 +81,8 @@ export function write(scene: Scene, wishId: string): Move[] {
   if (!typed) return [trail.at(-1)?.commit ? DONE : typeInto(box, message ?? null)];
   // What was in the box before, or was typed before a change of mind, is not what they now want to say.
   const typing = trail.filter(({ action }) => action === 'type').at(-1);
-  const isWanted = message ? typed === message || typing?.text === message : typing !== undefined || !scene.findings.isOnTrack;
+  const isWanted = message
+    ? typed === message || typing?.text === message
+    : typing !== undefined || !scene.findings.isOnTrack;
   return [isWanted && send ? press(send) : typeInto(box, message ?? null)];
 }

@@ -1,6 +1,6 @@
+import { readLine } from '../../knowledge/lexicon.ts';
 import type { Control } from '../../screen/view.ts';
 import { normalise } from '../../text/index.ts';
-import { readLine } from '../../knowledge/lexicon.ts';
 import { priceOf } from '../reading/prices.ts';
 import { GOOD_FIT, isPressable, type Scene } from '../reading/scene.ts';
 import { GUESS_FIT, type Move, PERHAPS_DONE, press, take } from './moves.ts';

@@ -23,7 +23,9 @@ export const namesAPlan = (slots: Slots): boolean => planPhrase(slots) !== null;
 export function suits({ amount, validity, gigabytes }: Slots, price: number, terms: PlanTerms): boolean {
   if (amount !== undefined) return price === amount;
   const slack = validity?.isRough || validity?.days === 30 ? validity.days * ROUGH_SHARE : 0;
-  return (!validity || Math.abs((terms.days ?? 0) - validity.days) <= slack) && (!gigabytes || terms.gigabytes === gigabytes);
+  return (
+    (!validity || Math.abs((terms.days ?? 0) - validity.days) <= slack) && (!gigabytes || terms.gigabytes === gigabytes)
+  );
 }
 
 /** The prices of the plans seen so far that the goal may mean. */
@@ -53,8 +55,14 @@ export function choosePlan(scene: Scene, rows: Control[]): Move | undefined {
   const isSettled = findings.hasSeenAllPlans || (goal.slots.amount !== undefined && prices.length > 0);
   if (!isSettled) return further && exactly(further);
   if (prices.length > 1) {
-    const answers = prices.slice(0, MAX_ANSWERS).map((amount): [Phrase, Slots] => [labelOf(amount, plans[amount]), { amount }]);
-    return askWhich(goal, { hi: 'ऐसे एक से ज़्यादा प्लान हैं। कौन-सा चाहिए?', en: 'More than one plan is like that. Which would you like?' }, answers);
+    const answers = prices
+      .slice(0, MAX_ANSWERS)
+      .map((amount): [Phrase, Slots] => [labelOf(amount, plans[amount]), { amount }]);
+    return askWhich(
+      goal,
+      { hi: 'ऐसे एक से ज़्यादा प्लान हैं। कौन-सा चाहिए?', en: 'More than one plan is like that. Which would you like?' },
+      answers,
+    );
   }
   const wanted = planPhrase(goal.slots) as Phrase;
   const none = cannot({ hi: `यहाँ ${wanted.hi} वाला कोई प्लान नहीं है।`, en: `There is no ${wanted.en} plan here.` });

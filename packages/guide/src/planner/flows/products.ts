@@ -28,16 +28,22 @@ const MAX_BARE_PACKS = 5;
 
 const readsAs = (wishId: string, ids: string[], { label, idWords, role }: Control): boolean =>
   role === 'button' && (textFit(wishId, label) >= LOOSE_FIT || ids.some((id) => idWords.includes(id)));
-const isLess = (control: Control): boolean => readsAs('lessOfIt', ['minus', 'decrement', 'decrease'], control) || /^[-−]$/.test(control.label);
-const isPlus = (control: Control): boolean => !isLess(control) && (readsAs('moreOfIt', ['plus', 'increment', 'increase'], control) || control.label === '+');
-const isAdd = (control: Control): boolean => control.labelWords.length <= 4 && textFit('addMore', control.label) < LOOSE_FIT && readsAs('addItem', ['add'], control);
+const isLess = (control: Control): boolean =>
+  readsAs('lessOfIt', ['minus', 'decrement', 'decrease'], control) || /^[-−]$/.test(control.label);
+const isPlus = (control: Control): boolean =>
+  !isLess(control) && (readsAs('moreOfIt', ['plus', 'increment', 'increase'], control) || control.label === '+');
+const isAdd = (control: Control): boolean =>
+  control.labelWords.length <= 4 &&
+  textFit('addMore', control.label) < LOOSE_FIT &&
+  readsAs('addItem', ['add'], control);
 
 function read({ view }: Scene): Product[] {
   const { nodes } = view.screen;
   const children = new Map<string | null, ScreenNode[]>();
   for (const node of nodes) children.get(node.parentId)?.push(node) ?? children.set(node.parentId, [node]);
   const parents = new Map(nodes.map(({ id, parentId }) => [id, parentId]));
-  const inside = (id: string, depth: number): ScreenNode[] => (depth === 0 ? [] : (children.get(id) ?? []).flatMap((node) => [node, ...inside(node.id, depth - 1)]));
+  const inside = (id: string, depth: number): ScreenNode[] =>
+    depth === 0 ? [] : (children.get(id) ?? []).flatMap((node) => [node, ...inside(node.id, depth - 1)]);
   const mores = view.controls.filter((control) => isPlus(control) || (!isLess(control) && isAdd(control)));
   const lesses = view.controls.filter(isLess);
   const buttons = new Set([...mores, ...lesses].flatMap((control) => control.nodes));
@@ -45,13 +51,21 @@ function read({ view }: Scene): Product[] {
     // The card is the smallest box around the button that has a name in it.
     for (let id = more.node.parentId, depth = 0; id && depth < MAX_CARD_DEPTH; id = parents.get(id) ?? null, depth++) {
       const card = inside(id, MAX_CARD_DEPTH);
-      const texts = card.flatMap((node) => (buttons.has(node) ? [] : latinDigits(node.text ?? node.contentDesc ?? '').trim() || []));
+      const texts = card.flatMap((node) =>
+        buttons.has(node) ? [] : latinDigits(node.text ?? node.contentDesc ?? '').trim() || [],
+      );
       const name = texts.find((text) => NAME.test(text));
       if (mores.filter(({ node }) => card.includes(node)).length > 1) return [];
       if (!name) continue;
       const less = lesses.find(({ node }) => card.includes(node));
       const count = less ? Number(texts.find((text) => COUNT.test(text)) ?? 1) : 0;
-      return { name, size: texts.reduce<Quantity | null>((size, text) => size ?? packSizeIn(text), null), count, more, less };
+      return {
+        name,
+        size: texts.reduce<Quantity | null>((size, text) => size ?? packSizeIn(text), null),
+        count,
+        more,
+        less,
+      };
     }
     return [];
   });
@@ -72,7 +86,8 @@ export function likeness({ name }: Item, product: string): 'same' | 'near' | nul
   if (name === product) return 'same';
   const said = nameOf(name, true).words;
   const written = readLine(wordsOf(product.split(/[(,|]/)[0] ?? '')).filter(({ filler }) => !filler);
-  const isIn = (word: Word, words: Word[]): boolean => words.some((other) => isSynonym(word, other) || isSameWord(word, other));
+  const isIn = (word: Word, words: Word[]): boolean =>
+    words.some((other) => isSynonym(word, other) || isSameWord(word, other));
   // Milk bread is bread, and rice flour is flour.
   const head = written.filter(isGoods).at(-1);
   const isOtherGoods = head?.meanings.has('groceryitem') && !said.some((word) => isIn(word, [head]));

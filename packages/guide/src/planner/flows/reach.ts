@@ -6,7 +6,21 @@ import { bareNameOf, nameFit } from '../../understanding/index.ts';
 import { isPressable, type Scene, typedIn } from '../reading/scene.ts';
 import { digitsOf } from './digits.ts';
 import { isAtHome } from './menus.ts';
-import { askFor, cannot, exactly, GUESS_FIT, goBack, type Move, offer, offerAny, press, pressWish, remarked, scroll, typeInto } from './moves.ts';
+import {
+  askFor,
+  cannot,
+  exactly,
+  GUESS_FIT,
+  goBack,
+  type Move,
+  offer,
+  offerAny,
+  press,
+  pressWish,
+  remarked,
+  scroll,
+  typeInto,
+} from './moves.ts';
 
 const MAX_NAME_WORDS = 6;
 const MAX_HEADER_CONTROLS = 7;
@@ -31,7 +45,9 @@ export function fitOf(scene: Scene, label: string): ReturnType<typeof nameFit> {
 
 /** The rows that bear the name, one for each different contact. The one that was chosen, or a full match, shuts out the rest. */
 export function rowsNamed(scene: Scene): Control[] {
-  const rows = scene.controls.filter((control) => (control.role === 'button' || control.role === 'toggle') && fitOf(scene, control.label));
+  const rows = scene.controls.filter(
+    (control) => (control.role === 'button' || control.role === 'toggle') && fitOf(scene, control.label),
+  );
   const outer = rows.filter(({ row }) => !row || !rows.includes(row));
   const whole = outer.filter(({ label }) => fitOf(scene, label) === 'whole');
   const chosen = outer.filter(({ label }) => scene.trail.some((step) => step.label === label));
@@ -66,13 +82,16 @@ function spellingsOf(scene: Scene): string[] {
     const start = !isRelation && !hasDevanagari(first) ? (/^[^aeiou]*[aeiou]?/i.exec(first)?.[0] ?? []) : [];
     return [usual, latin, first, start].flat();
   });
-  return [...new Set([...spellings.map((spelling) => spelling.toLowerCase()).slice(0, MAX_SPELLINGS), number ?? []].flat())];
+  return [
+    ...new Set([...spellings.map((spelling) => spelling.toLowerCase()).slice(0, MAX_SPELLINGS), number ?? []].flat()),
+  ];
 }
 
 function notFound({ goal: { slots } }: Scene): Move {
   const { person, number } = slots;
   const who = person?.said ?? number;
-  if (!person?.relation) return cannot({ hi: `फ़ोन में '${who}' नाम का कोई नहीं मिला।`, en: `I found nobody called '${who}' in this phone.` });
+  if (!person?.relation)
+    return cannot({ hi: `फ़ोन में '${who}' नाम का कोई नहीं मिला।`, en: `I found nobody called '${who}' in this phone.` });
   return askFor('person', {
     hi: `फ़ोन में '${who}' का नाम क्या लिखा है? बटन दबाकर बोलिए।`,
     en: `What name is your ${who} saved under? Hold the button and say it.`,
@@ -88,7 +107,8 @@ function lookUp(scene: Scene): Move | undefined {
   if (!search) return scroll(scene) ?? pressWish(scene, 'contactList') ?? notFound(scene);
   const typed = typedIn(search).toLowerCase();
   // A spelling has failed only if the learner was led on from it. A slip may have closed a search that worked.
-  const hasFailed = (spelling: string): boolean => spelling === typed || trail.some(({ text }, at) => text === spelling && trail[at + 1]?.action === 'type');
+  const hasFailed = (spelling: string): boolean =>
+    spelling === typed || trail.some(({ text }, at) => text === spelling && trail[at + 1]?.action === 'type');
   const untried = spellingsOf(scene).find((spelling) => !hasFailed(spelling));
   if (!untried) return notFound(scene);
   return search.role === 'field' ? typeInto(search, untried) : press(search);
@@ -109,7 +129,11 @@ function checkPage(scene: Scene): Move | 'there' | undefined {
   const title = header.find(({ label, inList }) => (!inList || !messageBoxOf(scene)) && fitOf(scene, label));
   const wasChosen = (label: string): boolean => trail.some((step) => step.label === label);
   // Of two Rohits, only the one whom the learner chose will do.
-  const isNamesake = title && fitOf(scene, title.label) === 'part' && input.history.some(({ wrong }) => wrong) && !wasChosen(title.label);
+  const isNamesake =
+    title &&
+    fitOf(scene, title.label) === 'part' &&
+    input.history.some(({ wrong }) => wrong) &&
+    !wasChosen(title.label);
   // With nobody named, the page that was open or was picked is the one, but not one that a slip opened.
   const isSlip = input.history.at(-1)?.wrong && findings.contact === undefined;
   const isRight = hasSomeone(scene) ? title && !isNamesake : !isSlip;
@@ -125,9 +149,14 @@ export const isWithinTheirPage = (scene: Scene): boolean =>
 export function anyone(scene: Scene, wishId: string): Move | undefined {
   if (!isAtHome(scene, wishId)) return undefined;
   if (wishOf(wishId).needsPerson && scene.findings.isOnTrack) {
-    return askFor('person', { hi: 'किसको? बटन दबाकर नाम बोलिए।', en: 'Who is it for? Hold the button and say the name.' });
+    return askFor('person', {
+      hi: 'किसको? बटन दबाकर नाम बोलिए।',
+      en: 'Who is it for? Hold the button and say the name.',
+    });
   }
-  const rows = scene.controls.filter((control) => isPressable(control) && control.inList && !control.row && control.texts.length > 1);
+  const rows = scene.controls.filter(
+    (control) => isPressable(control) && control.inList && !control.row && control.texts.length > 1,
+  );
   return offerAny(rows, scene.findings.isOnTrack ? 1 : GUESS_FIT);
 }
 

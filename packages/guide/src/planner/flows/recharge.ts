@@ -22,7 +22,11 @@ function enterPayee(scene: Scene, field: Control): Move | undefined {
   scene.findings.isPayeeWrong = false;
   if (number) return enterNumber(field, number) ?? (onward && press(onward));
   if (own) return press(own);
-  if (scene.findings.isOnTrack) return askFor('number', { hi: 'किस नंबर का रिचार्ज करना है? बटन दबाकर बोलिए।', en: 'Which number is it for? Hold the button and say it.' });
+  if (scene.findings.isOnTrack)
+    return askFor('number', {
+      hi: 'किस नंबर का रिचार्ज करना है? बटन दबाकर बोलिए।',
+      en: 'Which number is it for? Hold the button and say it.',
+    });
   return typedIn(field) ? onward && press(onward) : typeInto(field, null);
 }
 
@@ -41,8 +45,13 @@ function fromOtherPayee(scene: Scene, isLastPage: boolean): Move | undefined {
   findings.isPayeeWrong = true;
   const back = goBack(scene);
   if (!back || !isNews) return back && exactly(back);
-  const whose = shown ? { hi: spokenNumber(shown), en: spokenNumber(shown) } : { hi: 'पिछले नंबर', en: 'the earlier number' };
-  return remarked(exactly(back), { hi: `यह रिचार्ज ${whose.hi} के लिए खुला है। पहले नंबर ठीक करते हैं।`, en: `This recharge is for ${whose.en}. Let's get the number right first.` });
+  const whose = shown
+    ? { hi: spokenNumber(shown), en: spokenNumber(shown) }
+    : { hi: 'पिछले नंबर', en: 'the earlier number' };
+  return remarked(exactly(back), {
+    hi: `यह रिचार्ज ${whose.hi} के लिए खुला है। पहले नंबर ठीक करते हैं।`,
+    en: `This recharge is for ${whose.en}. Let's get the number right first.`,
+  });
 }
 
 /** The last page before the PIN: its button is pointed at only if its plan is the one that was asked for or picked. */
@@ -50,11 +59,17 @@ function confirmPlan(scene: Scene, price: number, pay: Control): Move | undefine
   const { goal, trail, findings } = scene;
   const terms = termsIn(scene.controls.flatMap(({ texts }) => texts));
   const picked = trail.flatMap(({ label }) => priceIn(label) ?? []).at(-1);
-  const isOnlyOne = goal.slots.amount !== undefined || (findings.hasSeenAllPlans && suitablePrices(scene).join() === String(price));
-  const isRight = namesAPlan(goal.slots) ? isOnlyOne && suits(goal.slots, price, findings.plans?.[price] ?? terms) : picked === price;
+  const isOnlyOne =
+    goal.slots.amount !== undefined || (findings.hasSeenAllPlans && suitablePrices(scene).join() === String(price));
+  const isRight = namesAPlan(goal.slots)
+    ? isOnlyOne && suits(goal.slots, price, findings.plans?.[price] ?? terms)
+    : picked === price;
   if (!isRight) {
     const back = goBack(scene);
-    return remarked(back && exactly(back), { hi: `यहाँ ₹${price} वाला प्लान खुला है, जो आपने नहीं चुना।`, en: `This is the ₹${price} plan, which is not the one you chose.` });
+    return remarked(back && exactly(back), {
+      hi: `यहाँ ₹${price} वाला प्लान खुला है, जो आपने नहीं चुना।`,
+      en: `This is the ₹${price} plan, which is not the one you chose.`,
+    });
   }
   findings.price = price;
   return exactly(press(pay));
@@ -74,7 +89,8 @@ function nextInRecharge(scene: Scene): Move | undefined {
 
 /** A mobile recharge: the number, the plan, and the button that leads to paying. The PIN is the learner's own business. */
 export function recharge(scene: Scene, wishId: string): Move[] {
-  if (scene.shows('orderPlaced')) return listed(scene.trail.some(({ commit }) => commit) ? afterPayment(scene) : goBack(scene));
+  if (scene.shows('orderPlaced'))
+    return listed(scene.trail.some(({ commit }) => commit) ? afterPayment(scene) : goBack(scene));
   const isFirstPage = scene.find(wishId) && !scene.find('up');
   const next = isFirstPage ? undefined : nextInRecharge(scene);
   return next ? [next] : approach(scene, wishId);

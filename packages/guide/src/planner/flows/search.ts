@@ -1,7 +1,7 @@
-import type { Control } from '../../screen/view.ts';
-import { wordsOf } from '../../text/index.ts';
 import { listOf, wishOf } from '../../knowledge/index.ts';
 import { mentionOf, type Name, nameOf } from '../../knowledge/things.ts';
+import type { Control } from '../../screen/view.ts';
+import { wordsOf } from '../../text/index.ts';
 import { GOOD_FIT, isPressable, type Scene, typedIn } from '../reading/scene.ts';
 import { follow, isAtHome } from './menus.ts';
 import { DONE, GUESS_FIT, goBack, type Move, offer, press, typeInto } from './moves.ts';
@@ -48,7 +48,10 @@ export function searchBoxOf(scene: Scene): Control | undefined {
     );
   const field = hits.find(({ control }) => control.role === 'field')?.control;
   const fields = scene.controls.filter(({ role }) => role === 'field');
-  const onlyField = fields.length === 1 && !scene.find('messageBox', 'field') && (voice || scene.pressed('find') >= 0 || fields[0]?.idWords.includes('search'));
+  const onlyField =
+    fields.length === 1 &&
+    !scene.find('messageBox', 'field') &&
+    (voice || scene.pressed('find') >= 0 || fields[0]?.idWords.includes('search'));
   return field ?? (onlyField ? fields[0] : (hits[0]?.control ?? pastQuery(scene) ?? scene.seek('find')));
 }
 

@@ -6,7 +6,20 @@ import { isPressable, type Scene, typedIn } from '../reading/scene.ts';
 import { isCart } from '../shops.ts';
 import { checkCart, LEAVE_IT, setCount, withItem } from './cart.ts';
 import { isAtHome } from './menus.ts';
-import { askFor, askWhich, cannot, GUESS_FIT, goBack, listed, type Move, move, offerAny, press, scroll, typeInto } from './moves.ts';
+import {
+  askFor,
+  askWhich,
+  cannot,
+  GUESS_FIT,
+  goBack,
+  listed,
+  type Move,
+  move,
+  offerAny,
+  press,
+  scroll,
+  typeInto,
+} from './moves.ts';
 import { likeness, productsOn } from './products.ts';
 import { afterPayment } from './receipt.ts';
 import { searchBoxOf, searchFor } from './search.ts';
@@ -18,7 +31,9 @@ const WHAT = { hi: 'क्या मँगाना है? बटन दबा�
 function queriesFor(scene: Scene, { name }: Item): string[] {
   const { words } = nameOf(name, true);
   const isHindiShop = searchBoxOf(scene)?.labelWords.some(hasDevanagari);
-  const english = words.map((word) => englishFor(word) ?? (hasDevanagari(word.text) ? latinSpelling(word.text)[0] : word.text));
+  const english = words.map(
+    (word) => englishFor(word) ?? (hasDevanagari(word.text) ? latinSpelling(word.text)[0] : word.text),
+  );
   const isEnglish = scene.goal.language === 'en' && !hasDevanagari(name);
   const plain = words.flatMap((word) => englishFor(word) ?? []).at(-1);
   const queries = [isHindiShop || isEnglish ? name : english.join(' '), plain ?? english.at(-1)];
@@ -35,14 +50,24 @@ function find(scene: Scene, item: Item): Move | 'unsold' | undefined {
   const products = productsOn(scene);
   const near = products.find(({ name }) => likeness(item, name) === 'near');
   if (near) {
-    const question = { hi: `'${item.name}' नहीं मिला, पर ${near.name} है।`, en: `I found no '${item.name}', but there is ${near.name}.` };
+    const question = {
+      hi: `'${item.name}' नहीं मिला, पर ${near.name} है।`,
+      en: `I found no '${item.name}', but there is ${near.name}.`,
+    };
     return askWhich(scene.goal, question, [
       [{ hi: `${near.name} ले लीजिए`, en: `Take ${near.name}` }, withItem(scene, item, { ...item, name: near.name })],
       [LEAVE_IT, withItem(scene, item)],
     ]);
   }
   // A suggestion, or a restaurant that serves it.
-  const lead = scene.controls.find((control) => control !== box && isPressable(control) && control.inList && !scene.isDeadEnd(control) && control.texts.some((text) => likeness(item, text) === 'same'));
+  const lead = scene.controls.find(
+    (control) =>
+      control !== box &&
+      isPressable(control) &&
+      control.inList &&
+      !scene.isDeadEnd(control) &&
+      control.texts.some((text) => likeness(item, text) === 'same'),
+  );
   if (lead) return press(lead);
   const hasAnswered = products.length > 0 || scene.shows('noResults');
   if (!hasAnswered) return searchFor(scene, nameOf(queries[tried] ?? '', true)) ?? move({ kind: 'stuck' }, GUESS_FIT);
@@ -59,7 +84,10 @@ function gather(scene: Scene, items: Item[]): Move | undefined {
     const product = offered.find(({ count }) => count > 0) ?? offered[0];
     if (!product || (product.count === 0 && offered.length > 1 && inCart.has(item.name))) continue;
     // Which brand is the learner's own choice.
-    const next = product.count === 0 && offered.length > 1 ? offerAny(offered.map(({ more }) => more)) : setCount(scene, item, product);
+    const next =
+      product.count === 0 && offered.length > 1
+        ? offerAny(offered.map(({ more }) => more))
+        : setCount(scene, item, product);
     if (next) return next;
     inCart.add(item.name);
     findings.inCart = [...inCart];
@@ -85,7 +113,10 @@ function nextInShop(scene: Scene): Move | undefined {
   }
   if (items.length === 0) return cannot({ hi: 'अब मँगाने को कुछ नहीं बचा।', en: 'There is nothing left to order.' });
   // A sheet of options asks once more for the thing that was just added.
-  const again = productsOn(scene).length <= 1 && scene.pressed('addItem') === scene.trail.length - 1 ? scene.find('addToOrder') : undefined;
+  const again =
+    productsOn(scene).length <= 1 && scene.pressed('addItem') === scene.trail.length - 1
+      ? scene.find('addToOrder')
+      : undefined;
   if (again) return press(again);
   if (isCart(view)) return checkCart(scene, items);
   findings.cart = undefined;
@@ -94,7 +125,8 @@ function nextInShop(scene: Scene): Move | undefined {
 
 /** Puts each thing in the cart in its quantity, checks the cart, and leads to the payment. */
 export function shop(scene: Scene, wishId: string): Move[] {
-  if (scene.shows('orderPlaced')) return listed(scene.trail.some(({ commit }) => commit) ? afterPayment(scene) : goBack(scene));
+  if (scene.shows('orderPlaced'))
+    return listed(scene.trail.some(({ commit }) => commit) ? afterPayment(scene) : goBack(scene));
   const isShop = isAtHome(scene, wishId) || scene.kinds.some((kind) => SHOP_KINDS.includes(kind));
   if (!isShop && scene.kinds.length > 0) return [];
   const next = nextInShop(scene);

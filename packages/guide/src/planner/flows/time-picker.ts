@@ -8,8 +8,12 @@ const FIGURE = /^\d{1,2}$/;
 const MARKS_ON_A_FACE = 12;
 const MINUTES_A_MARK = 5;
 
-const textOf = ({ text, contentDesc }: ScreenNode): string => latinDigits(text ?? contentDesc ?? '').trim().toLowerCase();
-const valueOf = (control: Control | undefined): number => (control && FIGURE.test(textOf(control.node)) ? Number(textOf(control.node)) : Number.NaN);
+const textOf = ({ text, contentDesc }: ScreenNode): string =>
+  latinDigits(text ?? contentDesc ?? '')
+    .trim()
+    .toLowerCase();
+const valueOf = (control: Control | undefined): number =>
+  control && FIGURE.test(textOf(control.node)) ? Number(textOf(control.node)) : Number.NaN;
 const hourOn = ({ hour }: ClockTime, hasHalves: boolean): number => (hasHalves ? hour % 12 || 12 : hour);
 const halfOf = ({ hour }: ClockTime): string => (hour < 12 ? 'am' : 'pm');
 
@@ -19,13 +23,20 @@ function turn(scene: Scene, wheel: ScreenNode, wanted: string, size: number): Mo
   const middle = cells.find(({ editable, viewId }) => editable || viewId?.endsWith('input')) ?? cells[1];
   const current = middle && scene.view.controlOf.get(middle.id);
   if (!middle || !current) return undefined;
-  const gap = size === 2 ? Number(wanted === 'pm') - Number(textOf(middle) === 'pm') : (Number(wanted) - Number(textOf(middle)) + size) % size;
+  const gap =
+    size === 2
+      ? Number(wanted === 'pm') - Number(textOf(middle) === 'pm')
+      : (Number(wanted) - Number(textOf(middle)) + size) % size;
   if (gap === 0) return undefined;
   if (middle.editable && size > 2) return typeInto(current, wanted);
   const isOnward = gap > 0 && gap <= size / 2;
   const neighbour = scene.view.controlOf.get(cells[cells.indexOf(middle) + (isOnward ? 1 : -1)]?.id ?? '');
   if (neighbour && neighbour !== current && isPressable(neighbour)) return press(neighbour);
-  return { step: { kind: 'slide', targetId: current.id, direction: isOnward ? 'up' : 'down' }, fit: 1, controls: [current] };
+  return {
+    step: { kind: 'slide', targetId: current.id, direction: isOnward ? 'up' : 'down' },
+    fit: 1,
+    controls: [current],
+  };
 }
 
 function onWheels(scene: Scene, [hours, minutes, halves]: ScreenNode[], time: ClockTime): Move | undefined {

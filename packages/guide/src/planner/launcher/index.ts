@@ -1,3 +1,2 @@
 export { planLaunch } from './launch.ts';
-export { isLauncher } from './surface.ts';
-export { iconOf } from './surface.ts';
+export { iconOf, isLauncher } from './surface.ts';

@@ -44,7 +44,11 @@ export function decide(
   const bestShare = live[0]?.share ?? 1;
   // The other targets split what is left, and none may overtake the best.
   const scale = Math.min(Math.max(1 - moving - best, 0) / (1 - bestShare || 1), best / bestShare);
-  const targets = live.map(({ step, share, candidate }, place) => ({ step, control: candidate.control, probability: place === 0 ? best : share * scale }));
+  const targets = live.map(({ step, share, candidate }, place) => ({
+    step,
+    control: candidate.control,
+    probability: place === 0 ? best : share * scale,
+  }));
   const options = [...targets, ...moves].sort((a, b) => b.probability - a.probability);
   const ordered = orderedStep(task, scene);
   if (!ordered) return options;

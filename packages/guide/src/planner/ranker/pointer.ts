@@ -68,7 +68,12 @@ export const featuresAt = ({ words, meanings, shapes, progress, situation }: Rea
 export function rowsOf({ words, meanings, shapes, progress, situation }: Reading): number[][] {
   const shared = Object.values(situation);
   return words.map((own, i) =>
-    Object.values(own).concat(Object.values(meanings[i] as Features), Object.values(shapes[i] as Features), Object.values(progress[i] as Features), shared),
+    Object.values(own).concat(
+      Object.values(meanings[i] as Features),
+      Object.values(shapes[i] as Features),
+      Object.values(progress[i] as Features),
+      shared,
+    ),
   );
 }
 
@@ -88,7 +93,7 @@ function barredKindsOf({ task, scene }: Reading): number {
 /** The likeliest targets, best first. */
 export function point(forest: Forest, reading: Reading): Pointing[] {
   const barred = barredKindsOf(reading);
-  const isAllowed = ({ kinds, control }: Candidate): boolean => 
+  const isAllowed = ({ kinds, control }: Candidate): boolean =>
     control.role === 'field' || !(kinds & barred) || reading.evidence.backing.get(control)?.move !== undefined;
   let finalists = rowsOf(reading)
     .map((row, index) => ({ row, index, score: 0 }))

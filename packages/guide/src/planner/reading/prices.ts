@@ -1,6 +1,6 @@
-import type { Scene } from './scene.ts';
 import type { Control } from '../../screen/view.ts';
 import { normalise } from '../../text/index.ts';
+import type { Scene } from './scene.ts';
 
 const PRICE = /(?:₹|rs\.? ?|\$)\s?(\d[\d,]*(?:\.\d+)?)/;
 const CONDITION = /off|above|free|save|छूट|बचत/;

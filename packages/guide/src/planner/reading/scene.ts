@@ -1,14 +1,14 @@
+import { kindsOf } from '../../knowledge/app-kinds.ts';
+import { readWord, termOf, type Word } from '../../knowledge/lexicon.ts';
+import type { AppKind } from '../../knowledge/types.ts';
 import { screenKey } from '../../screen/identity.ts';
 import type { Control, View } from '../../screen/view.ts';
-import type { AppKind } from '../../knowledge/types.ts';
-import type { Findings, PastStep, PlanInput } from '../types.ts';
-import { kindsOf } from '../../knowledge/app-kinds.ts';
+import { hasDevanagari } from '../../text/index.ts';
 import type { Goal } from '../../understanding/index.ts';
-import { type Wording, wordingOf } from './wording.ts';
+import type { Findings, PastStep, PlanInput } from '../types.ts';
 import { fitOf, labelsOf, textFit } from './labels.ts';
-import { readWord, termOf, type Word } from '../../knowledge/lexicon.ts';
 import { type Line, linesOf, PLAIN_TEXT_WEIGHT } from './lines.ts';
-import { isDevanagari } from '../../knowledge/stems.ts';
+import { type Wording, wordingOf } from './wording.ts';
 
 export interface Hit {
   control: Control;
@@ -72,7 +72,7 @@ export class Scene {
     this.controls = view.controls.filter((control) => isUsable(control) && control.role !== 'list');
     this.trail = input.history.filter((step) => !step.wrong && step.packageName !== (launcherPackage ?? null));
     this.lines = this.controls.flatMap((control, at, all) => linesOf(control, all[at - 1], isPressable(control)));
-    this.isHindi = this.lines.some(({ words }) => words.some(({ text }) => isDevanagari(text)));
+    this.isHindi = this.lines.some(({ words }) => words.some(({ text }) => hasDevanagari(text)));
     for (const line of this.lines) {
       for (const { meanings } of line.words) {
         for (const meaning of meanings) {

@@ -9,7 +9,9 @@ const SMALL_PRINT_SHARE = 0.5;
 
 /** How much of what the interpreter expects a control to read is in some words. */
 function expectedIn({ expects }: Goal, words: string[]): number {
-  const bases = new Set(readLine(words).flatMap(({ base, concepts }) => (base in expects ? base : concepts.slice(0, 1))));
+  const bases = new Set(
+    readLine(words).flatMap(({ base, concepts }) => (base in expects ? base : concepts.slice(0, 1))),
+  );
   return [...bases].reduce((sum, base) => sum + (Object.hasOwn(expects, base) ? (expects[base] ?? 0) : 0), 0);
 }
 
@@ -44,7 +46,10 @@ export function meaningFeaturesOf(goal: Goal, { backing }: Evidence, { candidate
 }
 
 /** The same for the step as a whole. */
-export function overallMeaningOf({ intent, chances, language }: Goal, { backing, untargeted, chanceHere }: Evidence): Features {
+export function overallMeaningOf(
+  { intent, chances, language }: Goal,
+  { backing, untargeted, chanceHere }: Evidence,
+): Features {
   const backings = [...backing.values()];
   return {
     chance: chances[intent] ?? 0,

@@ -1,10 +1,11 @@
 import { writeFileSync } from 'node:fs';
 import { parseArgs } from 'node:util';
-import { decide, isSure, type RankedStep } from '../../packages/guide/src/planner/ranker/decide.ts';
+import { stepFor } from '../../packages/guide/src/planner/ranker/decide.ts';
 import type { Forest } from '../../packages/guide/src/planner/ranker/forest.ts';
-import { stepOn } from '../../packages/guide/src/planner/ranker/moves.ts';
+import { plan } from '../../packages/guide/src/planner/plan.ts';
+import type { Plan } from '../../packages/guide/src/planner/types.ts';
 import { featuresAt, type Pointing, point, rowsOf } from '../../packages/guide/src/planner/ranker/pointer.ts';
-import { VERDICTS, type Verdict, verdictFeaturesOf } from '../../packages/guide/src/planner/ranker/verdict.ts';
+import { OUTCOMES, type Outcome, verdictFeaturesOf } from '../../packages/guide/src/planner/ranker/verdict.ts';
 import { boost, type Settings } from './boost.ts';
 import { type Example, foldsByApp, isPointing, isRight, readExamples } from './examples.ts';
 
@@ -42,7 +43,7 @@ const MOVE: Settings = {
 
 /** An example with the targets that a forest that never saw its app finds. */
 type Pointed = Example & { pointings: Pointing[] };
-type Decided = Pointed & { best: RankedStep | undefined };
+type Planned = Example & { plan: Plan };
 
 function trainPointer(examples: Example[]): Forest {
   const choices = examples
@@ -56,72 +57,53 @@ function trainPointer(examples: Example[]): Forest {
   return boost(choices[0]?.names ?? [], choices, POINTER);
 }
 
-function holds(verdict: Verdict, example: Pointed): boolean {
+function holds(verdict: Outcome, example: Pointed): boolean {
   if (verdict !== 'point') return example.action === verdict;
   const [best] = example.pointings;
-  const step = best && stepOn(best.candidate, example.reading.task, []);
+  const step = best && stepFor(best, example.reading, []);
   return Boolean(step && isRight(example.action, example.fairIds, step));
 }
 
-function trainVerdicts(examples: Pointed[]): Record<Verdict, Forest> {
+function trainVerdicts(examples: Pointed[]): Record<Outcome, Forest> {
   const features = examples.map(({ reading, pointings }) => verdictFeaturesOf(reading, pointings));
-  const forestOf = (verdict: Verdict): Forest =>
+  const forestOf = (verdict: Outcome): Forest =>
     boost(
       Object.keys(features[0] ?? {}),
       examples.map((example, i) => ({ rows: [Object.values(features[i] ?? {})], right: [holds(verdict, example)] })),
       verdict === 'point' ? CONFIDENCE : MOVE,
     );
-  return Object.fromEntries(VERDICTS.map((verdict) => [verdict, forestOf(verdict)])) as Record<Verdict, Forest>;
+  return Object.fromEntries(OUTCOMES.map((verdict) => [verdict, forestOf(verdict)])) as Record<Outcome, Forest>;
 }
 
 const others = <T>(folds: T[][], fold: T[]): T[] => folds.filter((other) => other !== fold).flat();
 const shareOf = <T>(items: T[], test: (item: T) => boolean): number => items.filter(test).length / items.length;
-const chanceOf = ({ best }: Decided): number => best?.probability ?? 0;
-const isBestRight = (example: Decided): boolean =>
-  Boolean(example.best && isRight(example.action, example.targetIds, example.best.step));
+const isPlanRight = ({ action, targetIds, plan }: Planned): boolean => isRight(action, targetIds, plan.step);
 
-function figuresOf(examples: Decided[]): Record<string, number> {
-  const sure = examples.filter(({ best }) => isSure(best));
+function figuresOf(examples: Planned[]): Record<string, number> {
+  const sure = examples.filter(({ plan }) => plan.sure);
   const top = (count: number): number =>
-    shareOf(examples.filter(isPointing), ({ pointings, targetIds }) =>
-      pointings.slice(0, count).some(({ candidate }) => targetIds.includes(candidate.control.id)),
-    );
-  const figures = {
-    rows: examples.length,
-    top1: top(1),
-    top3: top(3),
-    rightStep: shareOf(examples, isBestRight),
-    coverage: sure.length / examples.length,
-    precision: shareOf(sure, isBestRight),
-  };
+    shareOf(examples.filter(isPointing), ({ plan, targetIds }) => plan.candidates.slice(0, count).some((id) => targetIds.includes(id)));
+  const figures = { rows: examples.length, top1: top(1), top3: top(3), coverage: sure.length / examples.length, precision: shareOf(sure, isPlanRight) };
   return Object.fromEntries(Object.entries(figures).map(([name, value]) => [name, Number(value.toFixed(3))]));
 }
 
-function report(examples: Decided[]): void {
-  const placed = examples.filter(({ set }) => set !== 'misplaced');
-  const table = (rows: Decided[], keyOf: (example: Decided) => string): void => {
-    const groups = [...Map.groupBy(rows, keyOf)].sort(([a], [b]) => a.localeCompare(b));
-    console.table(Object.fromEntries(groups.map(([key, group]) => [key, figuresOf(group)])));
-  };
-  console.log(`On unseen apps (${FOLDS} folds split by app):`);
-  table(examples, ({ set }) => set);
-  console.log('By the kind of step given:');
-  table(placed, ({ best }) => best?.step.kind ?? 'none');
-  console.log('By the chance given, which rightStep should match:');
-  table(placed, (example) => `from ${(Math.floor(chanceOf(example) * 5) / 5).toFixed(1)}`);
+function table(title: string, rows: Planned[], keyOf: (example: Planned) => string): void {
+  const groups = [...Map.groupBy(rows, keyOf)].sort(([a], [b]) => a.localeCompare(b));
+  console.log(title);
+  console.table(Object.fromEntries(groups.map(([key, group]) => [key, figuresOf(group)])));
 }
 
-const { positionals } = parseArgs({ allowPositionals: true });
-const folds = foldsByApp(readExamples(positionals[0] ?? '../shared/data'), FOLDS);
-const pointedFolds = folds.map((fold) => {
-  const forest = trainPointer(others(folds, fold));
-  return fold.map((example) => ({ ...example, pointings: point(forest, example.reading) }));
+const { positionals: [folder] } = parseArgs({ allowPositionals: true });
+if (!folder) throw new Error('Name the folder of recorded screens. training/README.md says what it holds.');
+const folds = foldsByApp(await readExamples(folder), FOLDS);
+const pointers = folds.map((fold) => trainPointer(others(folds, fold)));
+const pointedFolds = folds.map((fold, at) => fold.map((example) => ({ ...example, pointings: point(pointers[at] as Forest, example.reading) })));
+const planned = pointedFolds.flatMap((fold, at) => {
+  const weights = { pointer: pointers[at] as Forest, verdicts: trainVerdicts(others(pointedFolds, fold)) };
+  return fold.map((example) => ({ ...example, plan: plan(example.input, weights) }));
 });
-const decided = pointedFolds.flatMap((fold) => {
-  const verdicts = trainVerdicts(others(pointedFolds, fold));
-  return fold.map((example) => ({ ...example, best: decide(verdicts, example.reading, example.pointings, [])[0] }));
-});
-report(decided);
+table(`The whole planner on unseen apps (${FOLDS} folds split by app):`, planned, ({ set }) => set);
+table('By the kind of step given:', planned, ({ set, plan }) => `${set === 'steps' ? set : 'everyday'} ${plan.step.kind}`);
 
 // The verdicts learn from targets found out of fold, so that their chances hold for a new app.
 const weights = { pointer: trainPointer(folds.flat()), verdicts: trainVerdicts(pointedFolds.flat()) };
