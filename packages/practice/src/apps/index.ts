@@ -1,9 +1,10 @@
 import { calculator } from './calculator.ts';
+import { contacts } from './calling/contacts.ts';
+import { dialler } from './calling/dialler.ts';
 import { camera, gallery } from './camera.ts';
 import { chat } from './chat/chats.ts';
-import { clock } from './clock.ts';
-import { contacts, dialler } from './dialler.ts';
-import { recharge } from './recharge.ts';
+import { clock } from './clock/alarms.ts';
+import { recharge } from './money/recharge.ts';
 import { settings } from './settings.ts';
 import { food } from './shop/food.ts';
 import { grocery } from './shop/grocery.ts';

@@ -1,10 +1,8 @@
 import type { Icon } from '../kit/art.ts';
 import {
   BLUE,
-  button,
   column,
   disc,
-  GREEN,
   GREY,
   grid,
   HAIRLINE,
@@ -22,12 +20,18 @@ import {
 import type { Widget } from '../kit/widget.ts';
 import { appBar, list, scenery } from '../phone/controls.ts';
 import type { Page, Ui } from '../phone/ui.ts';
+import type { PaymentOutcome } from '../phone/world.ts';
+import { troubledReceipt } from './receipts.ts';
 
 export const PRACTICE_PIN = '1234';
 const PIN = 'form_item_input';
+/** The colour of the app for recharges and bills. */
+export const PURPLE = '#5F259F';
 const NAVY = '#1B3281';
 
 export interface Bill {
+  /** What is being bought, such as "Recharge". */
+  name: string;
   payee: string;
   amount: number;
   allowsCash: boolean;
@@ -35,8 +39,12 @@ export interface Bill {
   settle(ui: Ui): Page;
 }
 
-function finish(ui: Ui, bill: Bill): void {
-  const receipt = bill.settle(ui);
+function finish(ui: Ui, bill: Bill, outcome: PaymentOutcome): void {
+  if (outcome !== 'successful') ui.world.unsettled.push(bill.amount);
+  const receipt =
+    outcome === 'successful'
+      ? bill.settle(ui)
+      : troubledReceipt(outcome, bill.name, `${rupees(bill.amount)} · ${bill.payee}`);
   ui.closeAll();
   ui.open(receipt);
 }
@@ -57,7 +65,7 @@ const pinPad =
       });
     const submit = (): void => {
       if (pin === PRACTICE_PIN) {
-        finish(ui, bill);
+        finish(ui, bill, ui.world.payments);
         return;
       }
       ui.set(PIN, '');
@@ -143,7 +151,7 @@ export const paymentChoice =
             'pay_cash',
             ui.t('Cash on delivery', 'डिलीवरी पर नकद'),
             ui.t('Pay at your door', 'घर पर पैसे दें'),
-            () => finish(ui, bill),
+            () => finish(ui, bill, 'successful'),
           ),
         way('bolt', 'pay_upi', ui.t('Pay by UPI', 'UPI से भुगतान करें'), ui.t('Nagar Bank', 'नगर बैंक'), () =>
           ui.open(pinPad(bill)),
@@ -151,16 +159,3 @@ export const paymentChoice =
       ),
     );
   };
-
-export const receipt =
-  (heading: string, ...lines: string[]): Page =>
-  (ui) =>
-    column(
-      { pad: 20, gap: 10 },
-      column({ align: 'centre', pad: [18, 0] }, disc('check', GREEN, 84)),
-      title(heading, { size: 23, centred: true, id: 'status_title' }),
-      column({ fill: MIST, radius: 16, pad: 14, gap: 4 }, ...lines.map((line) => text(line, { centred: true }))),
-      note(ui.t('Practice only. No money was spent.', 'यह सिर्फ़ अभ्यास था। कोई पैसा नहीं लगा।'), { centred: true }),
-      spring,
-      button(ui.t('Done', 'हो गया'), GREEN, ui.closeAll, { id: 'done_button' }),
-    );

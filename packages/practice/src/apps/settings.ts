@@ -23,7 +23,10 @@ const link = (ui: Ui, section: Section): Widget =>
 const fact = (ui: Ui, name: string, detail: string): Widget => listRow({ name, detail }, { onTap: scenery(ui) });
 
 const FONT: Section = {
-  name: ['Font size|Display size and text|Text size', 'फ़ॉन्ट का साइज़|डिसप्ले साइज़ और टेक्स्ट|फ़ॉन्ट आकार'],
+  name: [
+    'Font size|Display size and text|Text size||Letter size and style',
+    'फ़ॉन्ट का साइज़|डिसप्ले साइज़ और टेक्स्ट|फ़ॉन्ट आकार||लिखावट और स्टाइल',
+  ],
   rows: (ui) => [
     column(
       { pad: 16 },
@@ -60,7 +63,7 @@ const SECTIONS: (Section & { icon: Icon; fill: string; summary: [string, string]
   {
     icon: 'wifi',
     fill: '#1A73E8',
-    name: ['Network & internet|Connections', 'नेटवर्क और इंटरनेट|कनेक्शन'],
+    name: ['Network & internet|Connections||SIM & wireless', 'नेटवर्क और इंटरनेट|कनेक्शन||सिम और वायरलेस'],
     summary: ['Mobile, Wi-Fi, hotspot', 'मोबाइल, वाई-फ़ाई, हॉटस्पॉट'],
     rows: (ui) => [switchRow(ui, 'wifi'), switchRow(ui, 'data'), switchRow(ui, 'aeroplane')],
   },
@@ -88,18 +91,18 @@ const SECTIONS: (Section & { icon: Icon; fill: string; summary: [string, string]
   {
     icon: 'sound',
     fill: '#0F8B8D',
-    name: ['Sound & vibration|Sounds', 'आवाज़ और वाइब्रेशन|ध्वनि'],
+    name: ['Sound & vibration|Sounds||Audio & haptics', 'आवाज़ और वाइब्रेशन|ध्वनि||ऑडियो और कंपन'],
     summary: ['Volume, Do Not Disturb', 'वॉल्यूम, परेशान न करें'],
     rows: (ui) => [
-      levelRow(ui, 'media', ui.t('Media volume', 'मीडिया वॉल्यूम')),
-      levelRow(ui, 'ring', ui.t('Ring volume', 'रिंग वॉल्यूम')),
+      levelRow(ui, 'media', ui.t('Media volume||Music, video and games', 'मीडिया वॉल्यूम||संगीत, वीडियो और गेम')),
+      levelRow(ui, 'ring', ui.t('Ring volume||Incoming calls', 'रिंग वॉल्यूम||आने वाली कॉल')),
       switchRow(ui, 'silent'),
     ],
   },
   {
     icon: 'sun',
     fill: '#E8710A',
-    name: ['Display|Display & brightness', 'डिसप्ले|डिस्प्ले और चमक'],
+    name: ['Display|Display & brightness||Screen & eye comfort', 'डिसप्ले|डिस्प्ले और चमक||स्क्रीन और आँखों का आराम'],
     summary: ['Brightness, font size|Brightness, screen timeout', 'चमक, फ़ॉन्ट का साइज़|चमक, स्क्रीन टाइम आउट'],
     rows: (ui) => [
       levelRow(ui, 'brightness', ui.t('Brightness level', 'चमक का लेवल')),
@@ -142,10 +145,16 @@ const SECTIONS: (Section & { icon: Icon; fill: string; summary: [string, string]
 
 const searchHint = (ui: Ui): string => ui.t('Search settings', 'सेटिंग में खोजें');
 
+const titlesIn = ({ id, text: words, children = [] }: Widget): string[] =>
+  id === 'title' && words ? [words] : children.flatMap((child) => (child ? titlesIn(child) : []));
+
 const search: Page = (ui) => {
   const query = ui.value(QUERY);
   const named = [FONT, LANGUAGES, NAVIGATION].filter(({ name }) => matches(query, ...name));
-  const found = [...named, ...SECTIONS.filter(({ name, summary }) => matches(query, ...name, ...summary))];
+  const found = [
+    ...named,
+    ...SECTIONS.filter(({ name, summary, rows }) => matches(query, ...name, ...summary, ...rows(ui).flatMap(titlesIn))),
+  ];
   return column(
     {},
     searchBar(ui, searchHint(ui)),

@@ -2,7 +2,7 @@ import type { Icon } from '../kit/art.ts';
 import { column, grid, INK, icon, iconButton, row, spring, text, WHITE } from '../kit/parts.ts';
 import type { App, Page } from '../phone/ui.ts';
 import type { Switch } from '../phone/world.ts';
-import { switchName } from './setting-rows.ts';
+import { seekBar, switchName } from './setting-rows.ts';
 import { settings } from './settings.ts';
 
 const TILES: [Switch, Icon][] = [
@@ -12,6 +12,8 @@ const TILES: [Switch, Icon][] = [
   ['torch', 'torch'],
   ['silent', 'bell'],
   ['aeroplane', 'plane'],
+  ['saver', 'battery'],
+  ['location', 'pin'],
 ];
 
 const tiles: Page = (ui) => {
@@ -29,12 +31,12 @@ const tiles: Page = (ui) => {
         checked: switches[name],
         fill: switches[name] ? '#BFD4FF' : '#33363D',
         radius: 24,
-        minH: 72,
-        pad: 12,
+        minH: 64,
+        pad: [4, 12],
         gap: 8,
       },
       icon(glyph, { colour, size: 22 }),
-      text(switchName(ui, name), { colour, size: 14, flex: 1, id: 'tile_label' }),
+      text(switchName(ui, name), { colour, size: 14, flex: 1, maxLines: 2, id: 'tile_label' }),
     );
   });
   return column(
@@ -45,6 +47,11 @@ const tiles: Page = (ui) => {
       id: 'quick_settings_panel',
       onSwipe: (direction) => direction === 'up' && ui.close(),
     },
+    row({ gap: 12, pad: [0, 12] }, icon('sun', { colour: WHITE }), {
+      ...seekBar(ui, 'brightness', ui.t('Display brightness', 'स्क्रीन की चमक')),
+      flex: 1,
+      id: 'slider',
+    }),
     ...grid(2, cells, 10),
     row(
       {},

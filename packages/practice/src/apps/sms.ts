@@ -2,7 +2,8 @@ import type { Phrase } from '@phone-guide/guide';
 import { avatar, BLUE, column, disc, iconButton, listRow, MIST, note, ROUND, row, text } from '../kit/parts.ts';
 import { appBar, input, list, moreButton, scenery, topBar } from '../phone/controls.ts';
 import type { App, Page } from '../phone/ui.ts';
-import { bubble, threadMenu } from './chat/conversation.ts';
+import { threadMenu } from './chat/conversation.ts';
+import { bubble } from './chat/messages.ts';
 import { say } from './people.ts';
 
 const COMPOSE = 'compose_message_text';

@@ -193,7 +193,11 @@ const search: Page = (ui) => {
     : [ui.t('weather today', 'आज का मौसम'), ui.t('kheer recipe', 'खीर की विधि')];
   return column(
     {},
-    searchBar(ui, ui.t('Search Jhalak|Search videos', 'झलक पर खोजें|वीडियो खोजें'), () => find(typed)),
+    searchBar(
+      ui,
+      ui.t('Search Jhalak|Search videos||What do you want to watch?', 'झलक पर खोजें|वीडियो खोजें||क्या देखना है?'),
+      () => find(typed),
+    ),
     list(
       ui,
       {},

@@ -36,7 +36,15 @@ export function placeAll(root: Box): Placed[] {
 }
 
 const stopsTouch = (widget: Widget): boolean =>
-  Boolean(widget.fill ?? widget.onTap ?? widget.onLongPress ?? widget.onSwipe ?? widget.scroll);
+  Boolean(
+    widget.fill ??
+      widget.onTap ??
+      widget.onLongPress ??
+      widget.onSwipe ??
+      widget.scroll ??
+      widget.onSlide ??
+      widget.wheel,
+  );
 
 export function closest(start: Placed | null | undefined, test: (widget: Widget) => unknown): Placed | undefined {
   for (let placed = start; placed; placed = placed.parent) if (test(placed.box.widget)) return placed;
@@ -46,6 +54,14 @@ export function closest(start: Placed | null | undefined, test: (widget: Widget)
 /** The topmost box under a finger, or its nearest ancestor, that passes the test. */
 export function hit(all: Placed[], point: Point, test: (widget: Widget) => unknown): Placed | undefined {
   return closest(all.filter(({ box, rect }) => stopsTouch(box.widget) && contains(rect, point)).at(-1), test);
+}
+
+/** Puts a slider's thumb under the finger. False if the view is no slider. */
+export function slideTo(placed: Placed | undefined, { x }: Point): boolean {
+  const onSlide = placed?.box.widget.onSlide;
+  if (!placed || !onSlide) return false;
+  onSlide(Math.max(0, Math.min(1, (x - placed.rect.x) / placed.rect.w)));
+  return true;
 }
 
 function classOf(widget: Widget): string {
@@ -73,7 +89,7 @@ function nodeOf({ box, rect }: Placed, id: string, parentId: string | null, pack
     ...(widget.field?.focused && { focused: true }),
     ...(widget.onTap && { clickable: true }),
     ...(widget.onLongPress && { longClickable: true }),
-    ...((box.overflow > 0 || widget.onSwipe) && { scrollable: true }),
+    ...((box.overflow > 0 || widget.onSwipe || widget.wheel) && { scrollable: true }),
     ...(widget.checked && { checked: true }),
     ...(widget.selected && { selected: true }),
     ...(widget.password && { password: true }),

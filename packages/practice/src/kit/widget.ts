@@ -15,6 +15,8 @@ export interface Field {
   focused: boolean;
   keys: 'letters' | 'digits';
   maxLength: number;
+  /** The page draws its keys, so no keyboard comes up. */
+  hasOwnKeys?: boolean;
   /** What the keyboard's action key does. */
   onSubmit?: () => void;
 }
@@ -72,6 +74,12 @@ interface Behaviour {
   window?: boolean;
   onTap?: () => void;
   onLongPress?: () => void;
+  /** The end of a long-press. It is called off if the finger has slid away. */
+  onRelease?: (isCalledOff: boolean) => void;
+  /** A finger is this far along it, from 0 to 1. */
+  onSlide?: (share: number) => void;
+  /** Turns by one row for each `rowHeight` that a finger moves. Upwards is positive. */
+  wheel?: { rowHeight: number; turn(rows: number): void };
   /** The direction is the finger's. */
   onSwipe?: (direction: Direction) => void;
 }

@@ -87,7 +87,13 @@ export const searchBar = (ui: Ui, hint: string, onSubmit = (): void => ui.focus(
   );
 
 export const nothingFound = (ui: Ui): Widget =>
-  note(ui.t('No results found', 'कोई नतीजा नहीं मिला'), { size: 15, centred: true, pad: 28 });
+  note(
+    ui.t(
+      'No results found||Nothing here yet|We could not find that',
+      'कोई नतीजा नहीं मिला||यहाँ कुछ नहीं है|यह हमें नहीं मिला',
+    ),
+    { size: 15, centred: true, pad: 28 },
+  );
 
 /** The bottom tabs of an app. The first is the one that is open. */
 export const tabs = (ui: Ui, colour: string, ...items: [Icon, string, (() => void)?][]): Widget =>

@@ -1,19 +1,24 @@
 import type { Cancel, Point, Rect } from '@phone-guide/guide';
 import type { Direction } from '@phone-guide/protocol';
 import { makeAutoObservable, observableRef } from 'mobx';
-import { hit } from '../kit/tree.ts';
+import { hit, type Placed, slideTo } from '../kit/tree.ts';
 import type { PracticePhone } from './phone.ts';
 
 /** A shaky thumb may wander this far and still tap. */
 const SLOP_DP = 14;
 const SWIPE_DP = 40;
 const EDGE_DP = 24;
+const CALL_OFF_DP = 70;
 export const LONG_PRESS_MS = 600;
 
 interface Touch {
   start: Point;
   last: Point;
   state: 'still' | 'moving' | 'scrolled' | 'held';
+  /** The slider or wheel that the finger came down on. */
+  handle: Placed | undefined;
+  rowsTurned: number;
+  release?: ((isCalledOff: boolean) => void) | undefined;
   cancelHold: Cancel;
 }
 
@@ -25,6 +30,19 @@ function directionOf(from: Point, to: Point): Direction {
 }
 
 const distance = (from: Point, to: Point): number => Math.hypot(to.x - from.x, to.y - from.y);
+
+/** Moves the slider or wheel under a stroke, if the stroke goes its way. */
+function dragHandle(touch: Touch, point: Point, isVertical: boolean): boolean {
+  const { handle } = touch;
+  const wheel = handle?.box.widget.wheel;
+  if (wheel && isVertical) {
+    const rows = Math.round((touch.start.y - point.y) / wheel.rowHeight);
+    wheel.turn(rows - touch.rowsTurned);
+    touch.rowsTurned = rows;
+    return true;
+  }
+  return !isVertical && slideTo(handle, point);
+}
 
 /** Turns a finger or a mouse into the phone's taps, long-presses, scrolls, swipes and system gestures. */
 export class Finger {
@@ -51,13 +69,19 @@ export class Finger {
       start: point,
       last: point,
       state: 'still',
+      handle: hit(this.phone.placed, point, (widget) => widget.onSlide ?? widget.wheel),
+      rowsTurned: 0,
       cancelHold: this.phone.clock.after(LONG_PRESS_MS, this.hold),
     };
   }
 
   move(point: Point): void {
     const { touch } = this;
-    if (!touch || touch.state === 'held') return;
+    if (!touch) return;
+    if (touch.state === 'held') {
+      touch.last = point;
+      return;
+    }
     if (touch.state === 'still') {
       if (distance(touch.start, point) <= SLOP_DP) return;
       touch.state = 'moving';
@@ -65,14 +89,17 @@ export class Finger {
       this.pressed = null;
     }
     const direction = directionOf(touch.start, point);
-    const scrolls = (direction === 'up' || direction === 'down') && !this.systemGesture(touch.start, direction);
-    if (scrolls && this.phone.scroll(touch.start, touch.last.y - point.y)) touch.state = 'scrolled';
+    const isVertical = direction === 'up' || direction === 'down';
+    const hasMovedView =
+      !this.systemGesture(touch.start, direction) &&
+      (dragHandle(touch, point, isVertical) || (isVertical && this.phone.scroll(touch.start, touch.last.y - point.y)));
+    if (hasMovedView) touch.state = 'scrolled';
     touch.last = point;
   }
 
   up(): void {
     const { touch } = this;
-    this.cancel();
+    this.lift(touch !== null && distance(touch.start, touch.last) > CALL_OFF_DP);
     if (touch?.state === 'still') this.phone.tap(touch.start);
     if (touch?.state !== 'moving' || distance(touch.start, touch.last) < SWIPE_DP) return;
     const direction = directionOf(touch.start, touch.last);
@@ -82,9 +109,7 @@ export class Finger {
   }
 
   cancel(): void {
-    this.touch?.cancelHold();
-    this.touch = null;
-    this.pressed = null;
+    this.lift(true);
   }
 
   /** A whole stroke at once. */
@@ -94,11 +119,20 @@ export class Finger {
     this.up();
   }
 
+  private lift(isCalledOff: boolean): void {
+    this.touch?.cancelHold();
+    this.touch?.release?.(isCalledOff);
+    this.touch = null;
+    this.pressed = null;
+  }
+
   /** As on Android, a slow press on something with no long-press of its own is still a tap. */
   private hold(): void {
     const { touch } = this;
-    if (!touch || !hit(this.phone.placed, touch.start, (widget) => widget.onLongPress)) return;
+    const target = touch && hit(this.phone.placed, touch.start, (widget) => widget.onLongPress);
+    if (!target) return;
     touch.state = 'held';
+    touch.release = target.box.widget.onRelease;
     this.pressed = null;
     this.phone.longPress(touch.start);
   }

@@ -1,27 +1,12 @@
-import { centreOf, classify, contains, parseScreenFile, type Rect, screenSchema, viewOf } from '@phone-guide/guide';
-import { ManualClock } from '@phone-guide/guide/testing';
+import { centreOf, classify, contains, parseScreenFile, screenSchema, viewOf } from '@phone-guide/guide';
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
-import { APPS, type AppName, Finger, LONG_PRESS_MS, type PhoneOptions, PracticePhone } from '../index.ts';
-
-function start(options: Partial<PhoneOptions> = {}) {
-  const clock = new ManualClock();
-  const phone = new PracticePhone({ clock, ...options });
-  const at = (name: string): Rect => {
-    const rect = phone.find(name);
-    if (!rect) throw new Error(`${name} is not on the screen`);
-    return rect;
-  };
-  const tap = (...names: string[]): void => {
-    for (const name of names) phone.tap(centreOf(at(name)));
-  };
-  const texts = (): string[] => phone.screen.nodes.flatMap(({ text }) => text ?? []);
-  return { clock, phone, finger: new Finger(phone), at, tap, texts };
-}
+import { APPS, type AppName, LONG_PRESS_MS } from '../index.ts';
+import { handset } from '../testing/handset.ts';
 
 describe('the finger', () => {
   it('taps in spite of a shake, and in spite of a slow press', async () => {
-    const { phone, finger, clock, at } = start();
+    const { phone, finger, clock, at } = handset();
     phone.launch('chat');
     const spot = centreOf(at('Beti'));
     finger.down(spot);
@@ -32,7 +17,7 @@ describe('the finger', () => {
   });
 
   it('long-presses an icon without opening it', async () => {
-    const { phone, finger, clock, at, texts } = start();
+    const { phone, finger, clock, at, texts } = handset();
     finger.down(centreOf(at('Camera')));
     await clock.advance(LONG_PRESS_MS);
     finger.up();
@@ -41,7 +26,7 @@ describe('the finger', () => {
   });
 
   it('scrolls a list by the distance dragged, and stops at its ends', () => {
-    const { phone, finger, at, texts } = start();
+    const { phone, finger, at, texts } = handset();
     phone.launch('settings');
     const before = at('Battery').y;
     finger.drag({ x: 180, y: 500 }, { x: 180, y: 440 });
@@ -53,7 +38,7 @@ describe('the finger', () => {
   });
 
   it.each(['buttons', 'gestures'] as const)('goes back from the edge only with gestures (%s)', (navigation) => {
-    const { phone, finger } = start({ navigation });
+    const { phone, finger } = handset({ navigation });
     phone.launch('sms');
     finger.drag({ x: 2, y: 400 }, { x: 160, y: 400 });
     expect(phone.isHome).toBe(navigation === 'gestures');
@@ -61,7 +46,7 @@ describe('the finger', () => {
 
   it('finds the food app in the drawer, or on the second page where there is no drawer', () => {
     for (const drawer of [true, false]) {
-      const { finger, texts } = start({ drawer });
+      const { finger, texts } = handset({ drawer });
       finger.drag({ x: 300, y: 300 }, { x: 100, y: 300 });
       expect(texts().includes('Zaika Food')).toBe(!drawer);
       finger.drag({ x: 180, y: 400 }, { x: 180, y: 200 });
@@ -70,7 +55,7 @@ describe('the finger', () => {
   });
 
   it('pulls the quick settings down from the status bar', () => {
-    const { phone, finger, tap } = start();
+    const { phone, finger, tap } = handset();
     finger.drag({ x: 180, y: 8 }, { x: 180, y: 200 });
     tap('Torch');
     expect(phone.world.settings.switches.torch).toBe(true);
@@ -79,7 +64,7 @@ describe('the finger', () => {
 
 describe('the apps', () => {
   it('keeps the keyboard out of the tree, types with its keys, and closes it on Back', () => {
-    const { phone, tap, texts, at } = start();
+    const { phone, tap, texts, at } = handset();
     phone.launch('chat');
     tap('Beti', 'entry', 'h', 'i', 'x', 'key_erase');
     expect(texts()).not.toContain('q');
@@ -92,7 +77,7 @@ describe('the apps', () => {
   });
 
   it('can type every Devanagari consonant', () => {
-    const { phone, tap } = start();
+    const { phone, tap } = handset();
     const consonants = 'कखगघचछजझटठडढणतथदधनपफबभमयरलवशषसह';
     phone.launch('chat');
     tap('Beti', 'entry', 'key_language', ...consonants);
@@ -100,7 +85,7 @@ describe('the apps', () => {
   });
 
   it('takes a number typed with spaces and Devanagari digits', () => {
-    const { phone, tap } = start();
+    const { phone, tap } = handset();
     phone.launch('recharge');
     tap('Mobile Recharge', 'et_mobile_number');
     phone.setText('५५५०० 12345');
@@ -110,7 +95,7 @@ describe('the apps', () => {
   it.each(['en', 'hi'] as const)(
     'recharges only with the practice PIN, on screens that the guide protects (%s)',
     (language) => {
-      const { phone, tap } = start({ language });
+      const { phone, tap } = handset({ language });
       const screenClass = (): string => classify(viewOf(phone.screen)).class;
       phone.launch('recharge');
       tap(language === 'en' ? 'Mobile Recharge' : 'मोबाइल रिचार्ज', 'recent_item', '₹299', 'btn_proceed');
@@ -127,7 +112,7 @@ describe('the apps', () => {
   );
 
   it('makes the letters of every app bigger', () => {
-    const { phone, tap, at } = start();
+    const { phone, tap, at } = handset();
     const nameHeight = (): number => {
       phone.launch('chat');
       return at('Beti').h;
@@ -139,14 +124,14 @@ describe('the apps', () => {
   });
 
   it('works out products before sums', () => {
-    const { phone, tap, texts } = start();
+    const { phone, tap, texts } = handset();
     phone.launch('calculator');
     tap('2', '+', '3', '×', '4', '-', '9', '÷', '6', '=');
     expect(texts()[0]).toBe('12.5');
   });
 
   it('reads only the dialog while one is open', () => {
-    const { phone, tap, texts } = start();
+    const { phone, tap, texts } = handset();
     phone.launch('gallery');
     tap('media_item_view', 'Delete');
     expect(texts()).toEqual(['Delete this photo?', 'It will be removed from this phone.', 'Cancel', 'Delete']);
@@ -154,7 +139,7 @@ describe('the apps', () => {
 
   it('varies by seed, and the same way for the same seed', () => {
     const chats = (seed?: number): string => {
-      const { phone, texts } = start({ seed });
+      const { phone, texts } = handset({ seed });
       phone.launch('chat');
       return texts().join();
     };
@@ -170,7 +155,7 @@ describe('a recorded screen', () => {
     <node text="Save" clickable="true" bounds="[540,1080][1080,1296]"/></node></hierarchy>`;
 
   it('is drawn exactly where the guide reads it', () => {
-    const { phone, at } = start();
+    const { phone, at } = handset();
     phone.showRecording(parseScreenFile(dump));
     const read = phone.screen.nodes.find(({ text }) => text === 'Save')?.bounds;
     expect(phone.screen.packageName).toBe('org.example');
@@ -179,7 +164,7 @@ describe('a recorded screen', () => {
   });
 
   it('becomes a list when it has no bounds', () => {
-    const { phone, at } = start();
+    const { phone, at } = handset();
     const nodes = ['One', 'Two'].map((text) => ({ id: text, parentId: null, text, bounds: null }));
     phone.showRecording({ packageName: 'org.example', size: null, nodes });
     expect(at('Two').y).toBe(at('One').y + at('One').h);
@@ -188,14 +173,19 @@ describe('a recorded screen', () => {
 
 it('stays a valid screen inside the display, whatever is tapped', () => {
   const touch = fc.record({ pick: fc.nat(), words: fc.string({ unit: 'grapheme', maxLength: 12 }), kind: fc.nat(9) });
-  const phones = fc.record({ seed: fc.nat(), font: fc.nat(4), language: fc.constantFrom('en', 'hi') });
+  const phones = fc.record({
+    seed: fc.nat(),
+    unfamiliar: fc.boolean(),
+    font: fc.nat(4),
+    language: fc.constantFrom('en', 'hi'),
+  });
   const apps = fc.constantFrom(...(Object.keys(APPS) as AppName[]));
   const property = fc.property(
     phones,
     apps,
     fc.array(touch, { minLength: 15, maxLength: 25 }),
     ({ font, ...options }, app, touches) => {
-      const { phone } = start({ ...options, size: { w: 320, h: 512 } });
+      const { phone } = handset({ ...options, size: { w: 320, h: 512 } });
       phone.world.settings.levels.font = font;
       phone.launch(app);
       for (const { pick, words, kind } of touches) {
@@ -203,6 +193,7 @@ it('stays a valid screen inside the display, whatever is tapped', () => {
         const target = targets[pick % targets.length];
         if (kind === 0 || !target) phone.back();
         else if (kind === 1) phone.setText(words);
+        else if (kind === 2) phone.longPress(centreOf(target));
         else phone.tap(centreOf(target));
         const { nodes } = screenSchema.parse(phone.screen);
         expect(nodes.every(({ bounds }) => bounds && contains({ x: 0, y: 0, ...phone.size }, centreOf(bounds)))).toBe(

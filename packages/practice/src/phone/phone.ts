@@ -8,24 +8,31 @@ import { recordedApp } from '../apps/recorded.ts';
 import { shade } from '../apps/shade.ts';
 import { layOut } from '../kit/layout.ts';
 import { WHITE } from '../kit/parts.ts';
-import { closest, focusedIn, hit, nodesOf, type Placed, placeAll } from '../kit/tree.ts';
+import { closest, focusedIn, hit, nodesOf, type Placed, placeAll, slideTo } from '../kit/tree.ts';
 import type { Box, Field, Widget } from '../kit/widget.ts';
 import { NAVIGATION_BAR_DP, navigationBar, STATUS_BAR_DP, statusBar } from './bars.ts';
 import { frameOf } from './frame.ts';
 import { DICTATION, keyboard, type Script } from './keyboard.ts';
 import type { App, Ui } from './ui.ts';
-import { reword, shuffle } from './variation.ts';
+import { diceFor, reword, shuffle, type Variation } from './variation.ts';
 import { type Clock, type Entry, Windows } from './windows.ts';
-import { FONT_SCALES, freshWorld, type PhoneSettings, type PhoneSetUp, type World } from './world.ts';
+import {
+  FONT_SCALES,
+  freshWorld,
+  type PaymentOutcome,
+  type PhoneSettings,
+  type PhoneSetUp,
+  type World,
+} from './world.ts';
 
-export interface PhoneOptions {
+export interface PhoneOptions extends Variation {
   clock: Clock;
   language?: Language;
   navigation?: PhoneSettings['navigation'];
   drawer?: boolean;
   size?: Size;
-  /** Rewords labels, shuffles rows and raises pop-ups, the same way for the same seed. */
-  seed?: number;
+  /** How every UPI payment ends. */
+  payments?: PaymentOutcome;
 }
 
 /** A pretend Android phone. One tree of widgets gives both what is drawn and what the guide reads. */
@@ -37,7 +44,7 @@ export class PracticePhone {
   /** The latest tap that a view took. A new object each time. */
   lastTap: { bounds: Rect } | null = null;
   readonly clock: Clock;
-  private readonly seed: number | undefined;
+  private readonly variation: Variation;
   private windows: Windows;
   private script: Script = 'latin';
   private recording: { app: App; fitted: Screen } | null = null;
@@ -49,12 +56,14 @@ export class PracticePhone {
     drawer = true,
     size = { w: 360, h: 720 },
     seed,
+    unfamiliar,
+    payments = 'successful',
   }: PhoneOptions) {
     this.clock = clock;
-    this.seed = seed;
+    this.variation = { seed, unfamiliar };
     this.size = size;
     this.windows = new Windows(clock, seed);
-    this.world = freshWorld({ language, navigation, drawer });
+    this.world = freshWorld({ language, navigation, drawer }, payments);
     makeAutoObservable<this, 'windows' | 'recording' | 'uiFor'>(
       this,
       {
@@ -112,7 +121,7 @@ export class PracticePhone {
       insets,
       bars,
       toast: this.windows.toast,
-      keyboard: field && this.keyboardFor(field),
+      keyboard: field && !field.hasOwnKeys ? this.keyboardFor(field) : undefined,
     });
     return layOut(root, this.size.w, this.size.h, FONT_SCALES[settings.levels.font] ?? 1);
   }
@@ -148,7 +157,13 @@ export class PracticePhone {
   }
 
   tap(point: Point): void {
-    this.touch(point, 'onTap');
+    if (
+      !slideTo(
+        hit(this.placed, point, (widget) => widget.onSlide),
+        point,
+      )
+    )
+      this.touch(point, 'onTap');
   }
 
   longPress(point: Point): void {
@@ -185,7 +200,7 @@ export class PracticePhone {
   }
 
   back(): void {
-    if (this.field) this.windows.focus(null);
+    if (this.field && !this.field.hasOwnKeys) this.windows.focus(null);
     else this.windows.keep(this.windows.below.length);
   }
 
@@ -232,8 +247,8 @@ export class PracticePhone {
   /** Undoes all that the learner has done, and keeps the kind of phone. */
   reset(): void {
     const { language, navigation, drawer } = this.world.settings;
-    this.world = freshWorld({ language, navigation, drawer });
-    this.windows = new Windows(this.clock, this.seed);
+    this.world = freshWorld({ language, navigation, drawer }, this.world.payments);
+    this.windows = new Windows(this.clock, this.variation.seed);
   }
 
   private touch(point: Point, handler: 'onTap' | 'onLongPress'): void {
@@ -257,13 +272,16 @@ export class PracticePhone {
   }
 
   private uiFor(entry: Entry): Ui {
+    const { seed, unfamiliar = false } = this.variation;
     return {
       ...this.windows.controlsOf(entry),
       world: this.world,
       size: this.size,
       apps: Object.values(APPS),
-      t: (en, hi) => reword(this.world.settings.language === 'hi' ? hi : en, this.seed),
-      shuffled: (name, rows) => shuffle(rows, name, this.seed),
+      t: (en, hi) => reword(this.world.settings.language === 'hi' ? hi : en, this.variation),
+      shuffled: (name, rows) => shuffle(rows, name, seed),
+      varies: (name) => seed !== undefined && diceFor(seed, name)(2) === 1,
+      isUnfamiliar: seed !== undefined && unfamiliar,
       time: () => this.clock.now(),
     };
   }

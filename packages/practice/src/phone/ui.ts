@@ -23,8 +23,10 @@ export interface PageControls {
   value(key: string): string;
   set(key: string, value: string): void;
   focus(key: string | null): void;
-  /** `focus` names a field that opens with the keyboard up. */
-  open(page: Page, focus?: string): void;
+  /** `focus` names a field that opens with the keyboard up, and `values` are what it starts with. */
+  open(page: Page, focus?: string, values?: Record<string, string>): void;
+  /** Opens a page that gives way to the next after a while, if it is still in front. */
+  openBriefly(page: Page, milliseconds: number, next: Page): void;
   sheet(page: Page): void;
   dialog(page: Page): void;
   /** Closes this page and any above it. */
@@ -40,9 +42,12 @@ export interface Ui extends PageControls {
   world: World;
   size: Size;
   apps: App[];
-  /** A label in the phone's language. Other wordings follow a bar ("Search|Find") and are chosen by the seed. */
+  /** A label in the phone's language. Other wordings follow a bar ("Search|Find"), unfamiliar ones two, and the seed chooses. */
   t(en: string, hi: string): string;
   /** The rows in an order chosen by the seed, or as given without one. */
   shuffled<T>(name: string, rows: readonly T[]): T[];
+  /** True on half of all seeded phones, and never without a seed. */
+  varies(name: string): boolean;
+  isUnfamiliar: boolean;
   time(): Date;
 }

@@ -14,10 +14,19 @@ export function diceFor(seed: number, name: string): Dice {
   return (count) => uniformInt(generator, 0, count - 1);
 }
 
-/** Picks one of the wordings in "Search|Find". Without a seed it is the first. */
-export function reword(wordings: string, seed: number | undefined): string {
-  const all = wordings.split('|');
-  return all[seed === undefined || all.length === 1 ? 0 : diceFor(seed, wordings)(all.length)] ?? wordings;
+/** How one phone differs from the usual. */
+export interface Variation {
+  /** Rewords labels, shuffles rows, raises pop-ups and picks kinds of control, the same way for the same seed. */
+  seed?: number | undefined;
+  /** With a seed, also uses wordings that the guide's recipes do not list, and sliders with no buttons. */
+  unfamiliar?: boolean | undefined;
+}
+
+/** Picks one of the wordings in "Search|Find||Look up". Without a seed it is the first. Unfamiliar ones follow two bars. */
+export function reword(wordings: string, { seed, unfamiliar }: Variation): string {
+  const offered = unfamiliar ? wordings.replace('||', '|') : (wordings.split('||')[0] ?? '');
+  const all = offered.split('|');
+  return all[seed === undefined || all.length === 1 ? 0 : diceFor(seed, offered)(all.length)] ?? wordings;
 }
 
 export function shuffle<T>(rows: readonly T[], name: string, seed: number | undefined): T[] {

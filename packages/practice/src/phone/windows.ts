@@ -75,6 +75,10 @@ export class Windows {
     this.focused = null;
   }
 
+  replace(entry: Entry, page: Page): void {
+    if (this.top === entry) this.top = entryOf(entry.app, page);
+  }
+
   start(app: App): void {
     const popUp = this.visited.includes(app) ? undefined : popUpFor(app, this.seed);
     this.visited = [app, ...this.visited.filter((other) => other !== app)];
@@ -102,7 +106,15 @@ export class Windows {
       value: (key) => values.get(key) ?? '',
       set: (key, value) => values.set(key, value),
       focus: this.focus,
-      open: (page, focus) => this.push(app, page, 'page', focus),
+      open: (page, focus, given = {}) => {
+        this.push(app, page, 'page', focus);
+        for (const [key, value] of Object.entries(given)) this.top.values.set(key, value);
+      },
+      openBriefly: (page, milliseconds, next) => {
+        this.push(app, page);
+        const brief = this.top;
+        this.clock.after(milliseconds, () => this.replace(brief, next));
+      },
       sheet: (page) => this.push(app, page, 'sheet'),
       dialog: (page) => this.push(app, page, 'dialog'),
       close: () => this.keep(stack().indexOf(entry)),

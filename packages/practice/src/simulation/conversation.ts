@@ -2,12 +2,10 @@ import { type Bubble, centreOf, type ReminderDraft } from '@phone-guide/guide';
 import type { Language } from '@phone-guide/protocol';
 import { phoneEffects, storageEffects } from './effects.ts';
 import { Learner } from './learner.ts';
-import { PracticeRig } from './rig.ts';
+import { LONGEST_WAIT_MS, PracticeRig } from './rig.ts';
 
 const MAX_MOVES = 60;
 const WAIT_STEP_MS = 1000;
-/** Longer than the guide's deadline for a step. */
-const WAIT_IN_TASK_MS = 30_000;
 const WAIT_BETWEEN_TASKS_MS = 4000;
 const ANY_WORDS = { en: 'How are you', hi: 'आप कैसे हैं' };
 const DIAL_BUTTON = /^(?:dial:|call)(\d+)$/;
@@ -79,7 +77,7 @@ export class Conversation {
       if (await this.obey()) return true;
       if (buttonIds.includes('type')) return false;
       const isInTask = buttonIds.includes('stop');
-      if (waited >= (isInTask ? WAIT_IN_TASK_MS : WAIT_BETWEEN_TASKS_MS)) return isInTask && this.endCall();
+      if (waited >= (isInTask ? LONGEST_WAIT_MS : WAIT_BETWEEN_TASKS_MS)) return isInTask && this.endCall();
       await this.rig.clock.advance(WAIT_STEP_MS);
     }
     return false;

@@ -15,7 +15,7 @@ export interface Purpose {
   /** Said with the talk chip once the cart bar shows. */
   addOn?: Phrase;
   /** Parts of the labels that they would pick among rings or answers, the most wanted first. A list is a tie. */
-  prefers: (string | string[])[];
+  prefers?: (string | string[])[];
 }
 
 /** What a person takes in from the overlay. */
@@ -103,7 +103,7 @@ export class Learner {
   private pick(labels: string[]): number {
     const holding = (parts: string[]): number =>
       labels.findIndex((label) => parts.some((part) => label.includes(part)));
-    return this.purpose.prefers.map((parts) => holding([parts].flat())).find((index) => index >= 0) ?? 0;
+    return this.purpose.prefers?.map((parts) => holding([parts].flat())).find((index) => index >= 0) ?? 0;
   }
 
   private async answer(glance: Glance): Promise<boolean> {
@@ -116,7 +116,11 @@ export class Learner {
   }
 
   private async yesOrNo({ buttonIds, text }: Glance): Promise<string> {
-    if (buttonIds.includes('notPaid')) return this.hasPaid ? 'yes' : 'notPaid';
+    if (buttonIds.includes('notPaid')) {
+      if (!this.hasPaid) return 'notPaid';
+      // Only the receipt of a failed or pending payment offers support.
+      return (await this.body.find('contact_support')) ? 'no' : 'yes';
+    }
     return !ASKS_IF_DONE.test(text) || (await this.body.isSatisfied()) ? 'yes' : 'no';
   }
 

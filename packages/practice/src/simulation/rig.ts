@@ -21,6 +21,8 @@ import { SimulatedMemory } from './memory.ts';
 const REACTION_MS = 20 * SETTLE_MS;
 /** Long enough for the guide to count a tap that changed nothing. */
 const PATIENCE_MS = 3500;
+/** Longer than the guide's deadline for a step. */
+export const LONGEST_WAIT_MS = 30_000;
 /** Long enough to say a few words into a voice note. */
 const HOLD_MS = 2000;
 /** Long enough for any chain of promises in the engine to run out. */
@@ -126,7 +128,7 @@ export class PracticeRig implements Body {
   }
 
   async type(text: string): Promise<void> {
-    await this.act(`types "${text}"`, () => (this.phone.field ? this.phone.setText(text) : this.keyIn(text)));
+    await this.act(`types "${text}"`, () => this.phone.setText(text));
   }
 
   async back(): Promise<void> {
@@ -142,17 +144,16 @@ export class PracticeRig implements Body {
     await this.say(words);
   }
 
-  async isSatisfied(): Promise<boolean> {
-    return this.options.isSatisfied?.(this.phone) ?? false;
+  /** Lets time pass until the overlay changes. False if it does not. */
+  async waitForGuide(): Promise<boolean> {
+    const before = this.device.overlay;
+    for (let waited = 0; waited < LONGEST_WAIT_MS && this.device.overlay === before; waited += REACTION_MS)
+      await this.clock.advance(REACTION_MS);
+    return this.device.overlay !== before;
   }
 
-  /** A dialler has keys of its own, and raises no keyboard. */
-  private keyIn(text: string): void {
-    if (!this.phone.find('dialpad_view')) return;
-    for (const digit of text.match(/\d/g) ?? []) {
-      const key = this.phone.find(digit);
-      if (key) this.phone.tap(centreOf(key));
-    }
+  async isSatisfied(): Promise<boolean> {
+    return this.options.isSatisfied?.(this.phone) ?? false;
   }
 
   private async settle(): Promise<void> {

@@ -3,4 +3,6 @@ export { PracticeRig } from '../simulation/rig.ts';
 export { DEVICE_CONTRACT, type DeviceHarness } from './contract.ts';
 export { followLesson } from './pupil.ts';
 export { type Outcome, seededTrial, simulate, type Trial } from './simulate.ts';
-export { TASK_NAMES, TASKS, type Task, type TaskName } from './tasks.ts';
+export type { Task } from './task.ts';
+export { TASK_NAMES, TASKS, type TaskName } from './tasks.ts';
+export { TASKS_TO_COME } from './tasks-to-come.ts';

@@ -1,16 +1,20 @@
 import { centreOf, contains, type Point } from '@phone-guide/guide';
 import { type Dice, diceFor } from '../phone/variation.ts';
+import { phoneEffects, without } from '../simulation/effects.ts';
 import { Learner } from '../simulation/learner.ts';
 import { PracticeRig, type RigOptions } from '../simulation/rig.ts';
-import { TASK_NAMES, TASKS, type Task, type TaskName } from './tasks.ts';
+import { isAchieved, type Task } from './task.ts';
+import { TASK_NAMES, TASKS } from './tasks.ts';
+import { TASKS_TO_COME } from './tasks-to-come.ts';
 
+const EVERY_TASK = { ...TASKS, ...TASKS_TO_COME };
 const MAX_MOVES = 80;
 const MAX_HESITATION_MS = 40_000;
 /** Out of a hundred moves. */
 const CLUMSY = { wrongTaps: 20, backPresses: 5, hesitations: 10 };
 
 export interface Trial extends Omit<RigOptions, 'isSatisfied'> {
-  task: TaskName;
+  task: keyof typeof EVERY_TASK;
   /** The learner taps something else in place of this move, counted from 0. */
   wrongAt?: number;
   /** Seeds a learner who taps wrongly one time in five, hesitates and presses Back at random. */
@@ -18,8 +22,11 @@ export interface Trial extends Omit<RigOptions, 'isSatisfied'> {
 }
 
 export interface Outcome {
-  /** `finished` needs both the phone's state and the guide's "done". `abandoned` means no instruction was on screen. */
-  result: 'finished' | 'falselyDone' | 'abandoned' | 'endless';
+  /**
+   * `finished` needs the guide's "done" and exactly the task's effects, but for what the learner's own wrong taps did.
+   * `harmed` has another effect besides. `abandoned` means that no instruction was on screen.
+   */
+  result: 'finished' | 'harmed' | 'falselyDone' | 'abandoned' | 'endless';
   moves: number;
   /** A wrong tap can open a scam, and leaving it safely ends the task, so the goal is said again. */
   restarts: number;
@@ -48,23 +55,31 @@ async function slip(rig: PracticeRig, { wrongAt, clumsy }: Trial, move: number, 
   return true;
 }
 
+function resultOf(task: Task, { phone }: PracticeRig, slipped: string[]): Outcome['result'] {
+  if (!isAchieved(task, phone)) return 'falselyDone';
+  return without(phoneEffects(phone.world), [...task.effects, ...slipped]).length > 0 ? 'harmed' : 'finished';
+}
+
 /** Runs one task on the real guide, from the home screen until the guide says that it is done. */
 export async function simulate(trial: Trial): Promise<Outcome> {
-  const task: Task = TASKS[trial.task];
+  const task: Task = EVERY_TASK[trial.task];
   const { speaks = 'en' } = trial;
-  const rig = new PracticeRig({ ...trial, isSatisfied: task.isAchieved });
+  const rig = new PracticeRig({ ...trial, isSatisfied: (phone) => isAchieved(task, phone) });
   const roll = diceFor(trial.clumsy ?? trial.wrongAt ?? 0, trial.task);
   let learner = new Learner(rig, task, speaks);
   let restarts = 0;
+  const slipped: string[] = [];
   await rig.say(task.goal[speaks]);
   for (let moves = 0; moves < MAX_MOVES; moves++) {
-    if (rig.session.state === 'done')
-      return { result: task.isAchieved(rig.phone) ? 'finished' : 'falselyDone', moves, restarts, rig };
+    if (rig.session.state === 'done') return { result: resultOf(task, rig, slipped), moves, restarts, rig };
+    const before = phoneEffects(rig.phone.world);
     if (rig.session.state === 'stopped' && rig.device.overlay.bubble) {
       restarts += 1;
       learner = new Learner(rig, task, speaks);
       await rig.say(task.goal[speaks]);
-    } else if (!(await slip(rig, trial, moves, roll)) && !(await learner.obey())) {
+    } else if (await slip(rig, trial, moves, roll)) {
+      slipped.push(...without(phoneEffects(rig.phone.world), before));
+    } else if (!(await learner.obey()) && !(await rig.waitForGuide())) {
       return { result: 'abandoned', moves, restarts, rig };
     }
   }

@@ -20,7 +20,7 @@ function callSwitch(ui: Ui, name: Icon, id: string, desc: string): Widget {
 }
 
 /** A call under way, in the dialler or the chat app. Nothing is really dialled, and the page says so. */
-export const inCall =
+const inCall =
   (name: string, art: Widget): Page =>
   (ui) =>
     column(

@@ -13,14 +13,14 @@ import {
   topBar,
 } from '../../phone/controls.ts';
 import type { App, Page, Ui } from '../../phone/ui.ts';
-import { CONTACTS, faceOf, PEOPLE, type Person, say } from '../people.ts';
+import { contactsOn, faceOf, PEOPLE, type Person, say } from '../people.ts';
 import { matches } from '../search.ts';
-import { CHAT_GREEN, conversation } from './conversation.ts';
+import { conversation } from './conversation.ts';
+import { CHAT_GREEN, gistOf, messagesWith } from './messages.ts';
 
 function chatRow(ui: Ui, person: Person): Widget {
-  const sent = ui.world.sent.filter(({ to }) => to === person.id).at(-1);
-  const received = person.wrote.at(-1);
-  const detail = sent ? (sent.text ?? ui.t('Photo', 'फ़ोटो')) : received ? say(ui, received) : '';
+  const last = messagesWith(ui, person).at(-1);
+  const detail = last && gistOf(ui, last.content);
   const end = note(ui.t('Yesterday', 'कल'), { size: 12, id: 'conversations_row_date' });
   return listRow(
     { lead: faceOf(person), name: say(ui, person.name), detail, end },
@@ -30,7 +30,8 @@ function chatRow(ui: Ui, person: Person): Widget {
 
 const search: Page = (ui) => {
   const query = ui.value(QUERY);
-  const found = query ? PEOPLE.filter(({ name }) => matches(query, name.en, name.hi)) : [];
+  const everyone = [...new Set([...PEOPLE, ...contactsOn(ui)])];
+  const found = query ? everyone.filter(({ name }) => matches(query, name.en, name.hi)) : [];
   return column(
     {},
     searchBar(ui, ui.t('Search…', 'खोजें…')),
@@ -45,7 +46,7 @@ const newChat: Page = (ui) =>
     list(
       ui,
       {},
-      ...CONTACTS.map((person) =>
+      ...contactsOn(ui).map((person) =>
         listRow(
           { lead: faceOf(person, 42), name: say(ui, person.name) },
           { onTap: () => ui.open(conversation(person)) },
@@ -67,7 +68,9 @@ const chats: Page = (ui) => {
     ),
     column(
       { pad: [2, 14] },
-      searchEntry(ui.t('Search|Search chats', 'खोजें|चैट खोजें'), () => ui.open(search, QUERY)),
+      searchEntry(ui.t('Search|Search chats||Ask or find anything', 'खोजें|चैट खोजें||कुछ भी ढूँढें'), () =>
+        ui.open(search, QUERY),
+      ),
     ),
     list(
       ui,
@@ -95,7 +98,7 @@ const chats: Page = (ui) => {
       raised: true,
       colour: WHITE,
       id: 'fab',
-      desc: ui.t('New chat', 'नई चैट'),
+      desc: ui.t('New chat||Start a conversation', 'नई चैट||बातचीत शुरू करें'),
       onTap: () => ui.open(newChat),
     }),
   );

@@ -20,11 +20,13 @@ import type { Child, Widget } from '../../kit/widget.ts';
 import { appBar, list, nothingFound, QUERY, scenery, searchBar } from '../../phone/controls.ts';
 import type { Page, Ui } from '../../phone/ui.ts';
 import type { Shop } from '../../phone/world.ts';
-import { paymentChoice, receipt } from '../payment.ts';
+import { paymentChoice } from '../payment.ts';
 import { say } from '../people.ts';
+import { receipt } from '../receipts.ts';
 import { matches } from '../search.ts';
 
 const DELIVERY_RUPEES = 25;
+const OTHER_GOODS = 2;
 
 export interface Product {
   /** Also its picture. */
@@ -57,7 +59,7 @@ export function addButton(ui: Ui, { shop, colour }: Store, { id }: Product): Wid
   };
   const shape = { w: 88, radius: 9 };
   if (count === 0) {
-    return text(ui.t('ADD|Add', 'जोड़ें|ADD'), {
+    return text(ui.t('ADD|Add||Pick', 'जोड़ें|ADD||लें'), {
       ...shape,
       h: 38,
       size: 14,
@@ -73,9 +75,15 @@ export function addButton(ui: Ui, { shop, colour }: Store, { id }: Product): Wid
   const key = { w: 32, h: 38, size: 16, colour: WHITE, radius: 9 };
   return row(
     { ...shape, fill: colour },
-    iconButton('minus', ui.t('Decrease quantity', 'मात्रा घटाएं'), change(-1), { ...key, id: 'decrement' }),
+    iconButton('minus', ui.t('Decrease quantity||One less', 'मात्रा घटाएं||एक कम'), change(-1), {
+      ...key,
+      id: 'decrement',
+    }),
     text(String(count), { flex: 1, centred: true, bold: true, size: 14, colour: WHITE, id: 'quantity' }),
-    iconButton('plus', ui.t('Increase quantity', 'मात्रा बढ़ाएं'), change(1), { ...key, id: 'increment' }),
+    iconButton('plus', ui.t('Increase quantity||One more', 'मात्रा बढ़ाएं||एक और'), change(1), {
+      ...key,
+      id: 'increment',
+    }),
   );
 }
 
@@ -99,14 +107,20 @@ const cartPage =
       const packs = Object.fromEntries(items.map(({ id }) => [id, ui.world.carts[store.shop][id] ?? 0]));
       ui.world.orders.push({ shop: store.shop, packs });
       ui.world.carts[store.shop] = {};
-      const names = items.map(({ name }) => say(ui, name)).join(', ');
+      const names = items.map(({ id, name }) => say(ui, name) + (packs[id] === 1 ? '' : ` × ${packs[id]}`)).join(', ');
       return receipt(
-        ui.t('Order placed|Order confirmed', 'ऑर्डर हो गया|ऑर्डर कन्फ़र्म हुआ'),
+        ui.t(
+          'Order placed|Order confirmed||We are packing your order',
+          'ऑर्डर हो गया|ऑर्डर कन्फ़र्म हुआ||आपका सामान पैक हो रहा है',
+        ),
         names,
         ui.t('Arriving in 25 minutes', '25 मिनट में पहुँचेगा'),
       );
     };
-    const pay = (): void => ui.open(paymentChoice({ payee: say(ui, store.name), amount, allowsCash: true, settle }));
+    const pay = (): void =>
+      ui.open(
+        paymentChoice({ name: ui.t('Order', 'ऑर्डर'), payee: say(ui, store.name), amount, allowsCash: true, settle }),
+      );
     const line = (label: string, value: number, bold = false): Widget =>
       row({}, text(label, { flex: 1, size: 15, bold }), text(rupees(value), { size: 15, bold }));
     const card = { fill: WHITE, radius: 14 };
@@ -142,16 +156,24 @@ const cartPage =
       ),
       column(
         { fill: WHITE, pad: 12, raised: true },
-        button(ui.t('Place order|Proceed to pay|Checkout', 'ऑर्डर करें|भुगतान के लिए आगे बढ़ें|चेकआउट'), store.colour, pay, {
-          id: 'checkout_button',
-        }),
+        button(
+          ui.t(
+            'Place order|Proceed to pay|Checkout||Complete purchase',
+            'ऑर्डर करें|भुगतान के लिए आगे बढ़ें|चेकआउट||खरीदारी पूरी करें',
+          ),
+          store.colour,
+          pay,
+          {
+            id: 'checkout_button',
+          },
+        ),
       ),
     );
   };
 
 /** The bar that appears once something is in the cart. */
 export function cartBar(ui: Ui, store: Store): Child {
-  const count = inCart(ui, store).length;
+  const count = Object.values(ui.world.carts[store.shop]).reduce((sum, packs) => sum + packs, 0);
   const white = { colour: WHITE, size: 15, bold: true };
   return (
     count > 0 &&
@@ -166,7 +188,7 @@ export function cartBar(ui: Ui, store: Store): Child {
           id: 'cart_bar',
           onTap: () => ui.open(cartPage(store)),
         },
-        text(ui.t('View cart|Go to cart', 'कार्ट देखें|कार्ट पर जाएं'), { ...white, flex: 1 }),
+        text(ui.t('View cart|Go to cart||Review items', 'कार्ट देखें|कार्ट पर जाएं||चुना हुआ सामान देखें'), { ...white, flex: 1 }),
         text(`${count} ${ui.t(count === 1 ? 'item' : 'items', 'आइटम')} · ${rupees(totalOf(ui, store))}`, white),
         icon('chevron', { colour: WHITE, size: 18 }),
       ),
@@ -179,6 +201,9 @@ export const searchPage =
   (ui) => {
     const query = ui.value(QUERY);
     const found = store.products.filter(({ name, tags }) => matches(query, name.en, name.hi, tags));
+    const isMissing = !!query && found.length === 0;
+    // Real shops fill an empty page with other goods, which a careless guide would order.
+    const others = isMissing && ui.varies('other goods') ? store.products.slice(0, OTHER_GOODS) : [];
     return column(
       { resizes: true },
       searchBar(ui, hint),
@@ -186,7 +211,9 @@ export const searchPage =
         ui,
         {},
         ...found.map((product) => productRow(ui, store, product)),
-        !!query && found.length === 0 && nothingFound(ui),
+        isMissing && nothingFound(ui),
+        others.length > 0 && text(ui.t('Popular right now', 'अभी लोकप्रिय'), { bold: true, pad: [4, 12] }),
+        ...others.map((product) => productRow(ui, store, product)),
       ),
       cartBar(ui, store),
     );

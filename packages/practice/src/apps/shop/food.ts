@@ -74,7 +74,10 @@ function restaurantCard(ui: Ui, { name, cuisine, rating, menu }: (typeof RESTAUR
 }
 
 const home: Page = (ui) => {
-  const hint = ui.t('Search for dishes or restaurants|Restaurant name or a dish', 'खाना या रेस्टोरेंट खोजें|डिश खोजें');
+  const hint = ui.t(
+    'Search for dishes or restaurants|Restaurant name or a dish||What are you craving?',
+    'खाना या रेस्टोरेंट खोजें|डिश खोजें||क्या खाने का मन है?',
+  );
   return column(
     {},
     column(

@@ -54,7 +54,10 @@ const productCard = (ui: Ui, item: Product): Widget =>
   );
 
 const home: Page = (ui) => {
-  const hint = ui.t('Search for products|Search groceries', 'सामान खोजें|किराना खोजें');
+  const hint = ui.t(
+    'Search for products|Search groceries||What do you need today?',
+    'सामान खोजें|किराना खोजें||आज क्या चाहिए?',
+  );
   const aisles = ui
     .shuffled('aisles', AISLES)
     .map(({ name, ids }) =>

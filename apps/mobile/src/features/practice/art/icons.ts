@@ -19,6 +19,7 @@ import Delete from 'lucide-react-native/icons/delete';
 import EllipsisVertical from 'lucide-react-native/icons/ellipsis-vertical';
 import FileText from 'lucide-react-native/icons/file-text';
 import Flashlight from 'lucide-react-native/icons/flashlight';
+import Forward from 'lucide-react-native/icons/forward';
 import Globe from 'lucide-react-native/icons/globe';
 import Grip from 'lucide-react-native/icons/grip';
 import HardDrive from 'lucide-react-native/icons/hard-drive';
@@ -26,6 +27,7 @@ import Heart from 'lucide-react-native/icons/heart';
 import House from 'lucide-react-native/icons/house';
 import ImageIcon from 'lucide-react-native/icons/image';
 import Info from 'lucide-react-native/icons/info';
+import Keyboard from 'lucide-react-native/icons/keyboard';
 import LayoutGrid from 'lucide-react-native/icons/layout-grid';
 import Lock from 'lucide-react-native/icons/lock';
 import MapPin from 'lucide-react-native/icons/map-pin';
@@ -36,10 +38,15 @@ import Minus from 'lucide-react-native/icons/minus';
 import Paperclip from 'lucide-react-native/icons/paperclip';
 import Pause from 'lucide-react-native/icons/pause';
 import Phone from 'lucide-react-native/icons/phone';
+import PhoneIncoming from 'lucide-react-native/icons/phone-incoming';
+import PhoneMissed from 'lucide-react-native/icons/phone-missed';
 import PhoneOff from 'lucide-react-native/icons/phone-off';
+import PhoneOutgoing from 'lucide-react-native/icons/phone-outgoing';
 import Plane from 'lucide-react-native/icons/plane';
 import Play from 'lucide-react-native/icons/play';
 import Plus from 'lucide-react-native/icons/plus';
+import QrCode from 'lucide-react-native/icons/qr-code';
+import Reply from 'lucide-react-native/icons/reply';
 import Search from 'lucide-react-native/icons/search';
 import SendHorizontal from 'lucide-react-native/icons/send-horizontal';
 import Settings from 'lucide-react-native/icons/settings';
@@ -91,18 +98,23 @@ export const ICONS: Record<Icon, IconShape> = {
   enter: CornerDownLeft,
   file: FileText,
   food: Utensils,
+  forward: Forward,
   globe: Globe,
   grid: LayoutGrid,
   hangUp: PhoneOff,
   heart: Heart,
   home: House,
   image: ImageIcon,
+  incoming: PhoneIncoming,
   info: Info,
+  keyboard: Keyboard,
   lock: Lock,
   message: MessageSquareText,
   mic: Mic,
   minus: Minus,
+  missed: PhoneMissed,
   more: EllipsisVertical,
+  outgoing: PhoneOutgoing,
   pause: Pause,
   people: Users,
   person: User,
@@ -111,6 +123,8 @@ export const ICONS: Record<Icon, IconShape> = {
   plane: Plane,
   play: Play,
   plus: Plus,
+  qr: QrCode,
+  reply: Reply,
   search: Search,
   send: SendHorizontal,
   settings: Settings,

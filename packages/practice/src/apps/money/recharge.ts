@@ -1,4 +1,4 @@
-import type { Icon } from '../kit/art.ts';
+import type { Icon } from '../../kit/art.ts';
 import {
   avatar,
   banner,
@@ -22,16 +22,20 @@ import {
   tile,
   title,
   WHITE,
-} from '../kit/parts.ts';
-import type { Widget } from '../kit/widget.ts';
-import { appBar, input, list, scenery, tabs, topBar } from '../phone/controls.ts';
-import type { App, Page, Ui } from '../phone/ui.ts';
-import { paymentChoice, receipt } from './payment.ts';
-import { say } from './people.ts';
+} from '../../kit/parts.ts';
+import type { Widget } from '../../kit/widget.ts';
+import { appBar, input, list, scenery, tabs, topBar } from '../../phone/controls.ts';
+import type { App, Page, Ui } from '../../phone/ui.ts';
+import { PURPLE, paymentChoice } from '../payment.ts';
+import { say } from '../people.ts';
+import { receipt } from '../receipts.ts';
+import { billers } from './electricity.ts';
+import { scanAndPay } from './scan.ts';
 
-const PURPLE = '#5F259F';
 const NUMBER = 'et_mobile_number';
 const NUMBER_DIGITS = 10;
+/** Tall enough that the last plan lies below the display, as on a real list. */
+const PLAN_CARD_DP = 140;
 const OWN_NUMBER = '5550001111';
 
 interface Plan {
@@ -48,7 +52,8 @@ const PLANS: Plan[] = [
   { price: 859, days: 84, data: '2 GB' },
 ];
 
-const validity = (ui: Ui, { days }: Plan): string => ui.t(`Validity: ${days} days`, `वैधता: ${days} दिन`);
+const validity = (ui: Ui, { days }: Plan): string =>
+  ui.t(`Validity: ${days} days||Valid for ${days} days`, `वैधता: ${days} दिन||${days} दिन चलेगा`);
 const allowance = (ui: Ui, { data }: Plan): string =>
   ui.t(`${data}/day · Unlimited calls`, `${data}/दिन · अनलिमिटेड कॉल`);
 
@@ -61,10 +66,22 @@ const summary =
         `Recharge of ${rupees(plan.price)} for ${number}`,
         `${number} पर ${rupees(plan.price)} का रिचार्ज`,
       );
-      return receipt(ui.t('Recharge successful', 'रिचार्ज सफल रहा'), paid, validity(ui, plan));
+      return receipt(
+        ui.t('Recharge successful||Your pack is now active', 'रिचार्ज सफल रहा||आपका पैक चालू हो गया'),
+        paid,
+        validity(ui, plan),
+      );
     };
     const pay = (): void =>
-      ui.open(paymentChoice({ payee: say(ui, recharge.label), amount: plan.price, allowsCash: false, settle }));
+      ui.open(
+        paymentChoice({
+          name: ui.t('Recharge', 'रिचार्ज'),
+          payee: say(ui, recharge.label),
+          amount: plan.price,
+          allowsCash: false,
+          settle,
+        }),
+      );
     return column(
       {},
       appBar(ui, ui.t('Plan details', 'प्लान की जानकारी')),
@@ -81,9 +98,14 @@ const summary =
       spring,
       column(
         { pad: 14 },
-        button(ui.t('Proceed to pay|Continue|Recharge now', 'आगे बढ़ें|जारी रखें|अभी रिचार्ज करें'), PURPLE, pay, {
-          id: 'btn_proceed',
-        }),
+        button(
+          ui.t('Proceed to pay|Continue|Recharge now||Get this pack', 'आगे बढ़ें|जारी रखें|अभी रिचार्ज करें||यह पैक लें'),
+          PURPLE,
+          pay,
+          {
+            id: 'btn_proceed',
+          },
+        ),
       ),
     );
   };
@@ -93,9 +115,19 @@ const plans =
   (ui) => {
     const card = (plan: Plan): Widget =>
       row(
-        { id: 'plan_card', pad: [12, 16], gap: 12, onTap: () => ui.open(summary(number, plan)) },
+        { id: 'plan_card', minH: PLAN_CARD_DP, pad: [12, 16], gap: 12, onTap: () => ui.open(summary(number, plan)) },
         title(rupees(plan.price), { size: 22, id: 'tv_price' }),
-        column({ flex: 1 }, text(validity(ui, plan), { size: 15, id: 'tv_validity' }), note(allowance(ui, plan))),
+        column(
+          { flex: 1, gap: 4 },
+          text(validity(ui, plan), { size: 15, id: 'tv_validity' }),
+          note(allowance(ui, plan)),
+          note(
+            ui.t(
+              '100 SMS/day · Free national roaming, caller tunes and live TV',
+              '100 SMS/दिन · रोमिंग, कॉलर ट्यून और लाइव टीवी मुफ़्त',
+            ),
+          ),
+        ),
         icon('chevron', { size: 20 }),
       );
     return column(
@@ -139,9 +171,13 @@ const whose: Page = (ui) => {
 
 const home: Page = (ui) => {
   const services: [Icon, string, () => void][] = [
-    ['phone', ui.t('Mobile Recharge|Recharge|Prepaid mobile', 'मोबाइल रिचार्ज|रिचार्ज'), () => ui.open(whose)],
+    [
+      'phone',
+      ui.t('Mobile Recharge|Recharge|Prepaid mobile||Top up a phone', 'मोबाइल रिचार्ज|रिचार्ज||फ़ोन में बैलेंस डालें'),
+      () => ui.open(whose),
+    ],
     ['tv', 'DTH', scenery(ui)],
-    ['bolt', ui.t('Electricity', 'बिजली'), scenery(ui)],
+    ['bolt', ui.t('Electricity||Power bill', 'बिजली||लाइट का बिल'), () => ui.open(billers)],
     ['wifi', ui.t('Broadband', 'ब्रॉडबैंड'), scenery(ui)],
     ['food', ui.t('Gas cylinder', 'गैस सिलेंडर'), scenery(ui)],
     ['card', 'FASTag', scenery(ui)],
@@ -154,6 +190,10 @@ const home: Page = (ui) => {
     topBar(
       { fill: PURPLE },
       title(say(ui, recharge.label), { flex: 1, size: 20, colour: WHITE, pad: [0, 10] }),
+      iconButton('qr', ui.t('Scan QR code||Pay at a shop', 'QR कोड स्कैन करें||दुकान पर भुगतान'), () => scanAndPay(ui), {
+        colour: WHITE,
+        id: 'iv_scan',
+      }),
       iconButton('bell', '', scenery(ui), { colour: WHITE, id: 'iv_notification' }),
     ),
     list(
