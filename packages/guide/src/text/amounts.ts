@@ -1,15 +1,15 @@
-import { RUPEES } from './data/numbers.ts';
+import { DECIMAL_POINT, RUPEES } from './data/numbers.ts';
 import { normalise } from './normalise.ts';
 import { isDigit, isFigure, numbersIn, type SpokenNumber } from './numbers.ts';
-import { spanWords } from './span.ts';
+import { spanWords, withoutArticle } from './span.ts';
 import { vocabulary, type Word, without } from './words.ts';
 
 const MAX_TYPED_CHARACTERS = 100;
 const MAX_RUPEES = 1_000_000_000;
 
 const currency = vocabulary(RUPEES, 'only, मात्र');
+const continuesNumber = vocabulary(DECIMAL_POINT, 'and, or, या');
 const paise = vocabulary('पैसे, पैसा');
-const article = vocabulary('=एक, =ek, =one');
 /** Anything but these, such as a minus sign or a slash, makes it something other than an amount. */
 const AMOUNT_CHARACTERS = /^(?:[a-z\d ,.₹=]|[\u0900-\u0963]|(?<=[a-z])-(?=[a-z]))+$/;
 const ODD_DECIMALS = /(?<![a-z\d\u0900-\u0963])\.\d|\d\.\d{3}/;
@@ -47,16 +47,12 @@ const amountWords = (text: string): Word[] =>
 
 /** The rupees that a span says: "ढाई हज़ार", "1.25 lakh", "two ninety nine वाला". Null unless it holds one amount. */
 export function readAmount(text: string): number | null {
-  const words = amountWords(text);
+  const words = withoutArticle(amountWords(text), (word) => currency.has(word) || continuesNumber.has(word));
   const all = amountsIn(words);
   const [first, second] = all;
   if (!first || !second) return first && first.value <= MAX_RUPEES ? first.value : null;
-  if (all.length > 2 || first.end === second.start) return null;
-  if (currency.has(words[first.end]))
-    return paise.has(words[second.end]) && second.value < 100 ? first.value + second.value / 100 : null;
-  // "एक रिचार्ज 299 का".
-  const amounts = all.filter(({ start, end }) => end - start > 1 || !article.has(words[start]));
-  return amounts.length === 1 ? (amounts[0]?.value ?? null) : null;
+  const hasPaise = all.length === 2 && currency.has(words[first.end]) && paise.has(words[second.end]);
+  return hasPaise && second.value < 100 ? first.value + second.value / 100 : null;
 }
 
 /** Rupees as people type them into a field: "₹1,299", "२९९", "Rs. 299/-", "ढाई सौ रुपये". Null for anything else. */

@@ -157,6 +157,7 @@ function relativeForms(): Form[] {
   const day = '(?<![\\d.])(\\d{1,2})(?!\\d)';
   const ordinal = '(?:st|nd|rd|th)(?![a-z])';
   const weekday = `(${whole(WEEKDAYS.join('|'))})`;
+  const nth = `(?:\\b[1-5]${ordinal}|${whole('last|पहले|दूसरे|तीसरे|चौथे|आखिरी|पिछले')})`;
   const nextWeek = `${whole(NEXT)} (?:${PERIODS.weeks})`;
   const edge = (names: string, date: number): Form[] =>
     [
@@ -165,8 +166,8 @@ function relativeForms(): Form[] {
     ].map((source) => relative(source, ([month], today) => dayOfMonth(date, month, today)));
   const counted: Reader = ([count, unit], today) => later(today, Number(count ?? 1), unit);
   return [
-    // "The second Monday" is not the 2nd, nor the coming Monday.
-    relative(`(?:\\b[1-5]${ordinal}|${whole('last|पहले|दूसरे|तीसरे|चौथे|आखिरी|पिछले')}) ${weekday}`, () => null),
+    // "The second Monday" is not the 2nd, nor the coming Monday, and "the first week" is no one day.
+    relative(`(?:${nearMonth}${LINKS} )?${nth} (?:${weekday}|${PERIODS.weeks})(?:${LINKS} ${nearMonth})?`, () => null),
     ...edge(LAST, LAST_DAY),
     ...edge(FIRST, 1),
     relative(

@@ -77,10 +77,9 @@ function shifted(text: string, anchor: FoundDate): FoundDate | null {
 
 function meantDate(text: string, today: string): FoundDate | undefined {
   const all = datesIn(text, { today, pastDays: 0, monthFirstIfForced: false });
-  const kept = all.filter(
+  const dates = all.filter(
     ({ start, end }) => !TAKEN_BACK_AFTER.test(text.slice(end)) && !TAKEN_BACK_BEFORE.test(text.slice(0, start)),
   );
-  const dates = kept.length > 0 ? kept : all.slice(-1);
   return (
     dates.map((date) => shifted(text, date)).find(Boolean) ??
     // "Monday, 15 January" is the 15th.

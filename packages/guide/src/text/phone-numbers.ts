@@ -1,6 +1,6 @@
 import { isFigure, numberAt } from './numbers.ts';
 import { numeralOf } from './numerals.ts';
-import { isNumeric, spanWords, withMisheardDigits } from './span.ts';
+import { isNumeric, spanWords, withMisheardDigits, withoutArticle } from './span.ts';
 import { vocabulary, type Word } from './words.ts';
 
 const MOBILE = /^(?:(?:00)?91|0)?([6-9]\d{9})$/;
@@ -35,7 +35,7 @@ function digitsAt(words: Word[], at: number): { digits: string; end: number } | 
  * word in the middle is no digit, or no number is that long.
  */
 export function readPhoneNumber(text: string): string | null {
-  const words = withMisheardDigits(spanWords(text));
+  const words = withoutArticle(withMisheardDigits(spanWords(text)), pause.has);
   const first = words.findIndex(isNumeric);
   const last = words.map(isNumeric).lastIndexOf(true);
   let digits = '';

@@ -41,7 +41,7 @@ describe('readPhoneNumber', () => {
     nau aath saat chhe paanch char teen do ek shunya pe = 9876543210; nine eight seven six five for three to one zero = 9876543210
     नाइन एट सेवन सिक्स फाइव डबल ज़ीरो थ्री टू वन = 9876500321; एक सौ बारह = 112; one hundred and eight = 108; सौ नंबर = 100
     उन्नीस सौ तीस = 1930; nineteen thirty = 1930; अठारह सौ ग्यारह बाईस ग्यारह = 1800112211; 011 2345 6789 = 01123456789
-    +44 20 7946 0000 = +442079460000; 98765 4321 = null; नौ आठ कुछ सात छह = null; बेटी = null; दो = null`,
+    +44 20 7946 0000 = +442079460000; 98765 4321 = null; नौ आठ कुछ सात छह = null; एक नंबर 9876543210 = 9876543210; बेटी = null; दो = null`,
   );
 
   it('reads back any mobile, however it is spaced', () => {
@@ -135,7 +135,8 @@ describe('readTime', () => {
     रात दो बजे = 2:00; रात पौने एक = 0:45; रात सवा नौ = 21:15; दोपहर डेढ़ = 13:30; दोपहर पौने बारह = 11:45; भोर चार बजे = 4:00
     तड़के पाँच बजे उठा दो = 5:00; tonight at 11 = 23:00; shaam saade chhe baje = 18:30; subah 5 baje = 5:00; raat barah baje = 0:00
     बीस मिनट बाद = 10:20; आधे घंटे में = 10:30; in an hour and a half = 11:30; डेढ़ घंटे बाद = 11:30; 2 hours 10 minutes = 12:10
-    in 120 minutes = 12:00; 25 बजे = null; 6:75 = null; छह सात बजे = null; six to seven = null; सुबह = null; दस मिनट कम = null`,
+    in 120 minutes = 12:00; एक अलार्म छह बजे = 6:00?; एक बजकर दस मिनट = 1:10?; I am up at 6 = 6:00?
+    ek baj ke bees = 1:20?; one hour ten minutes = 11:10; 25 बजे = null; 6:75 = null; छह सात बजे = null; six to seven = null; सुबह = null; दस मिनट कम = null`,
   );
 
   it('takes the part of the day from either text', () => {
@@ -166,7 +167,8 @@ describe('readDate', () => {
     15 तारीख से दो दिन पहले = 2027-01-13; the twenty third of February = 2027-02-23; पहली तारीख = 2027-02-01; दसवीं तारीख = 2027-01-10
     14 tarik = 2027-01-14; चौदह को = 2027-01-14; third of next month = 2027-02-03; अगले साल 15 मार्च = 2028-03-15; 28 days = 2027-02-03
     pandrah farwary = 2027-02-15; fifth May twenty twenty eight = 2028-05-05; पाँच मई दो हज़ार अट्ठाईस = 2028-05-05; tommorow = 2027-01-07
-    in a month = 2027-02-06; अगले महीने = 2027-02-06; 31 फरवरी = null; second Monday of March = null; कभी = null`,
+    in a month = 2027-02-06; अगले महीने = 2027-02-06; 15 तारीख नहीं 16 = null; first week of March = null
+    अगले महीने के पहले हफ्ते = null; 31 फरवरी = null; second Monday of March = null; कभी = null`,
   );
 });
 

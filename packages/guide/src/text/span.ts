@@ -43,3 +43,11 @@ export function withMisheardDigits(words: Word[]): Word[] {
     return digit && isInside ? respelt(word, digit) : word;
   });
 }
+
+/** Drops the एक of "एक अलार्म छह बजे", which means "an". It stays before a word that `continues` a number. */
+export function withoutArticle(words: Word[], continues: (word: Word) => boolean): Word[] {
+  const at = words.findIndex(isNumeric);
+  const [next, ...rest] = words.slice(at + 1);
+  const isArticle = /^(?:एक|ek|one)$/.test(words[at]?.text ?? '') && next && !isNumeric(next) && !continues(next);
+  return isArticle && rest.some(isNumeric) ? words.filter((_, index) => index !== at) : words;
+}

@@ -1,10 +1,10 @@
 import { addMinutes } from 'date-fns/addMinutes';
-import { PARTS_OF_DAY, PAST, SHORT_OF, TO } from './data/times.ts';
+import { AFTER_HOUR, PARTS_OF_DAY, PAST, SHORT_OF, TO } from './data/times.ts';
 import { MINUTES } from './data/units.ts';
 import { counted, measuresOf, totalOf } from './measures.ts';
 import { normalise } from './normalise.ts';
 import { isFigure, numbersIn, type SpokenNumber } from './numbers.ts';
-import { spanWords } from './span.ts';
+import { spanWords, withoutArticle } from './span.ts';
 import { split, vocabulary, type Word, without } from './words.ts';
 
 export interface ClockTime {
@@ -29,6 +29,7 @@ const parts = (Object.keys(PARTS_OF_DAY) as PartOfDay[]).map((part) => ({
 const past = vocabulary(PAST);
 const to = vocabulary(TO);
 const shortOf = vocabulary(SHORT_OF);
+const afterNumber = vocabulary(AFTER_HOUR, PAST, TO, SHORT_OF, ...Object.keys(MINUTES));
 const durationsIn = measuresOf({ minutes: MINUTES });
 
 const partIn = (words: Word[]): PartOfDay | undefined => parts.find(({ names }) => names.isIn(words))?.part;
@@ -85,13 +86,14 @@ function spokenMinutes(words: Word[]): number | null {
  * The part of the day may be in either text.
  */
 export function readTime(text: string, partOfDay: string | null, now: Date): ClockTime | null {
-  const said = spanWords(normalise(text).replace(/ oh? (?!clock)/g, ' zero '));
+  const plain = normalise(text)
+    .replace(/ oh? (?!clock)/g, ' zero ')
+    .replace(/\bi am\b/g, '');
+  const said = spanWords(plain);
   const part = partIn([...said, ...split(partOfDay ?? '')]);
   // The आधी of आधी रात is no number.
-  const words = without(
-    said,
-    parts.flatMap(({ names }) => names.find(said)),
-  );
+  const partWords = parts.flatMap(({ names }) => names.find(said));
+  const words = withoutArticle(without(said, partWords), afterNumber.has);
   const { measures, others } = durationsIn(words);
   const written = words.map(writtenMinutes).find((minutes) => minutes !== null);
   const namesTwelve = part === 'noon' || part === 'midnight';

@@ -25,3 +25,5 @@ export const PAST = 'past, after, पास्ट';
 export const TO = 'to, before, till';
 /** The minutes are taken away, wherever they stand: "दस मिनट कम सात", "सात बजने में दस मिनट". */
 export const SHORT_OF = 'कम, =kum, बाकी, बजने, पहले, =pehle, ago';
+/** What else may follow the hour. */
+export const AFTER_HOUR = 'बज*, =baj, =bj, o, oclock, and, or, या, में, =me, =mein, से';
