@@ -11,7 +11,7 @@ from .rows import Row
 from .vocabulary import PAD, Vocabulary
 
 BASE = "intfloat/multilingual-e5-small"
-COSINE_SCALE = 20.0
+COSINE_SCALE = 24.0
 UNLABELLED = -100
 
 

@@ -16,8 +16,8 @@ from .vocabulary import cut_vocabulary
 
 SEED = 1
 BATCH_SIZE = 48
-ENCODER_RATE = 1.5e-4
-HEAD_RATE = 2e-3
+# The pieces of romanised Hindi mean other things in other languages, so their vectors must move further.
+RATES = {"encoder.embeddings.word": 8e-4, "encoder.": 2e-4, "centre": 2e-4, "": 2e-3}
 WARM_UP_SHARE = 0.05
 
 
@@ -48,7 +48,7 @@ def main() -> None:
     parser.add_argument("rows", type=Path)
     parser.add_argument("folder", type=Path)
     parser.add_argument("--layers", type=int, default=12)
-    parser.add_argument("--epochs", type=int, default=5)
+    parser.add_argument("--epochs", type=int, default=4)
     options = parser.parse_args()
     torch.manual_seed(SEED)
     random = Random(SEED)
@@ -58,11 +58,13 @@ def main() -> None:
     classes = Classes.of(rows)
     vocabulary = cut_vocabulary(BASE, rows + augmenter.epoch())
     model = Interpreter(vocabulary, classes, options.layers)
-    model.seed_heads(batches_of(random.sample(rows, len(rows) // 3), vocabulary, classes, BATCH_SIZE))
+    model.seed_heads(batches_of(random.sample(rows, len(rows) // 4), vocabulary, classes, BATCH_SIZE))
     checks = batches_of(held_out, vocabulary, classes, BATCH_SIZE)
 
-    heads = [weight for name, weight in model.named_parameters() if not name.startswith("encoder.")]
-    groups = [{"params": list(model.encoder.parameters()), "lr": ENCODER_RATE}, {"params": heads, "lr": HEAD_RATE}]
+    groups = [
+        {"params": [weight], "peak": next(rate for start, rate in RATES.items() if name.startswith(start))}
+        for name, weight in model.named_parameters()
+    ]
     optimiser = torch.optim.AdamW(groups, weight_decay=0.01, fused=True)
     began, temperature = time.monotonic(), 1.0
     for epoch in range(options.epochs):
@@ -72,8 +74,8 @@ def main() -> None:
         random.shuffle(batches)
         for step, batch in enumerate(batches):
             done = (epoch + (step + 1) / len(batches)) / options.epochs
-            for group, rate in zip(optimiser.param_groups, (ENCODER_RATE, HEAD_RATE), strict=True):
-                group["lr"] = rate * min(done / WARM_UP_SHARE, (1 - done) / (1 - WARM_UP_SHARE))
+            for group in optimiser.param_groups:
+                group["lr"] = group["peak"] * min(done / WARM_UP_SHARE, (1 - done) / (1 - WARM_UP_SHARE))
             loss = model.loss(batch)
             loss.backward()
             torch.nn.utils.clip_grad_norm_(model.parameters(), 5.0, foreach=True)
@@ -82,6 +84,7 @@ def main() -> None:
             if step % 100 == 0:
                 print(f"{done:.0%} after {time.monotonic() - began:.0f} s, loss {loss.item():.2f}", flush=True)
         temperature = measure(model, checks)
+        torch.save({"weights": model.state_dict(), "vocabulary": (vocabulary.tokenizer_json, vocabulary.sources), "classes": classes}, options.rows.with_suffix(".pt"))
     export(model, temperature, vocabulary, classes, options.folder)
 
 
