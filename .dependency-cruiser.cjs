@@ -1,13 +1,44 @@
 const never = (name, from, to) => ({ name, severity: 'error', from, to });
 const TESTS = '\\.test\\.ts$|/(testing|integration)/';
+const ENGINE = '^packages/guide/src';
+
+/** The engine's folders, lowest first. */
+const LAYERS = [
+  ['text'],
+  ['screen', 'knowledge'],
+  ['scam', 'privacy', 'overlay'],
+  ['bills', 'understanding'],
+  ['planner'],
+  ['teacher'],
+  ['session'],
+];
+const folders = (names) => `${ENGINE}/(${names.join('|')})/`;
+const downwardsOnly = LAYERS.slice(0, -1).map((layer, at) =>
+  never(
+    'engine-imports-downwards',
+    { path: folders(layer), pathNot: TESTS },
+    { path: folders(LAYERS.slice(at + 1).flat()) },
+  ),
+);
 
 module.exports = {
   forbidden: [
+    ...downwardsOnly,
+    never('privacy-and-scam-import-one-way', { path: folders(['privacy']) }, { path: folders(['scam']) }),
+    never(
+      'machine-touches-no-port',
+      { path: `${ENGINE}/session/(machine|conversation|task|stage)/` },
+      { path: `${ENGINE}/session/runtime/` },
+    ),
     never('packages-never-import-apps', { path: '^packages/' }, { path: '^apps/' }),
     never('protocol-stands-alone', { path: '^packages/protocol/' }, { path: '^packages/(?!protocol/)' }),
     never('engine-knows-no-practice-app', { path: '^packages/guide/' }, { path: '^packages/practice/' }),
     never('apps-stay-apart', { path: '^apps/([^/]+)/', pathNot: TESTS }, { path: '^apps/', pathNot: '^apps/$1/' }),
-    never('packages-use-no-node', { path: '^packages/', pathNot: TESTS }, { dependencyTypes: ['core'] }),
+    never(
+      'packages-use-no-node',
+      { path: '^packages/', pathNot: [TESTS, '^packages/interpreter/src/node'] },
+      { dependencyTypes: ['core'] },
+    ),
     never('packages-use-no-react', { path: '^packages/' }, { path: 'node_modules/(react|expo)' }),
     never(
       'features-meet-at-their-index',

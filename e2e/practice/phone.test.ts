@@ -117,7 +117,7 @@ it('says that a call from a scam alert would be real, and makes none unless told
   const { app, screen } = await openPractice();
   await screen.open('Messages', 'thread_0');
   await screen.say('How do I reply to this');
-  await screen.press('call1930');
+  await screen.press('dial:1930');
   await app.see(app.t('This is only practice, but the call to {number} would be real.', { number: '1930' }));
   await app.press('Keep practising');
   expect((await screen.glance()).tone).toBe('danger');

@@ -1,2 +1,2 @@
-export { layOut, type Pointer } from './layout.ts';
+export { type Keyboard, layOut, type Pointer } from './layout.ts';
 export * from './types.ts';

@@ -1,8 +1,7 @@
 import type { Direction } from '@phone-guide/protocol';
 import { centreOf } from '../screen/geometry.ts';
 import type { Rect } from '../screen/types.ts';
-import type { Display } from '../session/device.ts';
-import type { Bubble, OverlayModel } from './types.ts';
+import type { Bubble, Display, OverlayModel } from './types.ts';
 
 /** What to show on the screen itself. */
 export type Pointer =
@@ -10,6 +9,8 @@ export type Pointer =
   | { kind: 'longPress'; rect: Rect }
   /** `direction` is the finger's. */
   | { kind: 'swipe'; direction: Direction; within?: Rect }
+  /** A short drag inside one control. */
+  | { kind: 'slide'; direction: Direction; rect: Rect }
   /** From the top edge, which opens the quick settings. */
   | { kind: 'pullDown' }
   | { kind: 'back' | 'home' };
@@ -25,6 +26,7 @@ const MAX_BUBBLE_WIDTH_DP = 480;
 const SWIPE_LENGTH_DP = 170;
 /** A taller target, such as a whole photo, is ringed at its middle, which leaves room for the bubble. */
 const MAX_RING_HEIGHT_DP = 160;
+const SLIDE_SHARE = { upright: 1 / 3, across: 0.4 };
 const NAVIGATION_BUTTON_DP = 56;
 
 const FINGER: Record<Direction, { x: number; y: number }> = {
@@ -46,6 +48,17 @@ function swipeIn(area: Rect, direction: Direction): Marks {
   const centre = { x: centreOf(area).x, y: area.y + area.h * 0.66 };
   const at = (sign: number) => ({ x: centre.x + sign * finger.x * reach, y: centre.y + sign * finger.y * reach });
   return { rings: [], gesture: { kind: 'swipe', from: at(-1), to: at(1) } };
+}
+
+/** From the middle of the control. A wheel shows three values, so a third of it is one notch. */
+function slideIn(rect: Rect, direction: Direction): Marks {
+  const finger = FINGER[direction];
+  const from = centreOf(rect);
+  const to = {
+    x: from.x + finger.x * rect.w * SLIDE_SHARE.across,
+    y: from.y + finger.y * rect.h * SLIDE_SHARE.upright,
+  };
+  return { rings: [{ rect: ringAround(rect) }], gesture: { kind: 'swipe', from, to } };
 }
 
 function navigationMarks(kind: 'back' | 'home', { size, insets, navigation, backOnRight }: Display): Marks {
@@ -85,6 +98,8 @@ function marksFor(pointer: Pointer | undefined, display: Display, free: Rect): M
       const bottom = Math.min(within.y + within.h, free.y + free.h);
       return swipeIn(bottom > top ? { ...within, y: top, h: bottom - top } : free, pointer.direction);
     }
+    case 'slide':
+      return slideIn(pointer.rect, pointer.direction);
     case 'pullDown': {
       const from = { x: display.size.w / 2, y: 4 };
       return { rings: [], gesture: { kind: 'swipe', from, to: { ...from, y: from.y + SWIPE_LENGTH_DP } } };

@@ -1,4 +1,14 @@
-import type { Point, Rect } from '../screen/types.ts';
+import type { Point, Rect, Size } from '../screen/types.ts';
+
+export interface Display {
+  /** In dp, as are all bounds that a Device reports or draws. */
+  size: Size;
+  /** The status bar or cut-out, and the navigation bar. */
+  insets: { top: number; bottom: number };
+  navigation: 'buttons' | 'gestures';
+  /** Samsung and some others put the Back button to the right of Home. */
+  backOnRight?: boolean;
+}
 
 export interface OverlayButton {
   /** Comes back in a `press` event. */

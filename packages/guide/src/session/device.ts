@@ -1,18 +1,8 @@
 import type { Language } from '@phone-guide/protocol';
-import type { OverlayModel } from '../overlay/types.ts';
-import type { InstalledApp, Rect, Screen, Size } from '../screen/types.ts';
+import type { Display, OverlayModel } from '../overlay/index.ts';
+import type { InstalledApp, Rect, Screen } from '../screen/types.ts';
 
 export type Cancel = () => void;
-
-export interface Display {
-  /** In dp, as are all bounds that a Device reports or draws. */
-  size: Size;
-  /** The status bar or cut-out, and the navigation bar. */
-  insets: { top: number; bottom: number };
-  navigation: 'buttons' | 'gestures';
-  /** Samsung and some others put the Back button to the right of Home. */
-  backOnRight?: boolean;
-}
 
 export interface DeviceStatus {
   /** The accessibility service is running. */

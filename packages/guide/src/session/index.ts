@@ -1,5 +1,5 @@
-export { DOUBLE_TAP_MS } from './buttons.ts';
+export { DOUBLE_TAP_MS } from './conversation/input.ts';
 export * from './device.ts';
+export type { SessionState } from './machine/state.ts';
 export * from './ports.ts';
 export { GuideSession } from './session.ts';
-export type { SessionState } from './task/journal.ts';

@@ -1,6 +1,7 @@
 import type { Language, PlanReply, ReminderKind } from '@phone-guide/protocol';
 import type { Route } from '../planner/types.ts';
 import type { SafeRequest } from '../privacy/index.ts';
+import type { Interpreter } from '../understanding/index.ts';
 import type { Device } from './device.ts';
 
 export type CloudResult =
@@ -62,6 +63,8 @@ export interface Memory {
   /** Called only once the learner has agreed or asked. */
   addReminder(reminder: ReminderDraft): Promise<void>;
   addToList(items: string[]): Promise<void>;
+  /** `title` is null if the learner gave it no name. */
+  addNote(note: { title: string | null; body: string }): Promise<void>;
 }
 
 export interface GuideSettings {
@@ -78,13 +81,14 @@ export interface GuideSettings {
 export type Exit =
   | { kind: 'dial'; number: string }
   | { kind: 'share'; text: string }
-  /** `type` is typed input, `speech` the language download, and `fix` the way to switch the guide on. */
-  | { kind: 'open'; screen: 'type' | 'speech' | 'fix' | 'vault' | 'reminders' | 'diary' }
+  /** `type` is typed input, `speech` the language download, `voice` the speed of speech, and `fix` the way to switch the guide on. */
+  | { kind: 'open'; screen: 'type' | 'speech' | 'voice' | 'fix' | 'vault' | 'reminders' | 'diary' }
   /** The reminder form, for a bill whose date the guide could not read. */
   | { kind: 'newReminder'; draft: Partial<ReminderDraft> };
 
 export interface Ports {
   device: Device;
+  interpreter: Interpreter;
   cloud: Cloud;
   memory: Memory;
   settings(): GuideSettings;

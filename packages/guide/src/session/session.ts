@@ -1,117 +1,127 @@
-import type { OverlayModel } from '../overlay/types.ts';
-import { Context } from './context.ts';
-import type { Choices } from './cue.ts';
+import { observable, runInAction } from 'mobx';
+import type { OverlayModel } from '../overlay/index.ts';
+import type { Goal } from '../understanding/index.ts';
 import type { Cancel, ControlEvent } from './device.ts';
-import { Dispatcher } from './dispatcher.ts';
-import { Microphone } from './microphone.ts';
-import { SAY } from './phrases.ts';
+import { INITIAL_STATE, type MachineState, type SessionState, sessionStateOf } from './machine/state.ts';
 import type { Ports } from './ports.ts';
-import type { SessionState } from './task/journal.ts';
+import { Microphone } from './runtime/microphone.ts';
+import { Runner } from './runtime/runner.ts';
+import { NOTHING_DRAWN } from './stage/drawing.ts';
 
-/** The guide as the app sees it: its state, and the ways in for what the learner says and presses. */
+const NO_ADD_ONS: string[] = [];
+
+type Face = Pick<GuideSession, 'state' | 'goal' | 'stepIndex' | 'addOns' | 'overlay' | 'sent'>;
+
+const faceOf = (state: MachineState, overlay: OverlayModel): Face => ({
+  state: sessionStateOf(state),
+  goal: state.task?.goal.text ?? '',
+  stepIndex: state.task?.stepIndex ?? 0,
+  addOns: state.task?.addOns ?? NO_ADD_ONS,
+  overlay,
+  sent: state.sent,
+});
+
+/** The guide as the app sees it: its observable state, and the ways in for what the learner says and presses. */
 export class GuideSession {
-  private readonly context: Context;
-  private readonly dispatcher: Dispatcher;
+  private readonly face: Face = observable(faceOf(INITIAL_STATE, NOTHING_DRAWN), {}, { deep: false });
+  private readonly runner: Runner;
   private readonly microphone: Microphone;
   private readonly unsubscribe: Cancel;
 
   constructor(ports: Ports) {
-    this.context = new Context(ports, { taskControls: () => this.taskControls(), onFault: () => this.onFault() });
-    this.dispatcher = new Dispatcher(this.context);
-    this.microphone = new Microphone(this.context, (text) => this.say(text));
-    this.unsubscribe = ports.device.onControl((event) => this.context.guard(() => this.onControl(event)));
+    this.runner = new Runner(ports, (state, overlay) => {
+      if (!state.stage.isListening) this.microphone.cancel();
+      runInAction(() => Object.assign(this.face, faceOf(state, overlay)));
+    });
+    this.microphone = new Microphone(this.runner);
+    this.unsubscribe = ports.device.onControl((event) => this.onControl(event));
   }
 
   get state(): SessionState {
-    return this.overlay.chip?.listening ? 'listening' : (this.dispatcher.latest?.journal.progress.state ?? 'idle');
+    return this.face.state;
   }
 
+  /** The words of the current or last task. */
   get goal(): string {
-    return this.dispatcher.latest?.journal.brief.goal ?? '';
+    return this.face.goal;
   }
 
   get stepIndex(): number {
-    return this.dispatcher.latest?.journal.progress.stepIndex ?? 0;
+    return this.face.stepIndex;
   }
 
+  /** The words of its additions and corrections. */
   get addOns(): string[] {
-    return this.dispatcher.latest?.journal.progress.addOns ?? [];
+    return this.face.addOns;
   }
 
   get overlay(): OverlayModel {
-    return this.context.stage.overlay;
+    return this.face.overlay;
   }
 
-  /** The exact texts that went to the model in the current or last task. They are held in memory only. */
+  /** The latest texts that went to the model, exactly as they went. They are held in memory only. */
   get sent(): string[] {
-    return this.context.sent;
+    return this.face.sent;
   }
 
   /** Takes any request, typed or heard. A goal that family wrote only starts a task, and consents to nothing. */
   say(request: string, { fromFamily = false }: { fromFamily?: boolean } = {}): void {
-    this.wake(() => this.dispatcher.take(request.trim(), fromFamily));
+    this.runner.dispatch({ type: 'said', text: request.trim(), isFromFamily: fromFamily });
+  }
+
+  /** Starts a goal that needs no interpreting, such as that of "Help me pay". `goalFor` makes one. */
+  start(goal: Goal): void {
+    this.runner.dispatch({ type: 'started', goal });
+  }
+
+  /** Shows the buttons for 112, 108 and family, and ends whatever was under way. */
+  showEmergency(): void {
+    this.runner.dispatch({ type: 'emergency' });
   }
 
   holdTalk(): void {
-    this.wake(() => {
-      this.microphone.hold(this.dispatcher.apps.map(({ label }) => label));
-      this.dispatcher.loadApps();
-    });
+    try {
+      this.microphone.hold();
+    } catch {
+      this.runner.dispatch({ type: 'fault' });
+    }
   }
 
   releaseTalk(): void {
-    this.context.guard(() => this.microphone.release());
+    this.microphone.release();
   }
 
   repeat(): void {
-    this.context.stage.repeat();
+    this.runner.dispatch({ type: 'repeat' });
   }
 
   stop(): void {
-    this.microphone.cancel();
-    this.dispatcher.stop();
+    this.runner.dispatch({ type: 'stop' });
   }
 
   /** Keeps the talk chip on screen between tasks. Nothing is read until it is used. */
   keepChip(isKept: boolean): void {
-    this.wake(() => {
-      this.context.stage.keepChip(isKept);
-      this.dispatcher.loadApps();
-    });
+    this.runner.dispatch({ type: 'chipKept', isKept });
+  }
+
+  /**
+   * Resolves once nothing is being interpreted, read or stored. It does not wait for the cloud or the microphone, which
+   * run on the Device's clock.
+   */
+  idle(): Promise<void> {
+    return this.runner.idle();
   }
 
   dispose(): void {
-    this.context.stage.keepChip(false);
+    this.keepChip(false);
     this.stop();
     this.unsubscribe();
   }
 
-  /** With no conversation under way, the guide starts in the language of the settings. */
-  private wake(work: () => void): void {
-    const { stage, ports } = this.context;
-    this.context.guard(() => {
-      if (!stage.cue) stage.language = ports.settings().language;
-      work();
-    });
-  }
-
   private onControl(event: ControlEvent): void {
-    const { stage } = this.context;
-    if (event.type === 'press') stage.press(event.buttonId);
+    if (event.type === 'press') this.runner.dispatch({ type: 'pressed', buttonId: event.buttonId });
     else if (event.type === 'chipHeld') this.holdTalk();
     else if (event.type === 'chipReleased') this.releaseTalk();
-    else if (!stage.unhide()) this.wake(() => this.dispatcher.invite());
-  }
-
-  private taskControls(): Choices | null {
-    const { task } = this.dispatcher;
-    return task && { help: task.isAlerting ? undefined : () => this.dispatcher.offerHelp(), stop: () => this.stop() };
-  }
-
-  private onFault(): void {
-    const { task } = this.dispatcher;
-    this.microphone.cancel();
-    if (task) task.fail();
-    else this.context.tell({ say: [SAY.wentWrong] });
+    else this.runner.dispatch({ type: 'chipTapped' });
   }
 }

@@ -1,20 +1,25 @@
+import type { PastStep } from '../planner/index.ts';
 import { redact } from '../privacy/index.ts';
-import type { Context } from '../session/context.ts';
-import type { Journal } from '../session/task/journal.ts';
+import type { InstalledApp } from '../screen/index.ts';
 import type { Phrase } from '../text/index.ts';
+
+interface StuckTask {
+  goal: string;
+  history: PastStep[];
+  apps: InstalledApp[];
+}
 
 const MAX_LABEL_CHARACTERS = 40;
 
-const SHALL_WE_SEND: Phrase = { hi: 'परिवार को यह संदेश भेजें?', en: 'Shall we send this to your family?' };
 const NEED_HELP: Phrase = {
   hi: 'मुझे फ़ोन में थोड़ी मदद चाहिए। समय मिले तो फ़ोन करना।',
   en: 'I need a little help with my phone. Please call when you can.',
 };
 
-function noteOn({ brief, history }: Journal): Phrase[] {
-  const goal = redact(brief.goal);
+function noteOn({ goal: said, history, apps }: StuckTask): Phrase[] {
+  const goal = redact(said);
   const last = history.filter(({ action }) => action === 'tap').at(-1);
-  const app = brief.apps.find(({ packageName }) => packageName === last?.packageName)?.label;
+  const app = apps.find(({ packageName }) => packageName === last?.packageName)?.label;
   // A long label is likely to be someone's message.
   const label =
     last && !last.confidential && last.label.length <= MAX_LABEL_CHARACTERS ? redact(last.label) : undefined;
@@ -25,9 +30,5 @@ function noteOn({ brief, history }: Journal): Phrase[] {
   ];
 }
 
-/** Shows a short redacted note of where the learner stopped. Only their own press opens the share sheet. */
-export function askFamily(context: Context, journal: Journal | undefined): void {
-  const { ports, stage } = context;
-  const text = [NEED_HELP, ...(journal ? noteOn(journal) : [])].map((phrase) => phrase[stage.language]).join(' ');
-  context.tell({ title: SHALL_WE_SEND, say: [text], choices: { share: () => ports.exit({ kind: 'share', text }) } });
-}
+/** A short redacted note for family, with where the learner stopped if they were in a task. */
+export const familyNote = (task: StuckTask | null): Phrase[] => [NEED_HELP, ...(task ? noteOn(task) : [])];

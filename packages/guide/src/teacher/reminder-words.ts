@@ -3,7 +3,6 @@ import { format } from 'date-fns/format';
 import { formatISO } from 'date-fns/formatISO';
 import { hi } from 'date-fns/locale/hi';
 import { parseISO } from 'date-fns/parseISO';
-import type { ReminderDraft } from '../session/ports.ts';
 import type { Phrase } from '../text/index.ts';
 
 export const DEFAULT_LEAD_DAYS = 2;
@@ -27,7 +26,7 @@ export function dueOn({ label, dueDate }: { label: string; dueDate: string }): P
 }
 
 /** Everything that a reminder holds, so that a misheard date or a misread amount is noticed. */
-export function describeReminder(reminder: Omit<ReminderDraft, 'leadDays'>): Phrase[] {
+export function describeReminder(reminder: { label: string; dueDate: string; amount: number | null }): Phrase[] {
   const { amount } = reminder;
   return [dueOn(reminder), ...(amount ? [{ hi: `रकम ₹${amount} है।`, en: `The amount is ₹${amount}.` }] : [])];
 }

@@ -10,7 +10,7 @@ const WAIT_STEP_MS = 1000;
 const WAIT_IN_TASK_MS = 30_000;
 const WAIT_BETWEEN_TASKS_MS = 4000;
 const ANY_WORDS = { en: 'How are you', hi: 'आप कैसे हैं' };
-const DIAL_BUTTON = /^(?:dial:|call)(\d+)$/;
+const DIAL_BUTTON = /^dial:(\d+)$/;
 
 interface Utterance {
   text: string;

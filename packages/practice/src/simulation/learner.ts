@@ -6,7 +6,7 @@ import { PRACTICE_PIN } from '../apps/payment.ts';
 const ASKS_IF_DONE = /(task|it) done\?|did it work\?|(काम|भुगतान) हो गया\?/i;
 /** Buttons that go on with the task. None of them dials or asks family. */
 const ONWARD = ['goBackSafely', 'continue', 'showMe', 'guess', 'retry', 'resume'];
-const ANSWER_BUTTON = /^(answer\d|addOn|newTask)$/;
+const ANSWER_BUTTON = /^answer\d$/;
 
 /** All that a learner knows by themselves, besides how to pay. */
 export interface Purpose {

@@ -55,6 +55,11 @@ export class SimulatedMemory implements Memory {
     this.known.reminders = [...others, { ...draft, amount: draft.amount ?? old?.amount ?? null }];
   }
 
+  async addNote({ title, body }: { title: string | null; body: string }): Promise<void> {
+    const { notes } = this.known;
+    this.known.notes = [...notes, { id: String(notes.length), title: title ?? body, body, keywords: [] }];
+  }
+
   async addToList(items: string[]): Promise<void> {
     const { title = '', items: before = [] } = this.known.shoppingList ?? {};
     const unique = new Map([...before, ...items].map((item) => [keyOf(item), item]));

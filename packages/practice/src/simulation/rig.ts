@@ -9,6 +9,7 @@ import {
   type Point,
   type Rect,
 } from '@phone-guide/guide';
+import { interpreter } from '@phone-guide/interpreter/node';
 import type { Language } from '@phone-guide/protocol';
 import { PracticeDevice, SETTLE_MS } from '../phone/device.ts';
 import { Finger } from '../phone/finger.ts';
@@ -64,6 +65,7 @@ export class PracticeRig implements Body {
     });
     this.session = new GuideSession({
       device: this.device,
+      interpreter,
       cloud,
       memory: this.memory,
       settings: () => ({ language, scamWarnings: true, keepHistory: true, offerLessHelp: true, familyPhone: null }),
@@ -156,9 +158,9 @@ export class PracticeRig implements Body {
   }
 
   private async settle(): Promise<void> {
-    const session: GuideSession & { idle?(): Promise<void> } = this.session;
-    await session.idle?.();
+    await this.session.idle();
     for (let turn = 0; turn < FLUSH_TURNS; turn++) await undefined;
+    await this.session.idle();
   }
 
   private async act(what: string, action: () => void, milliseconds = REACTION_MS): Promise<void> {

@@ -1,55 +1,47 @@
-import type { Context } from '../context.ts';
-import { SAY } from '../phrases.ts';
-import type { Look } from './lookout.ts';
-import { callOn } from './sight.ts';
+import { wishOf } from '../../knowledge/index.ts';
+import type { Turn } from '../machine/turn.ts';
+import { HIDE } from '../stage/card.ts';
+import { SAY } from '../stage/phrases.ts';
+import { frontCard, hide, keepShowing, show } from '../stage/stage.ts';
+import { type Arrival, callOn } from './snapshot.ts';
 
-const ABOUT_A_CALL = /\b(?:call|dialer)\b/;
-
-/** Screens that are no part of the task: a phone call, and our own app when the guide has sent the learner there. */
-export class Interruptions {
-  private readonly context: Context;
-  private readonly isAboutACall: boolean;
-  private isInCall = false;
-  /** The last screen was not a call's. */
-  private wasElsewhere = false;
-  private hasSeenAnApp = false;
-
-  constructor(context: Context, taskKey: string) {
-    this.context = context;
-    this.isAboutACall = ABOUT_A_CALL.test(taskKey);
-  }
-
-  /** Says whether the task should stand by, and if so gets the guide out of the way. */
-  standsBy(look: Look): boolean {
-    return this.forCall(look) || this.forOwnApp();
-  }
-
-  /** The learner has asked for the guide, so a call that is still on no longer silences it. */
-  end(): void {
-    this.isInCall = false;
-  }
-
-  private forCall({ sight, wasTapped }: Look): boolean {
-    const { stage } = this.context;
-    const call = callOn(sight.view);
-    const wasInCall = this.isInCall;
-    const hasArrived = this.wasElsewhere && !wasTapped;
-    this.wasElsewhere = call === null;
-    this.isInCall = call !== null && (wasInCall || (hasArrived && (call === 'ringing' || !this.isAboutACall)));
-    if (this.isInCall && !wasInCall) {
-      stage.show({ say: [SAY.afterCall], silent: true, choices: { hide: stage.hide } });
-      stage.hide();
-    }
-    return this.isInCall;
-  }
-
-  /** The learner may be typing an answer there, or looking up a password. */
-  private forOwnApp(): boolean {
-    const { stage, ports } = this.context;
-    const { ownAppInFront } = ports.device.status();
-    this.hasSeenAnApp ||= !ownAppInFront;
-    if (!ownAppInFront || !this.hasSeenAnApp) return false;
-    if (stage.hasAside) stage.keep({ say: [SAY.comeBack] });
-    return stage.hasAside || stage.cue?.hear !== undefined;
-  }
+function isAboutACall({ task: { goal } }: Turn): boolean {
+  const { flow, in: kinds = '' } = wishOf(goal.intent);
+  return flow === 'call' || kinds.split(' ').includes('dialer') || /call/i.test(goal.intent);
 }
+
+function forCall(turn: Turn, { snapshot, wasTapped }: Arrival): boolean {
+  const { task, state } = turn;
+  const { phase } = state;
+  const { wasOffCall, hasSeenAnApp } = task.screens;
+  const call = callOn(snapshot.view);
+  task.screens = { ...task.screens, wasOffCall: call === null };
+  if (phase.name === 'inCall' && !call)
+    turn.enter(phase.wasPaused ? { name: 'paused', on: null } : { name: 'reading' });
+  if (!call || phase.name === 'inCall') return call !== null;
+  // The request before this one was the call itself, and they have yet to talk.
+  const isTheirs = task.origin === 'queue' && !hasSeenAnApp;
+  const hasCome = wasOffCall && !wasTapped && (call === 'ringing' || !isAboutACall(turn));
+  if (!isTheirs && !hasCome) return false;
+  task.screens = { ...task.screens, hasSeenAnApp: true };
+  turn.enter({ name: 'inCall', wasPaused: phase.name === 'paused' });
+  show(turn, { say: [SAY.afterCall], silent: true, choices: [HIDE] });
+  if (hasCome) hide(turn);
+  return true;
+}
+
+/** The learner may be typing an answer there, or looking up a password. */
+function forOwnApp(turn: Turn): boolean {
+  const { task, state, world } = turn;
+  if (!world.status.ownAppInFront) task.screens = { ...task.screens, hasSeenAnApp: true };
+  if (!world.status.ownAppInFront || !task.screens.hasSeenAnApp) return false;
+  if (!state.stage.aside) return frontCard(state)?.awaits !== undefined;
+  if (state.phase.name !== 'paused' && !state.stage.main?.card.awaits) {
+    turn.enter({ name: 'reading' });
+    keepShowing(turn, { say: [SAY.comeBack] });
+  }
+  return true;
+}
+
+/** Gets the guide out of the way of a screen that is no part of the task, and says whether this is one. */
+export const standsBy = (turn: Turn, arrival: Arrival): boolean => forCall(turn, arrival) || forOwnApp(turn);

@@ -1,19 +1,19 @@
-import { slotsOf } from '../../language/index.ts';
-import { billKindOf, type PastStep, plan } from '../../planner/index.ts';
-import type { Classification } from '../../privacy/index.ts';
+import { type PastStep, type Plan, plan } from '../../planner/index.ts';
 import { consequenceOf } from '../../scam/index.ts';
 import { CONSEQUENCES } from '../../scam/knowledge/consequences.ts';
 import type { View } from '../../screen/index.ts';
-import { askFamily } from '../../teacher/family-note.ts';
 import type { Phrase } from '../../text/index.ts';
-import type { Context } from '../context.ts';
-import { SAY } from '../phrases.ts';
-import { BillFacts } from './bill-facts.ts';
-import type { Journal } from './journal.ts';
-import { type Move, quit, replan } from './moves.ts';
-import { isFlicker, type Sight } from './sight.ts';
+import type { PaymentState, TaskState } from '../machine/state.ts';
+import type { Turn } from '../machine/turn.ts';
+import { choice } from '../stage/card.ts';
+import { billFor, withPlan, withReceipt } from './bill-facts.ts';
+import { ask, giveUp, replan } from './lifecycle.ts';
+import { addSteps, isJourney, planInputOf } from './record.ts';
+import { isFlicker, type Protection, type Snapshot, textOn } from './snapshot.ts';
+import { succeed } from './wrap-up.ts';
 
 const PAID: PastStep = { action: 'pay', label: '' };
+const UNPAID: PaymentState = { stage: 'none', isCleared: false, tappedOn: null };
 const SPENDING: (Phrase | null)[] = [CONSEQUENCES.pay.says, CONSEQUENCES.order.says];
 
 /** A payment whose end nobody saw may be pending for this long. */
@@ -25,118 +25,156 @@ const MONEY = /(?:₹|\brs\.?|\binr|रु\.?) ?[\d०-९]|payment|transaction|
 const PENDING =
   /(?:payment|transaction|recharge|भुगतान|पेमेंट|रिचार्ज)[^\n]{0,20}(?:pending|processing|in progress|लंबित|हो रहा)|processing (?:your )?(?:payment|transaction|recharge)/i;
 
-const textOn = ({ controls }: View): string => controls.flatMap(({ texts }) => texts).join('\n');
+const WORDS = {
+  didItWork: { hi: 'क्या भुगतान हो गया?', en: 'Did it work?' },
+  mayHavePaid: {
+    hi: 'हो सकता है थोड़ी देर पहले इसके पैसे कट चुके हों। पहले बैंक का SMS देख लीजिए। फिर भी आगे बढ़ें?',
+    en: "You may have paid for this a little while ago. Check your bank's SMS first. Shall we still go on?",
+  },
+  doNotPayAgain: {
+    hi: 'अभी दोबारा पैसे मत दीजिए, भुगतान अटका हो सकता है। थोड़ी देर में बैंक का SMS देखिए, या परिवार से पूछिए।',
+    en: "Do not pay again yet: the payment may be pending. Check your bank's SMS in a while, or ask your family.",
+  },
+} satisfies Record<string, Phrase>;
 
-/** Keeps track of whether money may have left, so that the guide never leads to paying twice. */
-export class Payment {
-  /** Null unless the task is a recharge or a bill. */
-  readonly bill: BillFacts | null;
-  private readonly context: Context;
-  private readonly journal: Journal;
-  /** Equal for two tasks that pay for the same thing. */
-  private readonly purpose: string;
-  /** The learner was on a page for paying, and the guide saw nothing of what they did there. */
-  private mayHavePaid = false;
-  /** The screen on which a ringed button that spends was tapped, until the app has answered with another. */
-  private tappedPayOn: Sight | null = null;
+/** Equal for two tasks that pay for the same thing. */
+const purposeOf = ({ bill, skill }: TaskState): string => (bill && bill.kind !== 'other' ? bill.kind : skill.key);
 
-  constructor(context: Context, journal: Journal) {
-    const { goal, destination } = journal.brief;
-    const billKind = destination ? null : billKindOf(goal);
-    this.context = context;
-    this.journal = journal;
-    this.bill = billKind && new BillFacts(context, billKind, goal);
-    this.purpose = billKind && billKind !== 'other' ? billKind : journal.skill.key;
-  }
+export function markUnsettled({ state, task, time }: Turn): void {
+  state.unsettled = { ...state.unsettled, [purposeOf(task)]: time };
+}
 
-  /** `sight` is the screen on which the step was taken. */
-  noteStep(step: PastStep, sight: Sight | null): void {
-    const named = sight?.view.controls.filter(({ label }) => step.action === 'tap' && label === step.label) ?? [];
-    const spends = named.some((control) => SPENDING.includes(consequenceOf(control, '')));
-    this.tappedPayOn = spends && !step.wrong ? sight : null;
-    if (named.length === 1 && !step.confidential) this.bill?.readPlan(named);
-  }
+function settle({ state, task }: Turn): void {
+  const { [purposeOf(task)]: _, ...others } = state.unsettled;
+  state.unsettled = others;
+  task.payment = UNPAID;
+}
 
-  /** Only a yes or no is kept of a protected screen: was it for paying, or for something else such as signing in? */
-  noteProtected(view: View, reason: Classification['reason']): void {
-    this.mayHavePaid ||= this.isPartOfTask() && (reason !== 'secret' || this.takesPayment(textOn(view)));
-    this.tappedPayOn = null;
-    if (this.mayHavePaid) this.context.unsettledPayments.set(this.purpose, this.now());
-  }
+/** `snapshot` is the screen on which the step was taken. `commits` says that it was the checked or agreed one. */
+export function notePaymentStep({ task, world }: Turn, step: PastStep, snapshot: Snapshot, commits: boolean): void {
+  const named = snapshot.view.controls.filter(({ label }) => step.action === 'tap' && label === step.label);
+  const spends = !step.wrong && named.some((control) => SPENDING.includes(consequenceOf(control, '')));
+  const goesOn = !step.wrong && step.action !== 'back' && step.action !== 'home';
+  const isCleared = goesOn && (commits || task.payment.isCleared);
+  task.payment = { ...task.payment, isCleared, tappedOn: spends ? snapshot : null };
+  if (task.bill && named.length === 1 && !step.confidential) task.bill = withPlan(task.bill, named, world.now);
+}
 
-  /** A Pay button was tapped on this very screen, and nothing has come of it yet. */
-  isUnansweredOn({ key, view }: Sight): boolean {
-    const before = this.tappedPayOn;
-    return before !== null && (before.key === key || isFlicker(before.view, view));
-  }
+/** Whether a protected screen that can be read is for paying, and not for something else such as signing in. */
+export function isForPaying({ task }: Turn, view: View, protection: Protection): boolean {
+  if (protection !== 'secret') return protection === 'paymentChoice';
+  const text = textOn(view);
+  return PAYS.test(text) || (!SIGNS_IN.test(text) && (MONEY.test(text) || task.payment.tappedOn !== null));
+}
 
-  /** Reads the screen if it says that the payment went through, and tells whether it does. */
-  takeReceipt({ view }: Sight): boolean {
-    const { history } = this.journal;
-    const { launcherPackage } = this.context.ports.device.status();
-    const shop = history.filter(({ packageName }) => packageName !== launcherPackage).at(-1)?.packageName;
-    // Last month's "Recharge successful" in the inbox proves nothing.
-    if (shop !== view.screen.packageName) return false;
-    const { sure, step } = plan({ ...this.journal.inputFor(view), history: [...history, PAID] });
-    const isReceipt = sure && step.kind === 'done' && !PENDING.test(textOn(view));
-    if (isReceipt) this.bill?.readReceipt(view.controls);
-    return isReceipt;
-  }
+/** Not so a payment app that a slip opened, or that the learner was leaving as the task began. */
+function isPartOfTask({ task: { goal, bill, history }, world }: Turn): boolean {
+  const last = history.at(-1);
+  if (isJourney(goal)) return false;
+  if (bill || goal.slots.amount) return true;
+  return last !== undefined && !(last.wrong && last.packageName === world.status.launcherPackage);
+}
 
-  /** What must be settled before any further step. Unless the screen shows a receipt, only the learner knows. */
-  question(sight: Sight): Move | null {
-    const isPending = PENDING.test(textOn(sight.view));
-    if (!isPending && !this.isUnansweredOn(sight)) this.tappedPayOn = null;
-    if (!this.mayHavePaid && !this.tappedPayOn) return this.aboutEarlierTask();
-    const yes = (): Move => {
-      this.settle();
-      this.journal.add([PAID]);
-      return { kind: 'succeed' };
-    };
-    if (this.takeReceipt(sight)) return yes();
-    const choices = { askFamily: () => askFamily(this.context, this.journal) };
-    const no = (): Move => {
-      this.context.unsettledPayments.set(this.purpose, this.now());
-      return { kind: 'end', lastWord: { say: [SAY.doNotPayAgain], choices } };
-    };
-    const answers = { yes, no, notPaid: isPending ? undefined : this.goOn };
-    // After a mere tap the app may only be slow, so the guide goes on watching.
-    return { kind: 'ask', say: [SAY.didItWork], answers, isStanding: this.mayHavePaid };
-  }
+/** Notes how far a payment may have got. Nothing else is kept of a protected screen. */
+export function notePaymentScreen(turn: Turn, view: View, protection: Protection): void {
+  const { task, state } = turn;
+  const { stage, isCleared } = task.payment;
+  const isPastThePin = state.phase.name === 'paused' && state.phase.on === 'secret' && protection !== 'secret';
+  const isUnseen = (protection === 'paymentApp' && isPartOfTask(turn)) || (stage === 'paying' && isPastThePin);
+  const begins = stage === 'none' && isForPaying(turn, view, protection);
+  // An unchecked payment never begins: the learner is led out of it.
+  if (begins && !isCleared) return;
+  task.payment = { stage: isUnseen ? 'unknown' : begins ? 'paying' : stage, isCleared, tappedOn: null };
+  if (task.payment.stage !== 'none') markUnsettled(turn);
+}
 
-  private aboutEarlierTask(): Move | null {
-    const at = this.context.unsettledPayments.get(this.purpose);
-    if (at === undefined || this.now() - at > UNSETTLED_MS) return null;
-    return { kind: 'ask', say: [SAY.mayHavePaid], answers: { no: quit, yes: this.goOn }, isStanding: true };
-  }
+export function leavePaymentScreen({ task }: Turn): void {
+  if (task.payment.stage === 'paying') task.payment = { ...task.payment, stage: 'unknown' };
+}
 
-  private readonly goOn = (): Move => {
-    this.settle();
-    return replan();
-  };
+/** Once money may have left, the goal must stay the one that it was for. In a payment app the learner is on their own. */
+export function mayChangeGoal({ task: { payment }, state: { phase } }: Turn): boolean {
+  const isInPaymentApp = phase.name === 'paused' && phase.on === 'paymentApp';
+  return isInPaymentApp || (payment.stage !== 'unknown' && !payment.tappedOn);
+}
 
-  private settle(): void {
-    this.mayHavePaid = false;
-    this.tappedPayOn = null;
-    this.context.unsettledPayments.delete(this.purpose);
-  }
+const uncommitted = (history: PastStep[]): PastStep[] => history.map(({ commit: _, ...step }) => step);
 
-  private now(): number {
-    return this.context.ports.device.now().getTime();
-  }
+/** The goal has changed, so what was checked for the old one no longer leads to paying. */
+export function withdrawPayment(turn: Turn): void {
+  const { task } = turn;
+  if (task.payment.stage === 'paying') settle(turn);
+  task.payment = { ...task.payment, isCleared: false };
+  task.history = uncommitted(task.history);
+  if (billFor(task.goal)?.kind !== task.bill?.kind) task.bill = billFor(task.goal);
+}
 
-  private takesPayment(text: string): boolean {
-    return PAYS.test(text) || (!SIGNS_IN.test(text) && (MONEY.test(text) || this.tappedPayOn !== null));
-  }
+/** A Pay button was tapped on this very screen, and nothing has come of it yet. */
+export function isUnansweredOn({ task: { payment } }: Turn, { key, view }: Snapshot): boolean {
+  return payment.tappedOn !== null && (payment.tappedOn.key === key || isFlicker(payment.tappedOn.view, view));
+}
 
-  /** Not so a payment app that a slip opened, or that the learner was leaving as the task began. */
-  private isPartOfTask(): boolean {
-    const { brief, history } = this.journal;
-    const last = history.at(-1);
-    if (brief.destination) return false;
-    if (this.bill || slotsOf(brief.goal).amount !== null) return true;
-    return (
-      last !== undefined && !(last.wrong && last.packageName === this.context.ports.device.status().launcherPackage)
-    );
-  }
+/** What the screen says of a payment. Last month's "Recharge successful" in the inbox proves nothing. */
+function receiptOn(turn: Turn, view: View): Plan | null {
+  const { history } = turn.task;
+  const shop = history.filter(({ packageName }) => packageName !== turn.world.status.launcherPackage).at(-1);
+  if (shop?.packageName !== view.screen.packageName) return null;
+  return plan({ ...planInputOf(turn, view), history: [...history, PAID] });
+}
+
+/** Reads the screen if it says that the payment went through, and tells whether it does. */
+export function takeReceipt(turn: Turn, view: View, receipt = receiptOn(turn, view)): boolean {
+  const { task, world } = turn;
+  const isPaid = receipt?.sure === true && receipt.step.kind === 'done' && !PENDING.test(textOn(view));
+  if (isPaid && task.bill) task.bill = withReceipt(task.bill, view.controls, world.now);
+  return isPaid;
+}
+
+export function succeedPaid(turn: Turn): void {
+  settle(turn);
+  addSteps(turn.task, [PAID]);
+  succeed(turn);
+}
+
+/** Whatever waits is dropped, so that nothing talks over the warning. */
+export function endUnpaid(turn: Turn, reason: Phrase = WORDS.doNotPayAgain): void {
+  markUnsettled(turn);
+  turn.state.waiting = [];
+  giveUp(turn, [reason]);
+}
+
+export function goOnUnpaid(turn: Turn): void {
+  settle(turn);
+  turn.task.history = uncommitted(turn.task.history);
+  replan(turn);
+}
+
+function asksAboutEarlierTask(turn: Turn): boolean {
+  const at = turn.state.unsettled[purposeOf(turn.task)];
+  if (at === undefined || turn.time - at > UNSETTLED_MS) return false;
+  const choices = [choice('no', { type: 'stop' }), choice('yes', { type: 'notPaid' })];
+  ask(turn, 'holding', { say: [WORDS.mayHavePaid], choices });
+  return true;
+}
+
+/** Settles whether money has left before any further step, and says whether that took the turn. */
+export function settlesPayment(turn: Turn, snapshot: Snapshot): boolean {
+  const { task } = turn;
+  const { view } = snapshot;
+  const isPending = PENDING.test(textOn(view));
+  if (!isPending && !isUnansweredOn(turn, snapshot)) task.payment = { ...task.payment, tappedOn: null };
+  const wasOnItsPage = task.payment.stage !== 'none';
+  if (!wasOnItsPage && !task.payment.tappedOn) return asksAboutEarlierTask(turn);
+  const receipt = receiptOn(turn, view);
+  const choices = [
+    choice('yes', { type: 'paid' }),
+    choice('no', { type: 'paymentFailed' }),
+    ...(isPending ? [] : [choice('notPaid', { type: 'notPaid' })]),
+  ];
+  leavePaymentScreen(turn);
+  if (takeReceipt(turn, view, receipt)) succeedPaid(turn);
+  else if (receipt?.step.kind === 'cannot') endUnpaid(turn, receipt.step.reason);
+  // After a mere tap the app may only be slow, so the guide goes on watching.
+  else ask(turn, wasOnItsPage ? 'holding' : 'asking', { say: [WORDS.didItWork], choices });
+  return true;
 }

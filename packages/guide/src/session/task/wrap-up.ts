@@ -1,10 +1,14 @@
-import { describeReminder } from '../../teacher/reminder-words.ts';
+import { describeReminder } from '../../teacher/index.ts';
 import type { Phrase } from '../../text/index.ts';
-import type { Context } from '../context.ts';
-import type { Sentence } from '../cue.ts';
-import { SAY } from '../phrases.ts';
+import type { Offer } from '../machine/events.ts';
+import type { Turn } from '../machine/turn.ts';
 import type { Skill } from '../ports.ts';
-import type { BillFacts } from './bill-facts.ts';
+import { choice, type Saying } from '../stage/card.ts';
+import { SAY } from '../stage/phrases.ts';
+import { clear, retouch, show } from '../stage/stage.ts';
+import { type BillFacts, draftOf } from './bill-facts.ts';
+import { end } from './lifecycle.ts';
+import { learn } from './record.ts';
 
 /** The offer of less help comes after every third success, so a "no" is respected for a while. */
 const SUCCESSES_BEFORE_LESS_HELP = 3;
@@ -20,62 +24,64 @@ const WORDS = {
   lessHelpSaved: { hi: 'ठीक है। अटकेंगे तो मदद तुरंत मिलेगी।', en: 'Good. If you get stuck, I will help at once.' },
 } satisfies Record<string, Phrase>;
 
-interface Offer {
-  say: Sentence[];
-  accept(): Promise<Phrase | undefined>;
-}
-
-function reminderOffer({ ports }: Context, bill: BillFacts): Offer {
-  const draft = bill.draft();
+function reminderOffer({ state, world }: Turn, bill: BillFacts): Offer {
+  const draft = draftOf(bill, state.stage.language, world.now);
   const { dueDate } = draft;
-  if (!dueDate) {
-    return { say: [WORDS.remindNextTime], accept: async () => void ports.exit({ kind: 'newReminder', draft }) };
-  }
+  if (!dueDate) return { say: [WORDS.remindNextTime], accepted: { exit: { kind: 'newReminder', draft } } };
   const reminder = { ...draft, dueDate };
   return {
     say: [...describeReminder(reminder), WORDS.remindBefore],
-    accept: () => ports.memory.addReminder(reminder).then(() => WORDS.reminderSaved),
+    accepted: { write: { kind: 'reminder', reminder }, confirmation: WORDS.reminderSaved },
   };
 }
 
-function lessHelpOffer({ ports }: Context, skill: Skill): Offer | null {
+function lessHelpOffer({ world }: Turn, skill: Skill): Offer | null {
   const isDue = skill.help === 'full' && skill.successes % SUCCESSES_BEFORE_LESS_HELP === 0;
-  if (!isDue || !ports.settings().offerLessHelp) return null;
+  if (!isDue || !world.settings.offerLessHelp) return null;
   return {
     say: [WORDS.lessHelp],
-    accept: () => ports.memory.saveSkill({ ...skill, help: 'light' }).then(() => WORDS.lessHelpSaved),
+    accepted: { write: { kind: 'skill', skill: { ...skill, help: 'light' } }, confirmation: WORDS.lessHelpSaved },
   };
 }
 
-function present(context: Context, [offer, ...rest]: Offer[], opening: Sentence): void {
-  const { stage } = context;
-  if (!offer) {
-    if (opening) stage.show({ tone: 'done', say: [opening], mustBeHeard: true });
-    else stage.clear();
-    return;
+/** Asks the first of the offers after `opening`. With none left, the next request has its turn. */
+export function present(turn: Turn, offers: Offer[], ...opening: Saying[]): void {
+  const [offer] = offers;
+  if (offer) {
+    const choices = [choice('yes', { type: 'acceptOffer', offers }), choice('no', { type: 'declineOffer', offers })];
+    return show(turn, { tone: 'done', say: [...opening, ...offer.say], choices });
   }
-  const yes = (): void => {
-    // A second yes during a slow write must not save it twice.
-    stage.amend({ choices: {} });
-    context.when(
-      offer.accept(),
-      (confirmation) => present(context, rest, confirmation),
-      () => present(context, [offer, ...rest], SAY.notSaved),
-    );
-  };
-  stage.show({
-    tone: 'done',
-    say: [opening, ...offer.say],
-    choices: { yes, no: () => present(context, rest, undefined) },
-  });
+  if (opening.length > 0) show(turn, { tone: 'done', say: opening, mustBeHeard: true });
+  else clear(turn);
+  turn.followUps.push({ type: 'nextRequest' });
 }
 
-/** Congratulates the learner, then offers a reminder and less help where they fit. */
-export function wrapUp(context: Context, bill: BillFacts | null, skill: Skill | null): void {
-  const offers = [bill && reminderOffer(context, bill), skill && lessHelpOffer(context, skill)];
-  present(
-    context,
-    offers.filter((offer) => offer !== null),
-    SAY.done,
+export function accept(turn: Turn, offers: Offer[]): void {
+  const accepted = offers[0]?.accepted;
+  if (!accepted) return;
+  if ('exit' in accepted) {
+    turn.exit(accepted.exit);
+    return present(turn, offers.slice(1));
+  }
+  // A second yes during a slow write must not save it twice.
+  retouch(turn, { choices: [] });
+  turn.start('request', { kind: 'saveOffer', write: accepted.write, offers });
+}
+
+export function confirm(turn: Turn, offers: Offer[], isSaved: boolean): void {
+  const accepted = offers[0]?.accepted;
+  if (!isSaved) present(turn, offers, SAY.notSaved);
+  else if (accepted && 'confirmation' in accepted) present(turn, offers.slice(1), accepted.confirmation);
+}
+
+/** Ends the task as done, then offers a reminder and less help where they fit. */
+export function succeed(turn: Turn, remark?: Phrase): void {
+  const { bill, goal } = turn.task;
+  const isHome = goal.intent === 'goHome';
+  const skill = isHome ? null : learn(turn);
+  end(turn, 'done');
+  const offers = [bill && reminderOffer(turn, bill), skill && lessHelpOffer(turn, skill)].filter(
+    (offer) => offer !== null,
   );
+  present(turn, offers, remark, isHome ? SAY.atHome : SAY.done);
 }

@@ -1,7 +1,7 @@
 import type { Cancel } from '../device.ts';
 
 /** Long enough for any chain of promises in the engine to run out. */
-const FLUSH_TURNS = 40;
+const FLUSH_TURNS = 60;
 
 /** Time that moves only when a test moves it. */
 export class ManualClock {

@@ -40,6 +40,11 @@ export class TransientMemory implements Memory {
     this.known.reminders = [...this.known.reminders, reminder];
   }
 
+  async addNote({ title, body }: { title: string | null; body: string }): Promise<void> {
+    const { notes } = this.known;
+    this.known.notes = [...notes, { id: String(notes.length), title: title ?? body, body, keywords: [] }];
+  }
+
   async addToList(items: string[]): Promise<void> {
     const { title = '', items: before = [] } = this.known.shoppingList ?? {};
     this.known.shoppingList = { title, items: [...before, ...items] };

@@ -1,10 +1,12 @@
 import type { PlanReply, PlanRequest } from '@phone-guide/protocol';
 import type { Screen } from '../../screen/types.ts';
-import { DOUBLE_TAP_MS } from '../buttons.ts';
+import { DOUBLE_TAP_MS } from '../conversation/input.ts';
 import type { CloudResult, Exit, GuideSettings, Recollection } from '../ports.ts';
 import { GuideSession } from '../session.ts';
 import { ScriptedDevice } from './device.ts';
+import { scriptedInterpreter } from './interpreter.ts';
 import { TransientMemory } from './memory.ts';
+import { SENTENCES } from './sentences.ts';
 
 export interface ModelCall {
   request: PlanRequest;
@@ -34,12 +36,14 @@ export class Rig {
     familyPhone: null,
   };
   hasModel = false;
+  interpreter = scriptedInterpreter(SENTENCES);
 
   constructor(screen: Screen, known: Partial<Recollection> = {}) {
     this.device = new ScriptedDevice(screen);
     this.memory = new TransientMemory(known);
     this.session = new GuideSession({
       device: this.device,
+      interpreter: (words) => this.interpreter(words),
       memory: this.memory,
       settings: () => this.settings,
       exit: (exit) => this.exits.push(exit),

@@ -1,8 +1,8 @@
 import type { Language } from '@phone-guide/protocol';
-import { knownNameOf } from '../../understanding/app-match.ts';
 import type { ScreenClass } from '../../privacy/index.ts';
 import type { View } from '../../screen/view.ts';
 import type { Phrase } from '../../text/index.ts';
+import { knownNameOf } from '../../understanding/app-match.ts';
 import { explainPage } from './page.ts';
 import { APPS_BY_PACKAGE } from './pages.ts';
 import { explainPopup } from './popup.ts';
