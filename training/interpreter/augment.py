@@ -8,7 +8,7 @@ from .rows import Row
 from .spelling import mishear, romanise
 
 DANGERS = {"emergency", "scamCall", "scamMessage", "moneyLost"}
-ERRAND_FILES = {"people.txt", "errands.txt", "switches.txt"}
+ERRAND_FILES = {"people.txt", "errands.txt", "hard-errands.txt", "switches.txt"}
 NO_ERRANDS = {"change", "addMore", "onlyThese", "together"}
 SHOPPING = {"buyGroceries", "orderFood", "buyGoods", "buyMedicine"}
 SWAPPED_TAGS = {"person", "number", "amount", "item", "drop", "count", "time", "date", "about", "text", "days"}

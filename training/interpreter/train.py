@@ -12,7 +12,7 @@ from .augment import Augmenter
 from .export import export
 from .model import BASE, UNLABELLED, Batch, Classes, Interpreter, batches_of
 from .rows import read_rows
-from .vocabulary import cut_vocabulary
+from .vocabulary import Vocabulary, cut_vocabulary
 
 SEED = 1
 BATCH_SIZE = 48
@@ -49,16 +49,22 @@ def main() -> None:
     parser.add_argument("folder", type=Path)
     parser.add_argument("--layers", type=int, default=12)
     parser.add_argument("--epochs", type=int, default=4)
+    parser.add_argument("--resume", action="store_true", help="go on from the last epoch that was saved beside the rows")
     options = parser.parse_args()
     torch.manual_seed(SEED)
     random = Random(SEED)
 
     rows, held_out = read_rows(options.rows)
     augmenter = Augmenter(rows, random)
-    classes = Classes.of(rows)
-    vocabulary = cut_vocabulary(BASE, rows + augmenter.epoch())
+    checkpoint = options.rows.with_suffix(".pt")
+    saved = torch.load(checkpoint, weights_only=False) if options.resume else None
+    classes = saved["classes"] if saved else Classes.of(rows)
+    vocabulary = Vocabulary(*saved["vocabulary"]) if saved else cut_vocabulary(BASE, rows + augmenter.epoch())
     model = Interpreter(vocabulary, classes, options.layers)
-    model.seed_heads(batches_of(random.sample(rows, len(rows) // 4), vocabulary, classes, BATCH_SIZE))
+    if saved:
+        model.load_state_dict(saved["weights"])
+    else:
+        model.seed_heads(batches_of(random.sample(rows, len(rows) // 4), vocabulary, classes, BATCH_SIZE))
     checks = batches_of(held_out, vocabulary, classes, BATCH_SIZE)
 
     groups = [
@@ -67,15 +73,17 @@ def main() -> None:
     ]
     optimiser = torch.optim.AdamW(groups, weight_decay=0.01, fused=True)
     began, temperature = time.monotonic(), 1.0
-    for epoch in range(options.epochs):
+    first_epoch = saved["epochs"] if saved else 0
+    for epoch in range(first_epoch, options.epochs):
         sentences = augmenter.epoch()
         random.shuffle(sentences)
         batches = batches_of(sentences, vocabulary, classes, BATCH_SIZE)
         random.shuffle(batches)
         for step, batch in enumerate(batches):
             done = (epoch + (step + 1) / len(batches)) / options.epochs
+            warmth = (done - first_epoch / options.epochs) / (WARM_UP_SHARE / (4 if saved else 1))
             for group in optimiser.param_groups:
-                group["lr"] = group["peak"] * min(done / WARM_UP_SHARE, (1 - done) / (1 - WARM_UP_SHARE))
+                group["lr"] = group["peak"] * min(warmth, (1 - done) / (1 - WARM_UP_SHARE))
             loss = model.loss(batch)
             loss.backward()
             torch.nn.utils.clip_grad_norm_(model.parameters(), 5.0, foreach=True)
@@ -84,7 +92,9 @@ def main() -> None:
             if step % 100 == 0:
                 print(f"{done:.0%} after {time.monotonic() - began:.0f} s, loss {loss.item():.2f}", flush=True)
         temperature = measure(model, checks)
-        torch.save({"weights": model.state_dict(), "vocabulary": (vocabulary.tokenizer_json, vocabulary.sources), "classes": classes}, options.rows.with_suffix(".pt"))
+        pieces = (vocabulary.tokenizer_json, vocabulary.sources)
+        state = {"weights": model.state_dict(), "vocabulary": pieces, "classes": classes, "epochs": epoch + 1}
+        torch.save(state, checkpoint)
     export(model, temperature, vocabulary, classes, options.folder)
 
 

@@ -69,7 +69,9 @@ export async function readExamples(folder: string): Promise<Example[]> {
       if (request.kind !== 'goal') continue;
       const view = viewOf(screen);
       const input = { goal: request.goal, history, view, apps };
-      const targetIds = [...(row.action === 'scroll' ? [] : row.targetIds), ...(row.alsoAcceptIds ?? [])];
+      const labelled = [...(row.action === 'scroll' ? [] : row.targetIds), ...(row.alsoAcceptIds ?? [])];
+      // A goal's writer may have named a text where the box around it takes the touch.
+      const targetIds = set === 'goals' ? labelled.flatMap((id) => [id, view.controlOf.get(id)?.id ?? id]) : labelled;
       const isOnControl = view.controls.some(({ id, role }) => role !== 'text' && targetIds.includes(id));
       const boxed = view.controls.filter(({ node, role }) => role !== 'text' && targetIds.includes(node.parentId ?? ''));
       const fairIds = isOnControl || boxed.length > 1 ? targetIds : [...targetIds, ...boxed.map(({ id }) => id)];

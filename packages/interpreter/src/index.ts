@@ -17,6 +17,8 @@ const END = 2;
 const MAX_PIECES = 510;
 const MAX_INTENTS = 16;
 const MAX_EXPECTED_WORDS = 24;
+/** A slot that is this likely beside no slot at all is worth a question. */
+const DOUBTFUL_SLOT_ODDS = 0.08;
 const MIN_CHANCE = 0.001;
 /** A guessed direction would turn a switch the wrong way, so a doubtful one is left for the guide to ask. */
 const MIN_WAY_CHANCE = 0.75;
@@ -42,13 +44,15 @@ async function tag({ session, Tensor }: Runtime, tokenizer: Tokenizer, words: st
   const outputs = await session.run({ ids: new Tensor('int32', kept, [1, kept.length]) });
   const output = (name: string): Float32Array => outputs[name]?.data as Float32Array;
   const width = classes.tags.length;
-  const tagAt = (start: number): string =>
-    (start < MAX_PIECES && classes.tags[bestOf(output('tags').subarray(start * width, (start + 1) * width))]) || 'O';
+  const scoresAt = (start: number): number[] => (start < MAX_PIECES ? [...output('tags').subarray(start * width, (start + 1) * width)] : []);
+  const tagAt = (start: number, handicap: number): string =>
+    classes.tags[bestOf(scoresAt(start).map((score, at) => (classes.tags[at] === 'O' ? score + handicap : score)))] ?? 'O';
   const way = bestOf(output('ways'));
   return {
     intents: likeliest(classes.intents, output('intents'), MAX_INTENTS),
     way: (output('ways')[way] ?? 0) >= MIN_WAY_CHANCE ? (waySchema.safeParse(classes.ways[way]).data ?? null) : null,
-    tags: starts.map(tagAt),
+    tags: starts.map((start) => tagAt(start, 0)),
+    doubtfulTags: starts.map((start) => tagAt(start, Math.log(DOUBTFUL_SLOT_ODDS))),
     second: 1 + bestOf(starts.slice(1).map((start) => output('seconds')[start] ?? -Infinity)),
     expects: likeliest(classes.expects, output('expects'), MAX_EXPECTED_WORDS),
   };

@@ -51,7 +51,7 @@ export async function answerTask(
     return { action: 'pause', targetId: null, say: PAUSED[language], sure: false, candidates: [] };
   }
   if (request.kind !== 'goal') {
-    return { action: request.kind, targetId: null, say: NO_GOAL[language], sure: request.isSure, candidates: [] };
+    return { action: request.kind, targetId: null, say: NO_GOAL[language], sure: false, candidates: [] };
   }
   const { step, sure, candidates, remark } = plan({ goal: request.goal, history, view, apps });
   const say = [remark?.[language], describeStep(step, view, language, 'buttons')].filter(Boolean).join(' ');

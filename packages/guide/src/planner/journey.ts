@@ -86,6 +86,13 @@ export function isOnTheWay({ input: { view, history, apps, launcherPackage } }: 
   return kinds.some((kind) => BORROWED_KINDS.includes(kind)) || (!opener.wrong && opener.action !== 'back');
 }
 
+/** An app of the same kind whose icon is in sight saves a search of the drawer, unless the app's own is there too. */
+function kinInSight({ goal, input: { apps, view } }: Scene, app: InstalledApp): InstalledApp | undefined {
+  const kind = listOf(wishOf(goal.intent).in).find((each) => kindsOf(app).includes(each as AppKind));
+  const kin = apps.filter((other) => kindsOf(other)[0] === kind);
+  return [app, ...kin].find((each) => iconOf(each, view, apps));
+}
+
 /** The way from any part of the launcher to the goal's app, or the question that must come first. */
 export function fromLauncher(scene: Scene, isCertain: boolean): Plan {
   const { goal, input, view } = scene;
@@ -100,6 +107,6 @@ export function fromLauncher(scene: Scene, isCertain: boolean): Plan {
     );
     return { step: whichWasMeant(goal, Object.fromEntries(chances)), sure: false, candidates: icons };
   }
-  const launch = planLaunch(app, input);
+  const launch = planLaunch(isNamed ? app : (kinInSight(scene, app) ?? app), input);
   return { ...launch, candidates: [...new Set([...launch.candidates, ...icons])].slice(0, MAX_CANDIDATES) };
 }

@@ -1,7 +1,7 @@
 import { wishOf } from '../knowledge/index.ts';
+import { lazy } from '../text/index.ts';
 import { clearanceOn, commits, isCertain, targetsOf } from './commit.ts';
 import { type Evidence, evidenceOn } from './evidence.ts';
-import { isAtHome } from './flows/menus.ts';
 import type { Move } from './flows/moves.ts';
 import { hangUp } from './flows/obstacles.ts';
 import { afterPayment } from './flows/receipt.ts';
@@ -9,7 +9,7 @@ import { destinationOf, fromLauncher, isOnTheWay, notOnThisPhone, sureAppOf } fr
 import { isLauncher } from './launcher/index.ts';
 import { firstQuestion, whichWasMeant } from './questions.ts';
 import { type RankedStep, rank, type Weights } from './ranker/index.ts';
-import { GOOD_FIT, Scene } from './reading/scene.ts';
+import { GOOD_FIT, isPressable, Scene } from './reading/scene.ts';
 import { replay, taskKey } from './routes.ts';
 import type { Plan, PlanInput, Step } from './types.ts';
 
@@ -25,6 +25,9 @@ const MAX_HOMES_IN_A_ROW = 4;
 const certain = (step: Step): Plan => ({ step, sure: true, candidates: targetsOf(step) });
 
 const candidatesOf = (ids: string[]): string[] => [...new Set(ids)].slice(0, MAX_CANDIDATES);
+
+const targetsAmong = (ranked: RankedStep[]): string[] =>
+  candidatesOf(ranked.flatMap(({ step, control }) => (step.kind === 'tap' ? step.targetId : (control?.id ?? []))));
 
 const idsOf = ({ step, controls }: Move): string[] =>
   targetsOf(step).length > 0 ? targetsOf(step) : controls.map(({ id }) => id);
@@ -71,7 +74,7 @@ function guessOf(scene: Scene, ranked: RankedStep[], { backing }: Evidence): Ste
       wishId ? { ...goal.chances, [wishId]: Math.max(...Object.values(goal.chances)) * 1.01 } : goal.chances,
     );
   }
-  const likely = ranked.filter((option) => option.probability >= MIN_GUESS_PROBABILITY && !isRisky(option));
+  const likely = ranked.filter((option) => option.probability >= MIN_GUESS_PROBABILITY && !isRisky(option) && (!option.control || isPressable(option.control)));
   const [first] = likely;
   if (first?.step.kind !== 'tap') return first && first.step.kind !== 'ask' ? first.step : { kind: 'stuck' };
   const targetIds = candidatesOf(likely.flatMap(({ step }) => (step.kind === 'tap' ? step.targetId : [])));
@@ -79,82 +82,66 @@ function guessOf(scene: Scene, ranked: RankedStep[], { backing }: Evidence): Ste
 }
 
 /** The way out of an app in which the goal cannot be done. */
-function leaving(scene: Scene, { own, chanceHere }: Evidence, ranked: () => RankedStep[]): Plan | undefined {
-  const { goal, input, view } = scene;
+function leaving(scene: Scene, { chanceHere }: Evidence, ranked: () => RankedStep[]): Plan | undefined {
+  const { goal, input, view, findings } = scene;
   const { apps, missing, isNamed } = destinationOf(goal, input.apps);
   const isHere = isNamed ? apps[0]?.app.packageName === view.screen.packageName : chanceHere >= MIN_CHANCE_HERE;
   const isEmpty = scene.controls.length === 0 && input.history.length === 0;
-  if (goal.intent === 'launch' && isHere && isNamed) return certain({ kind: 'done' });
+  const isLaunch = goal.intent === 'launch' && isNamed;
+  if (isLaunch && isHere) return certain({ kind: 'done' });
   // Our own app shows the guide nothing, so a task that is asked for there starts from the home screen.
   if (isEmpty && !(isNamed && isHere) && !missing) return certain({ kind: 'home' });
   const hasStrayed = input.history.at(-1)?.wrong && !wishOf(goal.intent).in;
-  if ((isHere && !hasStrayed) || (goal.intent !== 'launch' && isOnTheWay(scene))) return undefined;
+  if ((isHere && !hasStrayed) || (!isLaunch && isOnTheWay(scene))) return undefined;
   const app = sureAppOf(scene);
   if (app ? app.packageName === view.screen.packageName : !missing || !(isNamed || isCertain(scene))) return undefined;
-  const mayStay =
-    goal.intent !== 'launch' &&
-    !isEmpty &&
-    !scene.findings.isOnTrack &&
-    !(isNamed && app && scene.kinds.length > 0 && input.history.length === 0 && own.length === 0);
+
+  // The app that the learner chose to ask in may have a way that the wishes do not list, and "open Priya" may mean a chat.
+  const mayStay = !isEmpty && !findings.isOnTrack && !(isLaunch && app);
   const [best] = mayStay ? ranked() : [];
   if (best?.control && best.probability >= STAYING_PROBABILITY) return undefined;
-  const candidates = mayStay ? candidatesOf(ranked().flatMap(({ control }) => control?.id ?? [])) : [];
-  // In an app of no known kind the goal may well be at home, whatever else the phone lacks.
-  if (!app) return missing && (isEmpty || !mayStay) ? certain(notOnThisPhone(missing)) : undefined;
+  const candidates = mayStay ? targetsAmong(ranked()) : [];
   const recent = input.history.slice(-MAX_HOMES_IN_A_ROW);
-  if (recent.length === MAX_HOMES_IN_A_ROW && recent.every(({ action }) => action === 'home'))
-    return { step: { kind: 'stuck' }, sure: false, candidates };
-  return {
-    step: { kind: 'home' },
-    sure: !mayStay || (scene.kinds.length > 0 && (best?.probability ?? 0) < STAYING_PROBABILITY / 2),
-    candidates,
-  };
+  const isStuck = recent.length === MAX_HOMES_IN_A_ROW && recent.every(({ action }) => action === 'home');
+  if (isStuck) return { step: { kind: 'stuck' }, sure: false, candidates };
+  if (app) return { step: { kind: 'home' }, sure: !mayStay, candidates };
+  const isLost = isEmpty || findings.isOnTrack || (isNamed && input.history.length === 0);
+  return missing && isLost ? { step: notOnThisPhone(missing), sure: !mayStay, candidates } : undefined;
+}
+
+/** A recipe's step that needs no second opinion: the guide has led here itself, or the screen shows the goal's own value. */
+function settled(scene: Scene, lead: Move, { own }: Evidence): Plan | undefined {
+  const { flow, lies } = wishOf(scene.goal.intent);
+  const { isOnTrack = false } = scene.findings;
+  const isGesture = lead.controls.length === 0 && (lies === 'shade' || (!lead.isBlind && scene.input.history.length === 0));
+  if (!lead.isExact && !isOnTrack && !isGesture) return undefined;
+  // A scroll or a vague menu is a search, and only Settings and the recipes are known well enough to search alone.
+  const isKnown = !lead.isBlind || flow !== undefined || lies === 'shade' || scene.kinds.includes('settings');
+  return following(scene, lead, isKnown && (lead.isExact === true || isOnTrack), own.flatMap(idsOf));
 }
 
 function inApp(scene: Scene, weights: Weights | undefined): Plan {
   const evidence = evidenceOn(scene);
-  let ranking: RankedStep[] | undefined;
-  const ranked = (): RankedStep[] => (ranking ??= rank(scene.input, evidence, weights));
-  const way = leaving(scene, evidence, ranked);
-  if (way) return way;
-
-  const [lead] = isCertain(scene) ? evidence.own : [];
-  const isClear = lead !== undefined && (lead.fit >= GOOD_FIT || lead.step.kind === 'done');
+  const ranked = lazy(() => rank(scene.input, evidence, weights));
+  const [first] = isCertain(scene) ? evidence.own : [];
+  const lead = first && (first.fit >= GOOD_FIT || first.step.kind === 'done') ? first : undefined;
   const hasRecipe = wishOf(scene.goal.intent).flow !== undefined;
-  const remembered = hasRecipe || lead?.isExact ? undefined : fromRoute(scene, evidence);
-  if (remembered) return remembered;
-  if (
-    isClear &&
-    (lead.isExact ||
-      scene.findings.isOnTrack ||
-      (lead.controls.length === 0 && !lead.isBlind && scene.input.history.length === 0))
-  ) {
-    // A scroll or a vague menu is a search, and only Settings and the recipes are known well enough to search alone.
-    const isKnown =
-      !lead.isBlind || hasRecipe || (scene.kinds.includes('settings') && isAtHome(scene, scene.goal.intent));
-    return following(
-      scene,
-      lead,
-      isKnown && (lead.isExact === true || scene.findings.isOnTrack === true),
-      evidence.own.flatMap(idsOf),
-    );
-  }
+  const known =
+    leaving(scene, evidence, ranked) ??
+    (hasRecipe || lead?.isExact ? undefined : fromRoute(scene, evidence)) ??
+    (lead && settled(scene, lead, evidence));
+  if (known) return known;
 
-  const [best] = ranked();
-  const candidates = candidatesOf(
-    ranked().flatMap(({ step, control }) => (step.kind === 'tap' ? step.targetId : (control?.id ?? []))),
-  );
-  if (!best) return { step: { kind: 'stuck' }, sure: false, candidates, guess: guessOf(scene, [], evidence) };
+  const [best = { step: { kind: 'stuck' }, probability: 0 } as RankedStep] = ranked();
+  const candidates = targetsAmong(ranked());
   const isLikely = best.probability >= SURE_PROBABILITY;
-  const isLead = isClear && (best.control ? lead.controls.includes(best.control) : best.step.kind === lead.step.kind);
-  if (isLead) return { ...following(scene, lead, isLikely), candidates };
-  const isFree = clearanceOn(scene, best.step, []) === 'free' && best.step.kind !== 'ask' && best.step.kind !== 'done';
+  const agrees = lead && (best.control ? lead.controls.includes(best.control) : best.step.kind === lead.step.kind);
+  if (agrees) return { ...following(scene, lead, isLikely), candidates };
+  const isFree = clearanceOn(scene, best.step, []) === 'free' && !['ask', 'cannot', 'done'].includes(best.step.kind);
   if (isLikely && isFree) return { step: best.step, sure: true, candidates };
   // With no model at hand, a recipe that is sure of its goal is followed rather than a guess.
-  const unsure = { step: best.step, sure: false, candidates, guess: guessOf(scene, ranked(), evidence) };
-  return isClear && hasRecipe && best.probability < STAYING_PROBABILITY
-    ? following(scene, lead, false, candidates)
-    : unsure;
+  if (lead && hasRecipe && best.probability < STAYING_PROBABILITY) return following(scene, lead, false, candidates);
+  return { step: best.step, sure: false, candidates, guess: guessOf(scene, ranked(), evidence) };
 }
 
 /** Wishes that are granted on the home screen itself, or in the quick settings that come down over it. */

@@ -8,7 +8,7 @@ const MAX_ANSWERS = 3;
 const MOBILE_DIGITS = 10;
 /** A reading with less than this share of the likeliest one's chance is not worth an old person's time. */
 const MIN_RIVAL_SHARE = 0.2;
-const MIN_OFFERED_CHANCE = 0.25;
+const MIN_OFFERED_CHANCE = 0.35;
 
 const WHICH: Phrase = { hi: 'आप इनमें से क्या करना चाहते हैं?', en: 'Which of these would you like to do?' };
 const IS_IT: Phrase = { hi: 'क्या आप यह करना चाहते हैं?', en: 'Is this what you would like to do?' };

@@ -1,5 +1,6 @@
 import { wishOf } from '../knowledge/index.ts';
 import { readPhoneNumber, readTime } from '../text/index.ts';
+import { withDoubtful } from './doubts.ts';
 import { splitItems } from './items.ts';
 import { appCalled } from './opening.ts';
 import { personOf } from './person.ts';
@@ -27,6 +28,9 @@ export const SURE_CHANCE = 0.85;
 const DANGER_CHANCE = 0.4;
 /** Below this the guide does not even ask "did you mean". */
 const MIN_CHANCE = 0.45;
+/** A goal this likely is still put to the screen, which may bear it out, when nothing else is likely either. */
+const MIN_GOAL_CHANCE = 0.15;
+const DOUBTFUL_CHANCE = 0.8;
 const MAX_BARE_VALUE_WORDS = 4;
 const AMENDMENTS: Record<string, Amendment['mode']> = { addMore: 'add', change: 'change', onlyThese: 'only' };
 const NOTHING = ['chat', 'noise', 'together'];
@@ -82,21 +86,22 @@ function bareValue({ text, words, now }: Sentence, asked: AskedSlot): Slots | nu
   return value ? { [asked]: value } : null;
 }
 
-function goalOf(
-  likely: [string, number][],
-  { expects }: Tagging,
-  sentence: Sentence,
-  { apps, language }: Circumstances,
-): Goal {
-  return {
-    intent: likely[0]?.[0] ?? 'otherTask',
-    chances: Object.fromEntries(likely),
+function goalOf(likely: [string, number][], { expects }: Tagging, said: Sentence, { apps, language }: Circumstances): Weighed {
+  const [intent, chance] = likely[0] ?? ['otherTask', 0];
+  const guessed = withDoubtful(said, intent);
+  const sentence = guessed ?? said;
+  // A doubtful value is asked about, by putting the goal itself in doubt.
+  const confidence = guessed ? Math.min(chance, DOUBTFUL_CHANCE) : chance;
+  const goal: Goal = {
+    intent,
+    chances: { ...Object.fromEntries(likely), [intent]: confidence },
     expects,
     app: lastValue(sentence.spans, 'app', (name) => appCalled(name, apps)),
     slots: slotsOf(sentence),
     text: sentence.text,
     language,
   };
+  return { kind: 'goal', goal, confidence };
 }
 
 /** The one request that a tagged sentence makes. Danger is looked for first. */
@@ -117,11 +122,15 @@ export function meaningOf(tagging: Tagging, sentence: Sentence, circumstances: C
     const slots = asked in amendment.slots || amendment.half ? amendment.slots : bareValue(sentence, asked);
     if (slots) return { kind: 'amendment', amendment: { ...amendment, slots }, confidence: 1 };
   }
-  // The screen may settle which goal it is, so a goal needs only to be likelier than everything else.
-  if (kind === 'goal' && sumOf(likely) >= MIN_CHANCE)
-    return { kind, goal: goalOf(likely, tagging, sentence, circumstances), confidence };
   if (kind === 'amendment' && sumOf(likely) >= MIN_CHANCE) {
-    return { kind, amendment: amendmentOf(sentence, AMENDMENTS[intent] ?? 'change'), confidence: sumOf(likely) };
+    const amendment = amendmentOf(withDoubtful(sentence, 'change') ?? sentence, AMENDMENTS[intent] ?? 'change');
+    return { kind, amendment, confidence: sumOf(likely) };
+  }
+  // The screen may settle which goal it is, so a goal need not be likely as a whole.
+  const goals = ofKind('goal');
+  const isVague = confidence < MIN_CHANCE || (kind === 'unknown' && confidence < SURE_CHANCE);
+  if ((kind === 'goal' || isVague) && sumOf(goals) >= MIN_GOAL_CHANCE && !(circumstances.running && sumOf(goals) < MIN_CHANCE)) {
+    return goalOf(goals, tagging, sentence, circumstances);
   }
   const [action, question, answer] = [among(KEEPING_ACTIONS, intent), among(QUESTIONS, intent), among(ANSWERS, intent)];
   if (confidence < MIN_CHANCE) return { kind: 'unknown', cause: 'unclear', confidence };

@@ -155,6 +155,8 @@ export interface Tagging {
   way: Way | null;
   /** For each word, `B-person` where a slot begins, `I-person` inside it, or `O`. */
   tags: string[];
+  /** The same, with the likeliest slot wherever one has a fair chance. It fills a slot that the goal cannot do without. */
+  doubtfulTags?: string[];
   /** The word at which a second request most likely begins. */
   second: number;
   expects: Record<string, number>;

@@ -20,6 +20,8 @@ export interface Sentence {
   text: string;
   words: Word[];
   spans: SlotSpan[];
+  /** Spans that the model gave only a fair chance. */
+  doubtful?: SlotSpan[];
   way: Way | null;
   now: Date;
 }

@@ -1,5 +1,5 @@
 import type { SlotTag } from '@phone-guide/protocol';
-import { textOf, type Word } from '../text/index.ts';
+import { numberAt, textOf, type Word } from '../text/index.ts';
 
 /** A stretch of the learner's words that holds a value. */
 export interface SlotSpan {
@@ -10,9 +10,32 @@ export interface SlotSpan {
   last: number;
 }
 
+const NUMERIC = /^.-(?:number|amount|days|count)$/;
+const FIGURES = /^\d+$/;
+
+/** Numbers have a grammar, so one is never cut in two: "eighty four days" is not four days. */
+function withWholeNumbers(words: Word[], tags: string[]): string[] {
+  const whole = [...tags];
+  const join = (start: number, end: number): void => {
+    const marks = whole.slice(start, end);
+    const tag = marks.find((mark) => NUMERIC.test(mark))?.slice(2);
+    if (!tag || marks.some((mark) => mark !== 'O' && mark.slice(2) !== tag)) return;
+    whole.fill(`I-${tag}`, start + 1, end);
+    if (whole[start] === 'O') whole[start] = `B-${tag}`;
+  };
+  words.forEach((word, at) => {
+    // The दो of "कर दो" would make two hundred of a hundred, so a lone small word joins nothing that it was not tagged with.
+    if (word.text.length > 2 || FIGURES.test(word.text) || whole[at] !== 'O') join(at, numberAt(words, at)?.end ?? at);
+    const areFigures = FIGURES.test(word.text) && FIGURES.test(words[at + 1]?.text ?? '');
+    const isPart = (mark = ''): boolean => mark === 'O' || mark === 'I-number';
+    if (areFigures && whole[at]?.endsWith('number') && isPart(whole[at + 1])) whole[at + 1] = 'I-number';
+  });
+  return whole;
+}
+
 export function spansOf(text: string, words: Word[], tags: string[]): SlotSpan[] {
   const spans: SlotSpan[] = [];
-  tags.forEach((mark, at) => {
+  withWholeNumbers(words, tags).forEach((mark, at) => {
     if (mark === 'O') return;
     const tag = mark.slice(2) as SlotTag;
     const open = spans.at(-1);

@@ -44,9 +44,9 @@ export function chained(first: Request, next: Request): Request {
 
 /** A name is matched by sound with the installed apps, which no model knows. It also works when the model does not. */
 function launchOf(app: NamedApp | null, meaning: Weighed, text: string, language: Language): Weighed | null {
-  const isOtherwiseClear = meaning.confidence >= SURE_CHANCE && meaning.kind !== 'goal' && meaning.kind !== 'unknown';
+  const isForTheGuide = meaning.confidence >= SURE_CHANCE && (meaning.kind === 'answer' || meaning.kind === 'question');
   const isLaunch = meaning.kind === 'unknown' || (meaning.kind === 'goal' && meaning.goal.intent === 'launch');
-  if (!app || ('app' in app ? isOtherwiseClear && !/\s/.test(text) : !isLaunch)) return null;
+  if (!app || ('app' in app ? isForTheGuide && !text.includes(' ') : !isLaunch)) return null;
   return { kind: 'goal', goal: goalFor('launch', text, language, { app }), confidence: 1 };
 }
 
@@ -62,7 +62,7 @@ async function read(
   const meaning: Weighed = tagging
     ? meaningOf(
         tagging,
-        { text, words, spans: spansOf(text, words, tagging.tags), way: tagging.way, now },
+        { text, words, spans: spansOf(text, words, tagging.tags), doubtful: spansOf(text, words, tagging.doubtfulTags ?? []), way: tagging.way, now },
         circumstances,
       )
     : { kind: 'unknown', cause: 'deaf', confidence: 0 };

@@ -1,6 +1,6 @@
 import type { Control } from '../../screen/view.ts';
 import { spokenNumber } from '../../understanding/index.ts';
-import { payButtonOf, priceIn, priceOf } from '../reading/prices.ts';
+import { payButtonOf, priceOf } from '../reading/prices.ts';
 import { type Scene, typedIn } from '../reading/scene.ts';
 import { digitsOf, enterNumber } from './digits.ts';
 import { approach } from './menus.ts';
@@ -56,14 +56,15 @@ function fromOtherPayee(scene: Scene, isLastPage: boolean): Move | undefined {
 
 /** The last page before the PIN: its button is pointed at only if its plan is the one that was asked for or picked. */
 function confirmPlan(scene: Scene, price: number, pay: Control): Move | undefined {
-  const { goal, trail, findings } = scene;
+  const { goal, findings } = scene;
   const terms = termsIn(scene.controls.flatMap(({ texts }) => texts));
-  const picked = trail.flatMap(({ label }) => priceIn(label) ?? []).at(-1);
+  const last = scene.input.history.at(-1);
+  const wasPicked = last?.action === 'tap' && !last.wrong;
   const isOnlyOne =
     goal.slots.amount !== undefined || (findings.hasSeenAllPlans && suitablePrices(scene).join() === String(price));
   const isRight = namesAPlan(goal.slots)
     ? isOnlyOne && suits(goal.slots, price, findings.plans?.[price] ?? terms)
-    : picked === price;
+    : wasPicked;
   if (!isRight) {
     const back = goBack(scene);
     return remarked(back && exactly(back), {

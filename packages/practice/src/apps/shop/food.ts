@@ -27,7 +27,7 @@ const STORE: Store = {
     {
       id: 'samosa',
       name: { en: 'Samosa', hi: 'समोसा' },
-      detail: { en: '2 pieces', hi: '2 पीस' },
+      detail: ONE,
       price: 40,
       tags: 'samose समोसे snack',
     },

@@ -1,0 +1,30 @@
+import type { SlotTag } from '@phone-guide/protocol';
+import { wishOf } from '../knowledge/index.ts';
+import type { Sentence } from './slots.ts';
+import { type SlotSpan, tagged } from './spans.ts';
+
+/** For each kind of task, the slots of which it needs one. */
+const NEEDED: Record<string, SlotTag[][]> = {
+  shop: [['item'], ['count']],
+  alarm: [['time'], ['part']],
+  recharge: [['amount', 'days', 'cheap', 'long'], ['data'], ['number', 'person']],
+  contact: [['person'], ['number']],
+  search: [['query']],
+};
+const SOMEBODY: SlotTag[] = ['person', 'number'];
+const ANY_CHANGE: SlotTag[] = ['person', 'number', 'amount', 'days', 'cheap', 'long', 'item', 'drop', 'count', 'time', 'part'];
+
+function neededFor(intent: string): SlotTag[][] {
+  const { flow = '', needsPerson } = wishOf(intent);
+  return intent === 'change' ? [ANY_CHANGE] : needsPerson ? [SOMEBODY] : (NEEDED[flow] ?? []);
+}
+
+/** The sentence with a doubtful span for each slot that the intent needs and lacks. Null if there is none to add. */
+export function withDoubtful(sentence: Sentence, intent: string): Sentence | null {
+  const { spans, doubtful = [] } = sentence;
+  const isFree = ({ first, last }: SlotSpan): boolean => spans.every((span) => span.last < first || span.first > last);
+  const added = neededFor(intent)
+    .filter((tags) => !spans.some(({ tag }) => tags.includes(tag)))
+    .flatMap((tags) => tags.flatMap((tag) => tagged(doubtful, tag).filter(isFree)));
+  return added.length > 0 ? { ...sentence, spans: [...spans, ...added].sort((a, b) => a.first - b.first) } : null;
+}
