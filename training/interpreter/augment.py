@@ -12,6 +12,7 @@ ERRAND_FILES = {"people.txt", "errands.txt", "hard-errands.txt", "switches.txt"}
 NO_ERRANDS = {"change", "addMore", "onlyThese", "together"}
 SHOPPING = {"buyGroceries", "orderFood", "buyGoods", "buyMedicine"}
 SWAPPED_TAGS = {"person", "number", "amount", "item", "drop", "count", "time", "date", "about", "text", "days"}
+CORRECTED_TAGS = {"person", "number", "amount", "days", "time", "count"}
 
 
 def _phrases(devanagari: str, romanised: str, english: str) -> dict[str, list[list[str]]]:
@@ -28,6 +29,11 @@ JOINERS = _phrases(
     "और,और फिर,उसके बाद,फिर,और हां,साथ में,और दूसरा",
     "aur,aur phir,uske baad,fir,aur haan,saath me",
     "and,and then,after that,also,then,and second thing",
+)
+CORRECTIONS = _phrases(
+    "नहीं नहीं,अरे नहीं,माफ करना,मेरा मतलब,गलत बोल गया,नहीं रुको,नहीं भई",
+    "nahi nahi,arre nahi,sorry,mera matlab,galat bol diya,nahi ruko",
+    "no no,sorry,i mean,no wait,no make it,oh no not that,my mistake it is,or rather",
 )
 RETRACTIONS = _phrases(
     "नहीं नहीं,अरे नहीं रहने दो,नहीं रुको,अच्छा छोडो,नहीं वो नहीं,या रहने दो",
@@ -75,6 +81,7 @@ class Augmenter:
         dangers = [row for row in self.rows if row.intent in DANGERS]
         made = [self._joined(row) for row in self.random.sample(errands, len(errands) // 6)]
         made += [self._retracted(row) for row in self.random.sample(errands, len(errands) // 8)]
+        made += [self._corrected(row) for row in self.random.sample(errands, len(errands) // 8)]
         made += [self._beside_an_errand(row) for row in self.random.sample(dangers, len(dangers) // 6)]
         return [self._respelt(self._rambling(self._revalued(row))) for row in self.rows + made]
 
@@ -89,6 +96,18 @@ class Augmenter:
     def _retracted(self, row: Row) -> Row:
         dropped = self.random.choice(self.errands[row.voice])
         return _padded(row, dropped.words + self.random.choice(RETRACTIONS[row.voice]), [])
+
+    def _corrected(self, row: Row) -> Row:
+        """One value is said wrongly first, and put right at the end: "call Sita, sorry, I meant Gita"."""
+        spans = [span for span in _spans(row.tags or []) if span[0] in CORRECTED_TAGS]
+        if not row.tags or len(spans) != 1:
+            return row
+        tag, start, end = spans[0]
+        wrong = self.random.choice(self.values[tag, row.voice])
+        excuse = self.random.choice(CORRECTIONS[row.voice])
+        words = row.words[:start] + wrong + row.words[end:] + excuse + row.words[start:end]
+        tags = row.tags[:start] + ["O"] * len(wrong) + row.tags[end:] + ["O"] * len(excuse) + row.tags[start:end]
+        return replace(row, words=words, tags=tags)
 
     def _beside_an_errand(self, danger: Row) -> Row:
         return replace(_padded(danger, [], self.random.choice(self.errands[danger.voice]).words), tags=None, way=None)

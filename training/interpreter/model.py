@@ -102,9 +102,11 @@ class Interpreter(nn.Module):
     def forward(self, ids: Tensor) -> tuple[Tensor, Tensor, Tensor, Tensor, Tensor]:
         pieces, sentence = self.read(ids)
         direction = COSINE_SCALE * functional.normalize(sentence, dim=-1)
+        # The encoder's vectors all lie close together, so the heads read what is left once their centre is taken away.
+        pieces = functional.layer_norm(pieces - self.centre, self.centre.shape)
         return (
             direction @ functional.normalize(self.intents, dim=-1).T,
-            self.ways(sentence),
+            self.ways(direction),
             self.tags(pieces),
             self.seconds(pieces)[..., 0],
             direction @ functional.normalize(self.expects, dim=-1).T,
@@ -122,12 +124,16 @@ class Interpreter(nn.Module):
         for head in (self.intents, self.expects):
             head.copy_(functional.normalize(head + 1e-3 * torch.randn_like(head), dim=-1))
 
+    def freeze_below(self, layer: int) -> None:
+        for part in (self.encoder.embeddings, *self.encoder.encoder.layer[:layer]):
+            part.requires_grad_(False)
+
     def loss(self, batch: Batch) -> Tensor:
         intents, ways, tags, seconds, expects = self(batch.ids)
         summed = (
             functional.cross_entropy(intents, batch.intents, reduction="sum", label_smoothing=0.03)
-            + 0.7 * functional.cross_entropy(ways, batch.ways, reduction="sum")
-            + 0.5 * functional.cross_entropy(tags.transpose(1, 2), batch.tags, reduction="sum")
+            + functional.cross_entropy(ways, batch.ways, reduction="sum")
+            + 0.8 * functional.cross_entropy(tags.transpose(1, 2), batch.tags, reduction="sum")
             + functional.cross_entropy(seconds, batch.seconds, reduction="sum")
             + 0.5 * functional.cross_entropy(expects, batch.expects, reduction="sum")
         )

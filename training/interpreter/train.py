@@ -19,6 +19,8 @@ BATCH_SIZE = 48
 # The pieces of romanised Hindi mean other things in other languages, so their vectors must move further.
 RATES = {"encoder.embeddings.word": 8e-4, "encoder.": 2e-4, "centre": 2e-4, "": 2e-3}
 WARM_UP_SHARE = 0.05
+# After these, the lowest third of the encoder is left as it is, which saves a quarter of the time.
+WHOLE_EPOCHS = 2
 
 
 @torch.no_grad()
@@ -34,7 +36,10 @@ def measure(model: Interpreter, batches: list[Batch]) -> float:
         ((output[2].argmax(-1) == batch.tags) | (batch.tags == UNLABELLED)).all(-1)
         for output, batch in zip(outputs, batches, strict=True)
     ]
+    ways = torch.cat([batch.ways for batch in batches])
+    is_right_way = torch.cat([output[1] for output in outputs]).argmax(-1) == ways
     print(
+        f"way {is_right_way[ways >= 0].float().mean():.3f},",
         f"intent {(best == wanted).float().mean():.3f},",
         f"{(best == wanted)[sure].float().mean():.3f} on the {sure.float().mean():.2f} from 0.9 up,",
         f"all tags {torch.cat(tagged).float().mean():.3f}, temperature {temperature}",
@@ -48,7 +53,7 @@ def main() -> None:
     parser.add_argument("rows", type=Path)
     parser.add_argument("folder", type=Path)
     parser.add_argument("--layers", type=int, default=12)
-    parser.add_argument("--epochs", type=int, default=4)
+    parser.add_argument("--epochs", type=int, default=5)
     parser.add_argument("--resume", action="store_true", help="go on from the last epoch that was saved beside the rows")
     options = parser.parse_args()
     torch.manual_seed(SEED)
@@ -75,6 +80,8 @@ def main() -> None:
     began, temperature = time.monotonic(), 1.0
     first_epoch = saved["epochs"] if saved else 0
     for epoch in range(first_epoch, options.epochs):
+        if epoch >= WHOLE_EPOCHS:
+            model.freeze_below(options.layers // 3)
         sentences = augmenter.epoch()
         random.shuffle(sentences)
         batches = batches_of(sentences, vocabulary, classes, BATCH_SIZE)
