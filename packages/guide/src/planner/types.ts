@@ -68,6 +68,8 @@ export interface Findings {
   contact?: string | undefined;
   /** A chat has been opened to forward from, so a list of people is now one of recipients. */
   isForwarding?: boolean;
+  /** The last step was to open a photo, a video or a file in a chat. */
+  isOpeningSent?: boolean;
   /** A new contact's form was seen to hold the name. */
   hasName?: boolean;
   /** The items that were seen to be in the cart, and those that the shop does not have. */

@@ -18,7 +18,8 @@ import {
   type Tagging,
 } from './request.ts';
 import { amendmentOf, keepingOf, type Sentence, slotsOf } from './slots.ts';
-import { lastValue } from './spans.ts';
+import { nameOf } from '../knowledge/things.ts';
+import { lastValue, tagged } from './spans.ts';
 
 export type Weighed = Meaning & { confidence: number };
 
@@ -57,6 +58,13 @@ function restates(intent: string, running: Goal | undefined): boolean {
   );
 }
 
+/** Where the model cannot tell which shop is meant, goods that are known settle it. */
+function shopFor({ spans }: Sentence): string | undefined {
+  const heads = tagged(spans, 'item').map(({ text }) => nameOf(text, true).words.at(-1)?.meanings);
+  const areAll = (meaning: string): boolean => heads.length > 0 && heads.every((meanings) => meanings?.has(meaning));
+  return areAll('groceryitem') ? 'buyGroceries' : areAll('dish') ? 'orderFood' : undefined;
+}
+
 /** The chances once it is known what is under way: with no task, a change can only be about the screen. */
 function inContext(
   intents: Tagging['intents'],
@@ -65,9 +73,11 @@ function inContext(
 ): [string, number][] {
   const chances = new Map<string, number>();
   const hasGoods = sentence.spans.some(({ tag }) => tag === 'item');
-  for (const [said, chance] of Object.entries(intents)) {
+  const shop = Math.max(...Object.values(intents)) < SURE_CHANCE ? shopFor(sentence) : undefined;
+  for (const [heard, chance] of Object.entries(intents)) {
+    const said = shop && wishOf(heard).flow === 'shop' ? shop : heard;
     const isStray = !running && !asked && said in AMENDMENTS;
-    const intent = isStray ? (hasGoods ? 'buyGroceries' : 'otherTask') : restates(said, running) ? 'change' : said;
+    const intent = isStray ? (hasGoods ? (shop ?? 'buyGroceries') : 'otherTask') : restates(said, running) ? 'change' : said;
     chances.set(intent, (chances.get(intent) ?? 0) + chance);
   }
   return [...chances].sort((a, b) => b[1] - a[1]);

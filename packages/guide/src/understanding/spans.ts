@@ -10,7 +10,7 @@ export interface SlotSpan {
   last: number;
 }
 
-const NUMERIC = /^.-(?:number|amount|days|count)$/;
+const NUMERIC = /^.-(?:number|amount|days|count|time)$/;
 const FIGURES = /^\d+$/;
 
 /** Numbers have a grammar, so one is never cut in two: "eighty four days" is not four days. */

@@ -117,7 +117,7 @@ export const CALLING: Wishes = {
     end: 'tap',
     does: { hi: 'आए-गए फ़ोन की लिस्ट मिटाना', en: 'clear the call history' },
   },
-  callBack: { in: 'dialer', flow: 'pick', does: { hi: 'वापस फ़ोन लगाना', en: 'call back the last caller' } },
+  callBack: { in: 'dialer', flow: 'call', does: { hi: 'वापस फ़ोन लगाना', en: 'call back the last caller' } },
   keysInCall: {
     labels: 'dialpad, keypad, show dialpad',
     in: 'dialer',

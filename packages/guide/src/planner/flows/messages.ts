@@ -1,6 +1,8 @@
 import { centreOf } from '../../screen/geometry.ts';
 import type { Control } from '../../screen/view.ts';
 import type { Scene } from '../reading/scene.ts';
+import { nameFit } from '../../understanding/index.ts';
+import { attachmentSought } from './sent.ts';
 import { follow } from './menus.ts';
 import {
   askFor,
@@ -68,12 +70,18 @@ function forward(scene: Scene): Move | undefined {
     ? scene.seek('forward', ({ inList }) => !inList)
     : undefined;
   if (button) return press(button);
-  if (isPersonalPage(scene)) return select(messagesOn(scene));
+  if (isPersonalPage(scene)) {
+    const sought = attachmentSought(scene);
+    if (sought === undefined) return select(messagesOn(scene));
+    return sought.step.kind === 'tap' ? sought.controls.map((each) => press(each.row ?? each, 1, 'longPress'))[0] : sought;
+  }
   if (scene.findings.isForwarding) return inRecipients(scene);
   const chats = scene.controls.filter(
     ({ role, inList, row, texts }) => role === 'button' && inList && !row && texts.length > 1,
   );
-  return remarked(offerAny(chats), {
+  // Whoever else the learner named is the one who sent it.
+  const senders = chats.filter(({ label }) => !fitOf(scene, label) && scene.wording.words.some(({ text }) => nameFit(text, label)));
+  return offer(senders) ?? remarked(offerAny(chats), {
     hi: 'पहले वह चैट खोलिए जिसमें यह आया था।',
     en: 'First open the chat in which it came.',
   });

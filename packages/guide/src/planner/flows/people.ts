@@ -1,10 +1,22 @@
 import { listOf, wishOf } from '../../knowledge/index.ts';
+import { readLine } from '../../knowledge/lexicon.ts';
 import { mentionOf, nameOf } from '../../knowledge/things.ts';
 import { type Scene, typedIn } from '../reading/scene.ts';
+import { attachmentSought } from './sent.ts';
 import { dial } from './dial.ts';
 import { approach, follow } from './menus.ts';
 import { DONE, goBack, listed, type Move, offer, PERHAPS_DONE, press, remarked, typeInto } from './moves.ts';
 import { anyone, fitOf, hasSomeone, isPersonalPage, isWithinTheirPage, messageBoxOf, reach } from './reach.ts';
+
+/** The latest missed call of the log, or else the latest call. The guide says whose it is before it is returned. */
+function callBack(scene: Scene): Move[] {
+  const rows = scene.controls.filter(({ role, inList, row, texts }) => role === 'button' && inList && !row && texts.length > 1);
+  const row = rows.find(({ words }) => readLine(words).some(({ meanings }) => meanings.has('missed'))) ?? rows[0];
+  if (!row || isPersonalPage(scene)) return approach(scene, 'recentCalls');
+  const button = scene.seek('call', (control) => control.row === row);
+  const remark = { hi: `पिछली कॉल '${row.label}' की थी।`, en: `The last call was from '${row.label}'.` };
+  return [{ ...press(button ?? row), remark, isCommit: true }];
+}
 
 /** A voice or video call: the person or the keypad, and then the button. */
 export function call(scene: Scene, wishId: string): Move[] {
@@ -18,9 +30,10 @@ export function call(scene: Scene, wishId: string): Move[] {
       ? [PERHAPS_DONE]
       : listed(remarked(press(end), { hi: 'यह कॉल किसी और को लगी है।', en: 'This call is to somebody else.' }));
   }
+  if (wishId === 'callBack' && !hasSomeone(scene)) return callBack(scene);
   if (number && wishId === 'call' && scene.kinds.includes('dialer')) return dial(scene, number);
   const way = reach(scene, wishId);
-  if (way === 'there') return approach(scene, wishId);
+  if (way === 'there') return approach(scene, wishId === 'callBack' ? 'call' : wishId);
   if (way) return [way];
   // Whatever reads 'Call' on some other page would not call this person.
   if (hasSomeone(scene)) return scene.findings.isOnTrack ? listed(goBack(scene)) : [];
@@ -56,8 +69,13 @@ function rowsAbout(scene: Scene): Move | undefined {
 
 /** Opens a chat, a message or a contact's card. */
 export function read(scene: Scene, wishId: string): Move[] {
+  const last = scene.input.history.at(-1);
+  if (scene.findings.isOpeningSent && last?.action === 'tap' && !last.wrong && !isPersonalPage(scene)) return [DONE];
   const way = reach(scene, wishId);
-  if (way === 'there') return scene.input.history.length > 0 ? [DONE] : [];
+  const sought = way === 'there' && wishId === 'readChat' ? attachmentSought(scene) : undefined;
+  scene.findings.isOpeningSent = sought?.step.kind === 'tap';
+  if (sought) return [sought];
+  if (way === 'there') return last ? [DONE] : [];
   const isSearch = way && way.controls.every(({ inList }) => !inList);
   const about = !way || isSearch ? rowsAbout(scene) : undefined;
   if (about ?? way) return listed(about ?? way);

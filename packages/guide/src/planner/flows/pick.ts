@@ -17,7 +17,7 @@ function secondsOf({ labelWords }: Control): number | undefined {
   return (seconds && Number(count?.text) * seconds) || undefined;
 }
 
-const PLACES: Record<string, number> = { firstOne: 0, callBack: 0, secondOne: 1, thirdOne: 2 };
+const PLACES: Record<string, number> = { firstOne: 0, secondOne: 1, thirdOne: 2 };
 const MIN_ITEM_WORDS = 4;
 
 /** The items of the main list, without the chips and tabs above them. */

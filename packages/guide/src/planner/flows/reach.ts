@@ -55,11 +55,15 @@ export function rowsNamed(scene: Scene): Control[] {
   return best.filter((row, index) => best.findIndex(({ label }) => label === row.label) === index);
 }
 
+const isFixed = ({ inList }: Control): boolean => !inList;
+
+const searchFieldOf = (scene: Scene): Control | undefined => scene.seek('find', ({ role }) => role === 'field');
+
 export function messageBoxOf(scene: Scene): Control | undefined {
-  const search = scene.find('find', 'field');
+  const search = searchFieldOf(scene);
   const box = scene.find('messageBox', 'field');
   if (box && box !== search) return box;
-  const hasTools = scene.seek('send') ?? scene.seek('attach');
+  const hasTools = scene.seek('send', isFixed) ?? scene.seek('attach', isFixed);
   return hasTools && scene.controls.find((control) => control.role === 'field' && control !== search);
 }
 
@@ -101,7 +105,7 @@ function notFound({ goal: { slots } }: Scene): Move {
 /** Looks for a person who is not in sight: by the search box, and failing that through the list. */
 function lookUp(scene: Scene): Move | undefined {
   const { trail, view } = scene;
-  const search = scene.find('find', 'field') ?? scene.seek('find');
+  const search = searchFieldOf(scene) ?? scene.seek('find');
   const hasList = view.controls.some(({ role }) => role === 'list');
   if (!search && (scene.find('up') || !hasList)) return goBack(scene);
   if (!search) return scroll(scene) ?? pressWish(scene, 'contactList') ?? notFound(scene);
@@ -118,7 +122,7 @@ function lookUp(scene: Scene): Move | undefined {
 function mayHaveNamesake(scene: Scene, wishId: string, [row, second]: Control[]): boolean {
   const isCostly = wishOf(wishId).flow === 'call' || (wishOf(wishId).needsPerson && scene.findings.isOnTrack);
   if (!row || second || !isCostly || !scene.seek('find') || fitOf(scene, row.label) === 'whole') return false;
-  const box = scene.find('find', 'field');
+  const box = searchFieldOf(scene);
   return !(box && typedIn(box)) && !scene.trail.some(({ label }) => label === row.label);
 }
 
