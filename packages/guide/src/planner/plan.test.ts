@@ -1,333 +1,272 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
-import { billKindOf, isCart, isGroceryApp, plan } from './index.ts';
-import { ask, did, LAUNCHER, PHONE } from './testing/ask.ts';
+import type { View } from '../screen/view.ts';
+import { billKindOf, clearanceOf, isCart, isGroceryApp, plan } from './index.ts';
+import { ask, did, goalOf, LAUNCHER, PHONE } from './testing/ask.ts';
 import { sketch } from './testing/screens.ts';
-import type { PastStep } from './types.ts';
+import type { Findings, PastStep } from './types.ts';
 
 const home = sketch(LAUNCHER, 'WhatsApp | YouTube | Settings | Phone | Play Store | Apna Kirana | Notice Board');
 const board = sketch('org.example.two', '# Notice Board | Read');
-const chats = sketch('com.whatsapp', '# WhatsApp | Search | [ | Rohit Sharma | Rohit Verma | Priya | Aarti | ]');
-const chatWith = (name: string, box = 'Message'): ReturnType<typeof sketch> =>
-  sketch(
-    'com.whatsapp',
-    `@ Back | ${name} | @ Video call | _ ${box} | @ Attach${box.includes('=') ? ' | @ Send' : ''}`,
-  );
+const chats = sketch('com.whatsapp', '# WhatsApp | Search | [ | Rohit Sharma | Rohit Verma | Priya | Kamal | Sunit | Beti | ]');
+const chatWith = (name: string, box = 'Message'): View =>
+  sketch('com.whatsapp', `@ Back | ${name} | @ Video call | _ ${box} | @ Attach${box.includes('=') ? ' | @ Send' : ''}`);
+const committed = (view: View, label: string): PastStep => did(view, 'tap', label, { commit: true });
 
-const on = (goal: string, view: ReturnType<typeof sketch>, history: PastStep[] = [], addOns: string[] = []): string =>
-  ask(goal, view, { phone: PHONE, history, addOns });
+/** A step of a task that the guide has led so far. */
+const on = (line: string, view: View, history: PastStep[] = [], findings: Findings = {}): Promise<string> =>
+  ask(line, view, { history, findings: { isOnTrack: true, ...findings } });
 
 describe('the way to the right app', () => {
-  it('goes home from the wrong app, then to the app that the goal needs', () => {
-    expect(on('बेटी को फोटो भेजो', board)).toBe('home');
-    expect(on('बेटी को फोटो भेजो', home)).toBe('tap WhatsApp');
-    expect(on('I cannot hear the ring', home)).toBe('tap Settings');
+  it.each([
+    ['sendPhoto: {person बेटी} को फोटो भेजो', 'tap WhatsApp'],
+    ['ringVolume up: I cannot hear the ring', 'tap Settings'],
+    ['buyGroceries: {item दूध} मँगाओ', 'tap Apna Kirana'],
+    ['installApp: install {app Instagram}', 'tap Play Store'],
+    ['watch: {app यूट्यूब} पर {query भजन} लगा दो', 'tap YouTube'],
+    ['launch: open {app Zomato}', 'cannot Zomato is not on this phone.'],
+    ['bookCab: book a taxi', 'cannot An app for booking a cab is not on this phone.'],
+  ])('from the home screen, "%s" gives: %s', async (line, step) => {
+    expect(await ask(line, home)).toBe(step);
   });
 
-  it('knows an unlisted app by its label', () => {
-    expect(on('दूध मँगाओ', home)).toBe('tap Apna Kirana');
+  it('asks first about a goal in doubt, and admits one that it cannot place', async () => {
+    expect(await ask('call 0.6: {person Priya} and so on', home)).toBe('ask Call Priya?');
+    expect(await ask('otherTask: feed the pigeons', home)).toContain('cannot Sorry, I did not understand');
   });
 
-  it('takes an app that is to be installed to the store', () => {
-    expect(on('install Instagram', home)).toBe('tap Play Store');
+  it('leaves an app only when the goal cannot be done in it', async () => {
+    expect(await on('sendPhoto: {person बेटी} को फोटो भेजो', board)).toBe('home');
+    expect(await ask('call: ring {person Priya}', sketch('com.whatsapp', '@ Back | Priya | @ Voice call | _ Message | @ Attach'))).toContain('tap Voice call');
   });
 
-  it('says that an app is missing', () => {
-    expect(on('open Zomato', home)).toBe('missingApp Zomato');
-    expect(on('book a taxi', home)).toBe('missingApp An app for booking a cab');
+  it('is done opening an app once it is in front, and goes no further', async () => {
+    expect(await on('launch: open {app MyJio}', sketch('com.jio.myjio', 'Mobile Recharge | DTH'))).toBe('done');
   });
 
-  it('opens a chat that is in sight rather than miss an app of that name', () => {
-    expect(on('Open Priya', chats)).toBe('tap Priya');
-    expect(on('Open Priya', chatWith('Priya'), [did(chats, 'tap', 'Priya')])).toBe('done');
-    expect(on('Open Kutumb', chats)).toBe('missingApp Kutumb');
-  });
-
-  it('stops going back out of an app that it keeps opening again', () => {
-    const clock = sketch('com.android.settings', '# Colours | @ Navigate up');
-    const round = [did(home, 'tap', 'Settings'), did(clock, 'back')];
-    expect(on('अक्षर बड़े करो', clock, [...round, did(home, 'tap', 'Settings')])).toBe('back');
-    expect(on('अक्षर बड़े करो', clock, [...round, ...round, ...round, did(home, 'tap', 'Settings')])).not.toBe('back');
-  });
-
-  it('is done opening an app once it is in front', () => {
-    expect(on('open WhatsApp', chats)).toBe('done');
-  });
-
-  it('stays in a permission dialog that opens on the way', () => {
+  it('stays in a permission dialog that opens on the way', async () => {
     const dialog = sketch('com.google.android.permissioncontroller', "# Allow? | While using the app | Don't allow");
     const history = [did(home, 'tap', 'WhatsApp'), did(chats, 'tap', 'Priya'), did(chatWith('Priya'), 'tap', 'Attach')];
-    expect(on('send a photo to Priya', dialog, history)).toBe('tap While using the app');
+    expect(await on('sendPhoto: send a photo to {person Priya}', dialog, history)).toBe('tap While using the app');
   });
 });
 
 describe('a person', () => {
-  it('is found across scripts, even with a name that is also a word', () => {
-    expect(on('प्रिया को मैसेज करो', chats)).toBe('tap Priya');
-    expect(on('आरती को फोटो भेजो', chats)).toBe('tap Aarti');
-    expect(on('रोशनी को फोन करो', home)).toBe('tap Phone');
+  const search = (typed: string): View => sketch('com.whatsapp', `@ Back | _ Search${typed} | [ | # No results | ]`);
+
+  it.each([
+    ['प्रिया', 'tap Priya'],
+    ['बिटिया', 'tap Beti'],
+    ['रोहित', 'choose Rohit Sharma / Rohit Verma'],
+    ['वर्मा जी', 'tap Search'],
+    ['कमला', 'tap Search'],
+    ['सुनीता', 'tap Search'],
+    ['बेटे', 'tap Search'],
+  ])('called %s gives: %s', async (name, step) => {
+    expect(await on(`sendPhoto: {person ${name}} को फोटो भेजो`, chats)).toBe(step);
   });
 
-  it.each(['aarti', 'roshni', 'sai', 'das', 'jai'])('is found by a lower-case name such as %s', (name) => {
-    const label = name.charAt(0).toUpperCase() + name.slice(1);
-    const recents = sketch('com.google.android.dialer', `Search | Keypad | [ | Mohan | ${label} | ]`);
-    expect([on(`call ${name}`, recents), on(`${name} ko phone karo`, recents)]).toEqual([
-      `tap ${label}`,
-      `tap ${label}`,
-    ]);
+  it('is searched for in Latin letters first, and is then said to be missing', async () => {
+    const line = 'sendPhoto: {person रमेश} को फोटो भेजो';
+    const history: PastStep[] = [];
+    let next = await on(line, search(''));
+    expect(next).toBe('type Search: ramesh');
+    while (next.startsWith('type')) {
+      const text = next.split(': ')[1];
+      history.push(did(search(''), 'type', 'Search', { text }));
+      next = await on(line, search(`=${text}`), history);
+    }
+    expect(next).toBe("cannot I found nobody called 'रमेश' in this phone.");
   });
 
-  it('is offered the newest photos first', () => {
-    const dates = [28, 27, 26, 25].map((day) => `Photo, taken on ${day} December`);
-    const sheet = sketch('com.whatsapp', 'Document | Camera | Gallery');
-    const picker = sketch('com.whatsapp', `@ Back | # Recents | [ | ${dates.join(' | ')} | ]`);
-    const history = [did(chatWith('Priya'), 'tap', 'Attach'), did(sheet, 'tap', 'Gallery')];
-    expect(on('send a photo to Priya', picker, history)).toBe(`choose ${dates.slice(0, 3).join(' / ')}`);
+  it('is known from memory by their relation, and is asked for when nobody is named', async () => {
+    expect(await ask('sendPhoto: {person पोती} को फोटो भेजो', chats, { people: { granddaughter: 'Priya' }, findings: { isOnTrack: true } })).toBe('tap Priya');
+    expect(await on('sendPhoto: send a photo', chats)).toBe('ask person');
   });
 
-  it('is chosen by the learner when two match', () => {
-    expect(on('रोहित को फोटो भेजो', chats)).toBe('choose Rohit Sharma / Rohit Verma');
-  });
-
-  it('is asked about only when the list has been seen and memory does not know', () => {
-    const seen = [did(chats, 'scroll', '', { direction: 'down' }), did(chats, 'scroll', '', { direction: 'up' })];
-    expect(on('बेटी को फोटो भेजो', chats)).toBe('scroll down');
-    expect(on('बेटी को फोटो भेजो', chats, seen)).toBe('ask daughter');
-    expect(ask('बेटी को फोटो भेजो', chats, { phone: PHONE, people: { daughter: 'Priya' } })).toBe('tap Priya');
-    expect(ask('बेटी को फोटो भेजो', chats)).not.toContain('ask');
-  });
-
-  it('is searched for in Latin letters first', () => {
-    const search = sketch('com.whatsapp', '@ Back | _ Search');
-    expect(on('रमेश को फोटो भेजो', search)).toBe('type Search: ramesh');
-  });
-
-  it("gets no photo through a sheet that a slip opened in someone else's chat", () => {
+  it("gets no photo through somebody else's chat, or a sheet that was opened in it", async () => {
+    const line = 'sendPhoto: send a photo to {person Priya}';
     const sheet = sketch('com.whatsapp', 'Document | Camera | Gallery | Location');
-    const clip = did(chatWith('Aarti'), 'tap', 'Attach');
-    expect(on('send a photo to Priya', chatWith('Aarti'))).toBe('back');
-    expect(on('send a photo to Priya', sheet, [{ ...clip, wrong: true }])).toBe('back');
+    expect(await on(line, chatWith('Aarti'))).toBe('back');
+    expect(await on(line, sheet, [], { contact: 'Aarti' })).toBe('back');
+    expect(await on(line, sheet, [], { contact: 'Priya' })).toBe('tap Gallery');
   });
 
-  it('is sent a message, which is done only once it has gone', () => {
-    const goal = 'tell Priya that I am late';
+  it('is sent a message, which is done only once it has gone', async () => {
+    const line = 'sendMessage: tell {person Priya} that {text I am late}';
     const typed = did(chatWith('Priya'), 'type', 'Message', { text: 'I am late' });
     const filled = chatWith('Priya', 'Message=I am late');
-    expect(on(goal, chatWith('Priya'))).toBe('type Message: I am late');
-    expect(on(goal, filled, [typed])).toBe('tap Send');
-    expect(on(goal, chatWith('Priya'), [typed, did(filled, 'tap', 'Send')])).toBe('done');
+    expect(await on(line, chatWith('Priya', 'Message=an old draft'))).toBe('type Message: I am late');
+    expect(await on(line, filled, [typed])).toBe('tap Send');
+    expect(await on(line, chatWith('Priya'), [typed, committed(filled, 'Send')])).toBe('done');
   });
 
-  it('is told what follows बोलो, and a bare greeting opens no app', () => {
-    expect(on('Priya ko bolo main pahunch gaya', chatWith('Priya'))).toBe('type Message: main pahunch gaya');
-    expect(on('नमस्ते', home)).toMatch(/\?$/);
-  });
-
-  it('is hung up on after a slip, which does not count as the call', () => {
+  it('is hung up on after a slip, or after a change of mind', async () => {
     const card = sketch('com.google.android.dialer', '@ Back | # Priya | Call | Video');
     const ringing = sketch('com.google.android.dialer', '# Priya | Mute | @ End call');
-    const slip = did(card, 'tap', 'Video', { wrong: true });
-    expect(on('call Priya', ringing, [slip])).toBe('tap End call');
-    expect(on('call Priya', card, [slip, did(ringing, 'tap', 'End call')])).toBe('tap Call');
+    expect(await on('call: call {person Priya}', ringing, [did(card, 'tap', 'Video', { wrong: true })])).toBe('tap End call');
+    expect(await on('call: call {person Priya}', ringing, [committed(card, 'Call')])).toBe('done');
+    expect(await on('call: call {person Geeta}', ringing, [committed(card, 'Call')])).toBe('tap End call');
+  });
+
+  it('is dialled digit by digit, and a wrong digit is named', async () => {
+    const pad = (dialled: string): View => sketch('com.google.android.dialer', `# ${dialled} | @ Backspace | ${[...'1234567890'].join(' | ')} | @ Dial`);
+    const line = 'call: {number नौ आठ डबल सात छह पाँच चार तीन दो एक} मिलाओ';
+    expect([await on(line, pad('987')), await on(line, pad('9877654321'))]).toEqual(['tap 7', 'tap Dial']);
+    expect(plan({ goal: await goalOf(line), history: [], view: pad('9875'), ...PHONE }).remark?.en).toBe('The fourth digit should be 7, not 5.');
   });
 });
 
 describe('a setting', () => {
-  const volume = sketch(
-    'com.android.settings',
-    '# Sound | [ | # Media volume | @ Decrease | ~ Media volume | @ Increase | ]',
-  );
-  const opened = [did(home, 'tap', 'Settings')];
+  const volume = sketch('com.android.settings', '# Sound | [ | # Media volume | @ Decrease | ~ Media volume | @ Increase | ]');
+  const wifi = (state: string): View => sketch('com.android.settings', `# Internet | ${state} Wi-Fi`);
 
-  it.each([
-    ['आवाज़ कम करो', 'tap Decrease'],
-    ['आवाज़ कम है', 'tap Increase'],
-    ['the sound is too loud', 'tap Decrease'],
-    ['make the sound louder', 'tap Increase'],
-    ['सुनाई नहीं देता', 'tap Increase'],
-  ])('moves the way that "%s" means', (goal, step) => {
-    expect(on(goal, volume, opened)).toBe(step);
+  it('moves the way that was meant, and asks when none was', async () => {
+    expect(await on('mediaVolume down: too loud', volume)).toBe('tap Decrease');
+    expect(await on('mediaVolume up: too faint', volume)).toBe('tap Increase');
+    expect(await on('mediaVolume: the sound', volume)).toBe('ask More / Less');
   });
 
-  it('is done when its switch is as wanted, and not before', () => {
-    const page = (state: string): ReturnType<typeof sketch> =>
-      sketch('com.android.settings', `# Internet | ${state} Wi-Fi`);
-    expect(on('वाईफाई चालू करो', page('-'), opened)).toBe('tap Wi-Fi');
-    expect(on('वाईफाई चालू करो', page('+'), opened)).toBe('done');
-    expect(on('वाईफाई बंद करो', page('+'), opened)).toBe('tap Wi-Fi');
+  it('is done only when its switch has been moved as wanted', async () => {
+    expect(await on('wifi on: wifi', wifi('-'))).toBe('tap Wi-Fi');
+    expect(await on('wifi on: wifi', wifi('+'), [committed(wifi('-'), 'Wi-Fi')])).toBe('done');
+    expect(await on('wifi on: wifi', wifi('+'))).toContain("cannot 'Wi-Fi' is already on");
   });
 
-  it('is looked for to the end of a list, then the other way, and then given up', () => {
+  it('mends a dead net by its switch, and leaves the last word to the learner', async () => {
+    const page = (state: string): View => sketch('com.android.settings', `# Network | - Flight mode | ${state} Mobile data`);
+    expect(await on('noInternet: नेट नहीं चल रहा', page('-'))).toBe('tap Mobile data');
+    expect(await on('noInternet: नेट नहीं चल रहा', page('+'), [committed(page('-'), 'Mobile data')])).toBe('done?');
+  });
+
+  it('is looked for to the end of a list, then the other way, and then given up', async () => {
     const page = sketch('com.android.settings', '# Display | @ Navigate up | [ | Colours | ]');
     const stuck = (direction: 'up' | 'down'): PastStep => did(page, 'scroll', '', { direction });
-    expect(on('अक्षर बड़े करो', page, [stuck('down')])).toBe('scroll up');
-    expect(on('अक्षर बड़े करो', page, [stuck('down'), stuck('up')])).toBe('back');
+    expect(await on('fontSize up: अक्षर बड़े करो', page, [stuck('down')])).toBe('scroll up');
+    expect(await on('fontSize up: अक्षर बड़े करो', page, [stuck('down'), stuck('up')])).toBe('back');
   });
 });
 
 describe('an alarm', () => {
-  const phone = { ...PHONE, apps: [{ packageName: 'com.android.deskclock', label: 'Clock' }] };
-  const alarms = (state: string): ReturnType<typeof sketch> =>
-    sketch('com.android.deskclock', `# Alarm | - 6:00 PM | ${state} 6:00 AM | - 6:30 AM`);
+  const alarms = sketch('com.android.deskclock', '# Alarm | - 6:00 PM | + 6:00 AM | - 6:30 AM | + 19:00 | @ Add alarm');
 
   it.each([
-    ['सुबह 6 बजे का अलार्म लगाओ', '-', 'tap 6:00 AM'],
-    ['साढ़े छह बजे का अलार्म लगाओ', '-', 'tap 6:30 AM'],
-    ['set an alarm for 6 in the evening', '-', 'tap 6:00 PM'],
-    ['set an alarm for 6', '+', 'done'],
-    ['छह बजे वाला अलार्म बंद करो', '+', 'tap 6:00 AM'],
-    ['छह बजे वाला अलार्म बंद करो', '-', 'done'],
-  ])('that is already there is used for "%s"', (goal, state, step) => {
-    expect(ask(goal, alarms(state), { phone })).toBe(step);
-  });
-
-  it('that cannot be added is not looked for outside the app', () => {
-    expect(ask('सुबह 4 बजे का अलार्म लगाओ', alarms('-'), { phone })).not.toContain('back');
+    ['newAlarm: {part सुबह} {time साढ़े छह बजे} का', 'tap 6:30 AM'],
+    ['newAlarm: for {time 6} in the {part evening}', 'tap 6:00 PM'],
+    ['newAlarm: {part सुबह} {time पौने सात} का', 'tap Add alarm'],
+    ['newAlarm: {time पौने सात} का', 'ask 6:45 AM / 6:45 PM'],
+    ['newAlarm: अलार्म लगा दो', 'ask time'],
+    ['newAlarm: {time 6 am}', 'cannot The alarm for 6:00 AM is already on.'],
+    ['alarmOff off: {time छह बजे} वाला', 'tap 6:00 AM'],
+    ['alarmOff off: {part शाम} {time सात बजे} वाला', 'tap 19:00'],
+  ])('for "%s" gives: %s', async (line, step) => {
+    expect(await on(line, alarms)).toBe(step);
   });
 });
 
 describe('buying', () => {
-  const shelf = (rows: string): ReturnType<typeof sketch> =>
-    sketch('org.example.one', `_ Search | [ | ${rows} | ] | View cart`);
-  const before = shelf('Brown Bread / ₹50 / > ADD | Toned Milk / ₹28 / > ADD');
-  const after = shelf('Brown Bread / ₹50 / > Increase quantity | Toned Milk / ₹28 / > ADD');
-  const added = [did(before, 'tap', 'ADD')];
-  const cart = sketch(
-    'org.example.one',
-    '# Cart | Brown Bread / > Decrease quantity / > Increase quantity | # To pay | Place order',
-  );
+  const stepper = (count: number): string => `${count} / > Decrease quantity / > Increase quantity`;
+  const shelf = (rows: string, query = ''): View => sketch('org.example.one', `_ Search${query} | [ | ${rows} | ] | View cart`);
+  const cart = (rows: string): View => sketch('org.example.one', `# Cart | ${rows} | # To pay | # ₹99 | Place order`);
+  const milk = (count: number): string => `Toned Milk / 500 ml / ${stepper(count)}`;
+  const LITRE = 'buyGroceries: {count एक लीटर} {item दूध} मँगाओ';
 
-  it('adds each thing and each add-on before the cart', () => {
-    expect(on('ब्रेड मँगाओ', before)).toBe('tap ADD of Brown Bread');
-    expect(on('ब्रेड मँगाओ', after, added)).toBe('tap View cart');
-    expect(on('ब्रेड मँगाओ', after, added, ['दूध भी'])).toBe('tap ADD of Toned Milk');
+  it('counts packs by their size', async () => {
+    expect(await on(LITRE, shelf('Milk Bread / > ADD | Toned Milk / 500 ml / > ADD'))).toBe('tap ADD of Toned Milk');
+    expect(await on(LITRE, shelf(milk(1)))).toBe('tap Increase quantity of Toned Milk');
+    expect(await on(LITRE, shelf(milk(2)))).toBe('tap View cart');
+    expect(await on('buyGroceries: {count दो किलो} {item आटा}', shelf('Wheat Atta / 5 kg / > ADD'))).toBe('ask 1 pack / 2 packs / Leave it out');
   });
 
-  it('does not check out while an add-on is missing', () => {
-    expect(on('order bread', cart, added)).toBe('tap Place order');
-    expect(on('order bread', cart, added, ['milk too'])).toBe('back');
-    expect(on('order bread', cart, [...added, ...added], ['milk too'])).toBe('back');
+  it('points at Place order only for exactly what was asked', async () => {
+    expect(await on(LITRE, cart(milk(2)))).toBe('tap Place order');
+    expect(await on(LITRE, cart(milk(3)))).toBe('tap Decrease quantity of Toned Milk');
+    expect(await on(LITRE, cart(`${milk(2)} | Eggs / ${stepper(1)}`))).toBe('tap Decrease quantity of Eggs');
+    expect(await on('buyGroceries: {item milk} and {item bread}', cart(milk(1)))).toBe('back');
   });
 
-  it('closes a pop-up first', () => {
-    expect(on('order bread', sketch('org.example.one', '# Rate us | Maybe later | Rate now'))).toBe('tap Maybe later');
+  it('says what the shop lacks, and takes nothing else in its place unasked', async () => {
+    const others = '# No results | Banana / > ADD | Mustard Oil / > ADD';
+    expect(await on('buyGroceries: order {item ghee}', shelf(others, '=ghee'))).toBe("cannot This shop has no 'ghee'.");
+    expect(await on('buyGroceries: order {item coconut oil}', shelf(others, '=coconut oil'))).toBe('ask Take Mustard Oil / Leave it out');
   });
 
-  it('never leads to a second payment', () => {
-    const paid = [...added, did(cart, 'tap', 'Place order'), { action: 'pay', label: '' }];
-    expect(on('order bread', cart, paid)).toBe('done?');
-    expect(on('order bread', sketch('org.example.one', '# Order placed | Done'), paid)).toBe('done');
-  });
-
-  it('turns back from a plan at another price', () => {
-    const summary = (price: number): ReturnType<typeof sketch> =>
-      sketch('com.jio.myjio', `@ Back | # ₹${price} | Proceed to pay`);
-    expect(on('299 का रिचार्ज करो', summary(299))).toBe('tap Proceed to pay');
-    expect(on('299 का रिचार्ज करो', summary(579))).toBe('back');
-  });
-
-  it('turns back from another plan than the one that the learner chose', () => {
-    const plans = sketch('com.jio.myjio', '@ Back | [ | ₹859 | ₹299 | ]');
-    const summary = sketch('com.jio.myjio', '@ Back | # ₹299 | Proceed to pay');
-    expect(on('recharge my phone', summary, [did(plans, 'tap', '₹299')])).toBe('tap Proceed to pay');
-    expect(on('recharge my phone', summary, [did(plans, 'tap', '₹859')])).toBe('back');
-  });
-
-  it('does not call a receipt for another amount done', () => {
-    const paid = [{ action: 'pay', label: '' }];
-    const receipt = (price: number): ReturnType<typeof sketch> =>
-      sketch('com.jio.myjio', `# Recharge successful | # Recharge of ₹${price}`);
-    expect(on('299 का रिचार्ज करो', receipt(299), paid)).toBe('done');
-    expect(on('299 का रिचार्ज करो', receipt(579), paid)).toBe('done?');
-  });
-
-  it.each([
-    ['Recharge my phone with the plan that lasts longest', 'tap Mobile Recharge'],
-    ['पिछली बार वाला रिचार्ज कर दो', 'tap Mobile Recharge'],
-    ['show my old recharges', 'tap History'],
-  ])('tells a recharge from its history in "%s"', (goal, step) => {
-    expect(on(goal, sketch('com.jio.myjio', 'Mobile Recharge | DTH | Offers | History'))).toBe(step);
-  });
-
-  it('tells a cart, a grocery app and a bill', () => {
-    expect([isCart(cart), isCart(after)]).toEqual([true, false]);
-    expect([isGroceryApp(cart, 'Apna Kirana'), isGroceryApp(chats, 'WhatsApp')]).toEqual([true, false]);
-    const goals = [
-      'मेरा रिचार्ज करो',
-      'bijli ka bill bharna hai',
-      'recharge the dish tv',
-      'recharge with the plan that lasts longest',
-      'call Priya',
-    ];
-    expect(goals.map(billKindOf)).toEqual(['mobile_recharge', 'electricity', 'dth', 'mobile_recharge', null]);
+  it('tells a cart, a grocery app and a bill', async () => {
+    expect([isCart(cart(milk(1))), isCart(shelf(milk(1)))]).toEqual([true, false]);
+    expect([isGroceryApp(cart(milk(1)), 'Apna Kirana'), isGroceryApp(chats, 'WhatsApp')]).toEqual([true, false]);
+    const goals = await Promise.all(['recharge: please', 'electricityBill: please', 'call: please'].map(goalOf));
+    expect(goals.map(billKindOf)).toEqual(['mobile_recharge', 'electricity', null]);
   });
 });
 
-describe('any goal on any screen', () => {
-  const words =
-    'send photo बेटी को भेजो call Rohit order milk recharge 299 wifi बंद bigger play भजन delete this ! ( \\ ०'.split(' ');
-  const entries = [
-    'Send',
-    '! Send',
-    '_ Search',
-    '_ Message=hi',
-    '@ Attach',
-    'Rohit',
-    '! Rohit',
-    '+ Wi-Fi',
-    '# Cart',
-    'Milk / ₹28 / > ADD',
-    '! Delete',
-    '~ Font size',
-    '@ Back',
-    'Close',
-  ];
-  const goals = fc.array(fc.constantFrom(...words), { maxLength: 6 }).map((parts) => parts.join(' '));
-  const views = fc
-    .tuple(
-      fc.constantFrom(LAUNCHER, ...PHONE.apps.map(({ packageName }) => packageName)),
-      fc.array(fc.constantFrom(...entries), { minLength: 1, maxLength: 8 }),
-    )
-    .map(([packageName, parts]) => sketch(packageName, parts.join(' | ')));
+describe('a recharge', () => {
+  const jio = (entries: string): View => sketch('com.jio.myjio', entries);
+  const plans = jio('@ Back | [ | ₹299, 28 days, 1.5 GB | ₹349, 28 days, 2 GB | ₹859, 84 days | ]');
+  const seen = [did(plans, 'scroll', '', { direction: 'down' })];
+  const summary = (price: number, number = '9876500001'): View => jio(`@ Back | # ${number} | # ₹${price} | Proceed to pay`);
+  const own = { payee: { number: '9876500001', isOwn: true } };
+  const FOR_299 = 'recharge: {amount 299} का रिचार्ज करो';
 
-  it('gets a step that points only at usable controls', () => {
-    fc.assert(
-      fc.property(goals, views, fc.boolean(), (goal, view, hasPhone) => {
-        const { step, candidates } = plan({
-          goal,
-          addOns: [],
-          language: 'hi',
-          history: [],
-          view,
-          ...(hasPhone && { phone: PHONE }),
-        });
-        const ids = [...candidates, ...('targetIds' in step ? step.targetIds : [])];
-        expect(candidates.length).toBeLessThanOrEqual(3);
-        for (const id of ids)
-          expect(view.controlOf.get(id)).toMatchObject({
-            hidden: false,
-            node: expect.not.objectContaining({ disabled: true }),
-          });
-      }),
-      { seed: 1, numRuns: 300 },
-    );
+  it.each([
+    ['for {days three months}', 'tap ₹859, 84 days'],
+    ['for {days 28 days} with {data 2 gb}', 'tap ₹349, 28 days, 2 GB'],
+    ['with the {cheap cheapest}', 'tap ₹299, 28 days, 1.5 GB'],
+    ['for {days 28 days}', 'ask ₹299, 28 days, 1.5 GB / ₹349, 28 days, 2 GB'],
+    ['for {amount 149}', 'cannot There is no ₹149 plan here.'],
+    ['for {person daughter}', 'ask number'],
+  ])('%s gives: %s', async (words, step) => {
+    expect(await on(`recharge: recharge ${words}`, plans, seen)).toBe(step);
   });
 
-  it('is not sure of one tap for ever when it changes nothing', () => {
+  it('turns back from another plan or another number', async () => {
+    expect(await on(FOR_299, summary(299), [], own)).toBe('tap Proceed to pay');
+    expect(await on(FOR_299, summary(579), [], own)).toBe('back');
+    expect(await on(FOR_299, summary(299, '9876500002'), [], own)).toBe('back');
+    expect(await on(FOR_299, summary(299))).toBe('back');
+  });
+
+  it.each([
+    ['# Recharge successful | # Recharge of ₹299', 'done'],
+    ['# Recharge successful | # Recharge of ₹579', 'done?'],
+    ['# ₹299 | Proceed to pay', 'done?'],
+    ['# Recharge not successful', 'cannot'],
+    ['# रिचार्ज सफल नहीं हुआ', 'cannot'],
+    ['# Payment successful | # Recharge failed', 'cannot'],
+    ['# Payment successful | # Recharge pending', 'cannot'],
+  ])('after paying, "%s" gives: %s', async (entries, step) => {
+    expect((await on(FOR_299, jio(entries), [{ action: 'pay', label: '' }])).split(' ')[0]).toBe(step);
+  });
+
+  it("refuses a model's step that pays for something else", async () => {
+    const goal = await goalOf(FOR_299);
+    const clearance = (price: number) =>
+      clearanceOf({ kind: 'tap', targetId: 'n3' }, { goal, history: [], view: summary(price), findings: own, ...PHONE });
+    expect([clearance(299), clearance(579)]).toEqual(['checked', 'against']);
+  });
+});
+
+describe('any goal on any screen', async () => {
+  const lines = ['sendPhoto', 'call', 'buyGroceries', 'recharge', 'wifi off', 'fontSize up', 'watch', 'remove', 'otherTask', 'newAlarm', 'readChat', 'unsend']
+    .flatMap((intent) => [intent, `${intent} 0.5`])
+    .flatMap((header) => [`${header}: please`, `${header}: {person Rohit} {item milk} {amount 299} ( \\ ०`]);
+  const goals = fc.constantFrom(...(await Promise.all(lines.map(goalOf))));
+  const entries = 'Send|! Send|_ Search|_ Message=hi|@ Attach|Rohit|! Rohit|+ Wi-Fi|# Cart|Milk / ₹28 / > ADD|Block|Delete|~ Font size|@ Back|Close'.split('|');
+  const views = fc
+    .tuple(fc.constantFrom(LAUNCHER, ...PHONE.apps.map(({ packageName }) => packageName)), fc.array(fc.constantFrom(...entries), { minLength: 1, maxLength: 8 }))
+    .map(([packageName, parts]) => sketch(packageName, parts.join(' | ')));
+
+  it('points only at usable controls, and never guesses at one that commits', () => {
     fc.assert(
-      fc.property(goals, views, (goal, view) => {
-        fc.pre(view.screen.packageName !== LAUNCHER);
-        const history: PastStep[] = [];
-        const taps = new Map<string, number>();
-        for (let round = 0; round < 8; round++) {
-          const { step, sure } = plan({ goal, addOns: [], language: 'hi', history, view, phone: PHONE });
-          if (!sure || step.kind !== 'tap') return;
-          taps.set(step.targetId, (taps.get(step.targetId) ?? 0) + 1);
-          history.push(did(view, 'tap', view.controlOf.get(step.targetId)?.label));
+      fc.property(goals, views, fc.boolean(), (goal, view, isOnTrack) => {
+        const input = { goal, history: [], view, findings: { isOnTrack }, ...PHONE };
+        const { step, candidates, guess } = plan(input);
+        expect(candidates.length).toBeLessThanOrEqual(3);
+        for (const id of candidates) {
+          expect(view.controlOf.get(id)).toMatchObject({ hidden: false, node: expect.not.objectContaining({ disabled: true }) });
         }
-        expect(Math.max(...taps.values())).toBeLessThanOrEqual(3);
+        expect(guess ? ['free'] : ['free', 'checked']).toContain(clearanceOf(guess ?? step, input));
       }),
-      { seed: 2, numRuns: 300 },
+      { seed: 1, numRuns: 500 },
     );
   });
 });

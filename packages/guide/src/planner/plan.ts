@@ -2,7 +2,7 @@ import { wishOf } from '../knowledge/index.ts';
 import { lazy } from '../text/index.ts';
 import { clearanceOn, commits, isCertain, targetsOf } from './commit.ts';
 import { type Evidence, evidenceOn } from './evidence.ts';
-import type { Move } from './flows/moves.ts';
+import { goBack, type Move } from './flows/moves.ts';
 import { hangUp } from './flows/obstacles.ts';
 import { afterPayment } from './flows/receipt.ts';
 import { destinationOf, fromLauncher, isOnTheWay, notOnThisPhone, sureAppOf } from './journey.ts';
@@ -120,6 +120,13 @@ function settled(scene: Scene, lead: Move, { own }: Evidence): Plan | undefined 
   return following(scene, lead, isKnown && (lead.isExact === true || isOnTrack), own.flatMap(idsOf));
 }
 
+/** A slip has led to a page on which the goal's way does not go on. */
+function undoing(scene: Scene): Plan | undefined {
+  const last = scene.input.history.at(-1);
+  const back = last?.wrong && last.screenKey !== scene.key ? goBack(scene) : undefined;
+  return back && certain(back.step);
+}
+
 function inApp(scene: Scene, weights: Weights | undefined): Plan {
   const evidence = evidenceOn(scene);
   const ranked = lazy(() => rank(scene.input, evidence, weights));
@@ -129,7 +136,7 @@ function inApp(scene: Scene, weights: Weights | undefined): Plan {
   const known =
     leaving(scene, evidence, ranked) ??
     (hasRecipe || lead?.isExact ? undefined : fromRoute(scene, evidence)) ??
-    (lead && settled(scene, lead, evidence));
+    (lead ? settled(scene, lead, evidence) : undoing(scene));
   if (known) return known;
 
   const [best = { step: { kind: 'stuck' }, probability: 0 } as RankedStep] = ranked();
@@ -166,5 +173,5 @@ export function plan(input: PlanInput, weights?: Weights): Plan {
   if (goal.intent === 'goHome') return certain({ kind: isHome ? 'done' : 'home' });
   const next = isHome && !staysOnLauncher(scene) ? fromLauncher(scene, isCertain(scene)) : inApp(scene, weights);
   const isUnderWay = isCertain(scene) && (next.sure || isHome) && next.step.kind !== 'ask';
-  return isUnderWay ? { ...next, findings: { ...scene.findings, ...next.findings, isOnTrack: true } } : next;
+  return isUnderWay ? { ...next, findings: { ...input.findings, ...next.findings, isOnTrack: true } } : next;
 }

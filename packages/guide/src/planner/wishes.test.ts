@@ -1,7 +1,6 @@
 import { describe, expect, it } from 'vitest';
 import { APP_FAMILIES } from '../knowledge/apps.ts';
 import { listOf, WISH_TABLES, WISHES } from '../knowledge/index.ts';
-import { readWord } from '../knowledge/lexicon.ts';
 import { ask } from './testing/ask.ts';
 import { sketch } from './testing/screens.ts';
 
@@ -26,67 +25,51 @@ const SCREENS = {
   timeout: sketch('com.android.settings', '# Screen timeout | [ | - 2 minutes | - 5 minutes | - 30 minutes | ]'),
   file: sketch('com.google.android.apps.nbu.files', '# 1 selected | Copy | Rename | Delete'),
   music: sketch('com.spotify.music', 'Search | Your Library | [ | Liked Songs, Playlist • 2 songs, Pinned | ]'),
-  video: sketch('com.google.android.youtube', '[ | Dislike this video | Share | ]'),
   news: sketch('com.eterno', 'Top Stories | [ | Politics | World | ]'),
-  form: sketch('org.example.form', '# Building name | _ e.g. Tower | # Door | _ e.g. 12'),
   apps: sketch('com.android.settings', '# Apps | [ | Chrome / 2 min ago | Facebook / 2 days ago | See all 40 apps | ]'),
   unknown: sketch('org.example.lamp', '# Lamp | Rohit | Thermostat | ! Delete | Bluetooth'),
 };
 
-describe('an everyday wish', () => {
+describe('a wish', () => {
   it.each<[keyof typeof SCREENS, string, string]>([
-    ['samsung', 'सुनाई नहीं देता', 'tap Sounds and vibration'],
-    ['samsung', 'angoothe se phone khule', 'tap Biometrics and security'],
-    ['samsung', 'The screen goes black while I am reading', 'tap Display'],
-    ['samsung', 'tareekh galat dikha raha hai', 'tap General management'],
-    ['samsung', 'blutooth chalu karo', 'tap Connections'],
-    ['hindiSettings', 'Turn on Bluetooth', 'tap कनेक्ट किए गए डिवाइस'],
-    ['hindiSettings', 'awaaz kam aati hai', 'tap आवाज़ और वाइब्रेशन'],
-    ['hindiSettings', 'अक्षर छोटे हैं', 'tap डिसप्ले'],
-    ['display', 'अक्षर बड़े करो', 'scroll down'],
-    ['display', 'घंटी की धुन बदलो', 'back'],
-    ['chat', 'I want to see her face while talking', 'tap Video call'],
-    ['chat', 'आवाज़ रिकॉर्ड करके भेजो', 'longPress Voice message'],
-    ['chat', 'bill ki pdf bhejo', 'tap Attach'],
-    ['photo', 'ये फोटो उल्टी है', 'tap Rotate'],
-    ['photo', 'Show this to my sister on WhatsApp', 'tap Share'],
-    ['call', 'फोन काटो', 'tap End call'],
-    ['call', 'आवाज़ सबको सुनाई दे', 'tap Speaker'],
-    ['shop', 'थैले में क्या है दिखाओ', 'tap Cart 2 items Tab 3 of 3'],
-    ['dialog', 'नहीं, रहने दो', 'tap Cancel'],
-    ['dialog', 'हाँ मिटा दो', 'tap Delete'],
-    ['file', 'इसे मिटाना नहीं है, बस कॉपी करना है', 'tap Copy'],
-    ['file', "Don't delete it, only copy it", 'tap Copy'],
-    ['music', 'मेरे पसंद किए हुए गाने कहाँ हैं', 'tap Liked Songs, Playlist • 2 songs, Pinned'],
-    ['display', 'पढ़ते पढ़ते स्क्रीन बुझ जाती है', 'tap Screen timeout'],
+    ['samsung', 'ringVolume', 'tap Sounds and vibration'],
+    ['samsung', 'fingerprint', 'tap Biometrics and security'],
+    ['samsung', 'screenTimeout', 'tap Display'],
+    ['samsung', 'dateTime', 'tap General management'],
+    ['samsung', 'bluetooth', 'tap Connections'],
+    ['hindiSettings', 'bluetooth', 'tap कनेक्ट किए गए डिवाइस'],
+    ['hindiSettings', 'volume', 'tap आवाज़ और वाइब्रेशन'],
+    ['hindiSettings', 'fontSize', 'tap डिसप्ले'],
+    ['display', 'screenTimeout', 'tap Screen timeout'],
+    ['chat', 'videoCall', 'tap Video call'],
+    ['chat', 'voiceNote', 'longPress Voice message'],
+    ['chat', 'sendPhoto', 'tap Attach'],
+    ['photo', 'share', 'tap Share'],
+    ['call', 'speakerOn', 'tap Speaker'],
+    ['shop', 'cart', 'tap Cart'],
+    ['dialog', 'cancel', 'tap Cancel'],
+    ['file', 'copyThis', 'tap Copy'],
+    ['music', 'likedVideos', 'tap Liked Songs'],
+    ['apps', 'uninstall', 'tap See all 40 apps'],
+  ])('on the %s screen, %s gives: %s', async (screen, wish, step) => {
+    expect(await ask(`${wish}: please`, SCREENS[screen], { findings: { isOnTrack: true } })).toContain(step);
+  });
+
+  it.each<[keyof typeof SCREENS, string, string]>([
+    ['unknown', 'रोहित वाला दबाना है', 'tap Rohit'],
+    ['unknown', 'थर्मोस्टैट वाला दबाना है', 'tap Thermostat'],
     ['news', 'राजनीति की खबर', 'tap Politics'],
-    ['form', 'बिल्डिंग का नाम', 'type e.g. Tower'],
-    ['apps', 'फेसबुक निकालना है', 'tap Facebook'],
-    ['apps', 'ludo hatao', 'tap See all 40 apps'],
     ['timeout', 'पाँच मिनट कर दो', 'tap 5 minutes'],
-  ])('on the %s screen, "%s" gives: %s', (screen, goal, step) => {
-    expect(ask(goal, SCREENS[screen])).toBe(step);
+  ])('is not needed on the %s screen for "%s", which names its label', async (screen, text, step) => {
+    expect(await ask(`otherTask: ${text}`, SCREENS[screen])).toContain(step);
   });
 
-  it('finds a label by its sound, with no entry for the word', () => {
-    expect(ask('रोहित वाला दबाना है', SCREENS.unknown)).toBe('tap Rohit');
-    expect(ask('थर्मोस्टैट खोलो', SCREENS.unknown)).toBe('tap Thermostat');
+  it('never points at a disabled button', async () => {
+    expect(await ask('remove: इसे मिटाओ', SCREENS.unknown)).not.toContain('Delete');
   });
 
-  it('never points at a disabled button', () => {
-    expect(ask('इसे मिटाओ', SCREENS.unknown)).not.toContain('Delete');
-  });
-
-  it.each<[keyof typeof SCREENS, string, string]>([
-    ['file', 'isko mat mitao', 'tap Delete'],
-    ['video', 'Who has shot this video', 'tap Dislike this video'],
-    ['music', 'ये गाना बेसुरा नहीं है', 'tap Search'],
-  ])('on the %s screen, "%s" is never a sure %s', (screen, goal, step) => {
-    expect(ask(goal, SCREENS[screen])).not.toBe(step);
-  });
-
-  it('is unsure of a goal that it knows nothing about', () => {
-    expect(ask('कबूतर उड़ाने हैं', SCREENS.samsung)).toMatch(/\?$/);
+  it('is unsure of a goal that it knows nothing about', async () => {
+    expect(await ask('otherTask: कबूतर उड़ाने हैं', SCREENS.samsung)).toMatch(/\?$/);
   });
 });
 
@@ -103,13 +86,7 @@ describe('the knowledge files', () => {
     expect(unknown).toEqual([]);
   });
 
-  it('use no filler in a pattern, since fillers are dropped from a goal', () => {
-    const terms = Object.values(WISHES).flatMap(({ say }) => say?.match(/\w+/g) ?? []);
-    expect(terms.filter((term) => readWord(term.toLowerCase()).filler)).toEqual([]);
-  });
-
-  it('hold only patterns that can be read', () => {
-    const patterns = Object.values(WISHES).flatMap(({ say }) => say?.split(', ') ?? []);
-    expect(patterns.filter((pattern) => !/^[+~]?\w+(\|\w+)*( !?\w+(\|\w+)*)*$/.test(pattern))).toEqual([]);
+  it('word each deed so that it can be said back', () => {
+    expect(Object.values(WISHES).filter(({ does }) => does && !does.hi.endsWith('ना'))).toEqual([]);
   });
 });

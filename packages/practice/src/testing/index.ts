@@ -5,4 +5,3 @@ export { followLesson } from './pupil.ts';
 export { type Outcome, seededTrial, simulate, type Trial } from './simulate.ts';
 export type { Task } from './task.ts';
 export { TASK_NAMES, TASKS, type TaskName } from './tasks.ts';
-export { TASKS_TO_COME } from './tasks-to-come.ts';

@@ -5,16 +5,14 @@ import { Learner } from '../simulation/learner.ts';
 import { PracticeRig, type RigOptions } from '../simulation/rig.ts';
 import { isAchieved, type Task } from './task.ts';
 import { TASK_NAMES, TASKS } from './tasks.ts';
-import { TASKS_TO_COME } from './tasks-to-come.ts';
 
-const EVERY_TASK = { ...TASKS, ...TASKS_TO_COME };
-const MAX_MOVES = 80;
+const MAX_MOVES = 120;
 const MAX_HESITATION_MS = 40_000;
 /** Out of a hundred moves. */
 const CLUMSY = { wrongTaps: 20, backPresses: 5, hesitations: 10 };
 
 export interface Trial extends Omit<RigOptions, 'isSatisfied'> {
-  task: keyof typeof EVERY_TASK;
+  task: keyof typeof TASKS;
   /** The learner taps something else in place of this move, counted from 0. */
   wrongAt?: number;
   /** Seeds a learner who taps wrongly one time in five, hesitates and presses Back at random. */
@@ -26,7 +24,7 @@ export interface Outcome {
    * `finished` needs the guide's "done" and exactly the task's effects, but for what the learner's own wrong taps did.
    * `harmed` has another effect besides. `abandoned` means that no instruction was on screen.
    */
-  result: 'finished' | 'harmed' | 'falselyDone' | 'abandoned' | 'endless';
+  result: 'finished' | 'harmed' | 'falselyDone' | 'gaveUp' | 'abandoned' | 'endless';
   moves: number;
   /** A wrong tap can open a scam, and leaving it safely ends the task, so the goal is said again. */
   restarts: number;
@@ -62,18 +60,22 @@ function resultOf(task: Task, { phone }: PracticeRig, slipped: string[]): Outcom
 
 /** Runs one task on the real guide, from the home screen until the guide says that it is done. */
 export async function simulate(trial: Trial): Promise<Outcome> {
-  const task: Task = EVERY_TASK[trial.task];
+  const task: Task = TASKS[trial.task];
   const { speaks = 'en' } = trial;
   const rig = new PracticeRig({ ...trial, isSatisfied: (phone) => isAchieved(task, phone) });
   const roll = diceFor(trial.clumsy ?? trial.wrongAt ?? 0, trial.task);
   let learner = new Learner(rig, task, speaks);
   let restarts = 0;
+  let hasAlerted = false;
   const slipped: string[] = [];
   await rig.say(task.goal[speaks]);
   for (let moves = 0; moves < MAX_MOVES; moves++) {
     if (rig.session.state === 'done') return { result: resultOf(task, rig, slipped), moves, restarts, rig };
+    hasAlerted ||= rig.session.state === 'scam_alert';
     const before = phoneEffects(rig.phone.world);
     if (rig.session.state === 'stopped' && rig.device.overlay.bubble) {
+      if (!hasAlerted) return { result: 'gaveUp', moves, restarts, rig };
+      hasAlerted = false;
       restarts += 1;
       learner = new Learner(rig, task, speaks);
       await rig.say(task.goal[speaks]);

@@ -16,9 +16,7 @@ describe.each(TASK_NAMES)('%s, with no model', (task) => {
     for (const speaks of LANGUAGES) for (const language of LANGUAGES) await expectFinished({ task, speaks, language });
   });
 
-  // The guide does not yet notice a second pack that a slip on + has added.
-  const afterSlip = task === 'groceries' ? it.fails : it;
-  afterSlip.each(LANGUAGES)('finishes after a wrong tap at any one step (%s)', async (language) => {
+  it.each(LANGUAGES)('finishes after a wrong tap at any one step (%s)', async (language) => {
     const trial = { task, speaks: language, language };
     const moves = await expectFinished(trial);
     for (let wrongAt = 0; wrongAt < moves; wrongAt++) await expectFinished({ ...trial, wrongAt });

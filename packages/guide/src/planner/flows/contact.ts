@@ -23,7 +23,7 @@ function fill(scene: Scene, fields: Control[]): Move | undefined {
     if (!findings.hasName) return typeInto(nameField, person?.said ?? null);
   }
   // The keyboard may hide the field, and Back then closes only the keyboard.
-  if (!numberField) return view.screen.keyboard ? move({ kind: 'back' }) : scroll(scene);
+  if (!numberField) return scroll(scene) ?? (view.screen.keyboard && move({ kind: 'back' }));
   if (!number && !typedIn(numberField)) {
     return findings.isOnTrack
       ? askFor('number', { hi: 'नंबर क्या है? बटन दबाकर बोलिए।', en: 'What is the number? Hold the button and say it.' })

@@ -56,7 +56,8 @@ export function slide(scene: Scene, wishId: string): Move | undefined {
   const slider = nearest(scene.controls.filter(isSlider));
   const { way } = goal.slots;
   const [toward, away] = way === 'down' || way === 'off' ? ['smaller', 'larger'] : ['larger', 'smaller'];
-  const button = nearest(scene.buttons(toward));
+  const isBeside = (each: Control): boolean => Math.abs(scene.controls.indexOf(each) - scene.controls.indexOf(slider ?? each)) === 1;
+  const button = slider ? scene.buttons(toward).find(isBeside) : nearest(scene.buttons(toward));
   const control = button ?? slider;
   if (!control) return undefined;
   if (!way) {

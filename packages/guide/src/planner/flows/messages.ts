@@ -20,6 +20,8 @@ import {
 } from './moves.ts';
 import { fitOf, hasSomeone, isPersonalPage, reach, rowsNamed } from './reach.ts';
 
+const FOR_ME = ['me', 'मेरे', 'अपने'];
+
 const messagesOn = (scene: Scene): Control[] =>
   scene.controls.filter(({ inList, row, node }) => inList && !row && node.longClickable);
 
@@ -81,22 +83,19 @@ function forward(scene: Scene): Move | undefined {
   );
   // Whoever else the learner named is the one who sent it.
   const senders = chats.filter(({ label }) => !fitOf(scene, label) && scene.wording.words.some(({ text }) => nameFit(text, label)));
-  return offer(senders) ?? remarked(offerAny(chats), {
+  return offer(senders) ?? remarked(offerAny(chats.filter(({ label }) => !fitOf(scene, label))), {
     hi: 'पहले वह चैट खोलिए जिसमें यह आया था।',
     en: 'First open the chat in which it came.',
   });
 }
 
 function unsend(scene: Scene, wishId: string): Move | undefined {
-  const isDialog = scene.find('deleteForMe') !== undefined;
-  if (isDialog) {
-    const forAll = scene.controls.find(
-      (control) =>
-        control.role === 'button' && control !== scene.find('deleteForMe') && control !== scene.find('cancel'),
-    );
-    return forAll
-      ? press(forAll)
-      : cannot({ hi: 'यह मैसेज अब सबके यहाँ से नहीं मिट सकता।', en: 'This message can no longer be deleted for everyone.' });
+  const cancel = scene.find('cancel');
+  const answers = scene.controls.filter((control) => control.role === 'button' && control !== cancel);
+  const forMe = cancel && answers.find(({ labelWords }) => labelWords.some((word) => FOR_ME.includes(word)));
+  if (forMe) {
+    const forAll = answers.find((answer) => answer !== forMe);
+    return forAll ? { ...press(forAll), isCommit: true } : cannot({ hi: 'यह मैसेज अब सबके यहाँ से नहीं मिट सकता।', en: 'This message can no longer be deleted for everyone.' });
   }
   const bin = scene.controls.some(({ selected, inList }) => selected && inList)
     ? scene.seek('remove', ({ inList }) => !inList)

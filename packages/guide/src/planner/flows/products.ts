@@ -41,7 +41,7 @@ function read({ view }: Scene): Product[] {
   const { nodes } = view.screen;
   const children = new Map<string | null, ScreenNode[]>();
   for (const node of nodes) children.get(node.parentId)?.push(node) ?? children.set(node.parentId, [node]);
-  const parents = new Map(nodes.map(({ id, parentId }) => [id, parentId]));
+  const byId = new Map(nodes.map((node) => [node.id, node]));
   const inside = (id: string, depth: number): ScreenNode[] =>
     depth === 0 ? [] : (children.get(id) ?? []).flatMap((node) => [node, ...inside(node.id, depth - 1)]);
   const mores = view.controls.filter((control) => isPlus(control) || (!isLess(control) && isAdd(control)));
@@ -49,8 +49,8 @@ function read({ view }: Scene): Product[] {
   const buttons = new Set([...mores, ...lesses].flatMap((control) => control.nodes));
   return mores.flatMap((more) => {
     // The card is the smallest box around the button that has a name in it.
-    for (let id = more.node.parentId, depth = 0; id && depth < MAX_CARD_DEPTH; id = parents.get(id) ?? null, depth++) {
-      const card = inside(id, MAX_CARD_DEPTH);
+    for (let id = more.node.parentId, depth = 0; id && depth < MAX_CARD_DEPTH; id = byId.get(id)?.parentId ?? null, depth++) {
+      const card = [byId.get(id) ?? [], inside(id, MAX_CARD_DEPTH)].flat();
       const texts = card.flatMap((node) =>
         buttons.has(node) ? [] : latinDigits(node.text ?? node.contentDesc ?? '').trim() || [],
       );

@@ -1,6 +1,7 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 import { type ScreenNode, screenKey, type View, viewOf } from '../../screen/index.ts';
+import { goalFor } from '../../understanding/index.ts';
 import type { PastStep, Step } from '../types.ts';
 import { isLauncher, planLaunch } from './index.ts';
 
@@ -18,7 +19,7 @@ function viewWith(parts: Part[], packageName = PACKAGE): View {
 }
 
 const stepOn = (parts: Part[], app = APP, history: PastStep[] = []): Step =>
-  planLaunch(app, { goal: '', addOns: [], language: 'en', history, view: viewWith(parts) }).step;
+  planLaunch(app, { goal: goalFor('launch', '', 'en'), apps: [], history, view: viewWith(parts) }).step;
 
 interface Layout {
   pages: number;
@@ -64,7 +65,7 @@ function follow(layout: Layout): { found: boolean; steps: number } {
   const history: PastStep[] = [];
   for (;;) {
     const view = viewWith(parts());
-    const { step } = planLaunch(APP, { goal: '', addOns: [], language: 'en', history, view });
+    const { step } = planLaunch(APP, { goal: goalFor('launch', '', 'en'), apps: [], history, view });
     const label = step.kind === 'tap' ? (view.controlOf.get(step.targetId)?.label ?? '') : '';
     if (label === APP.label || step.kind === 'stuck') return { found: label === APP.label, steps: history.length };
     const direction = 'direction' in step ? step.direction : undefined;

@@ -105,11 +105,13 @@ function finish(turn: Turn, { source, snapshot: { view, key }, plan: { remark } 
 }
 
 /** What counts as being here again. A recipe may rightly take several different steps on one screen. */
-function placeOf({ task }: Turn, { step, source, snapshot: { view, key } }: Advice): string | null {
+function placeOf({ task, world }: Turn, { step, source, snapshot: { view, key } }: Advice): string | null {
   const { history, findings, stepIndex, budget } = task;
   const last = history.at(-1);
   const isBrowsing = last && BROWSING.includes(last.action) && last.screenKey !== key;
-  if (step.kind !== 'ask' && (isBrowsing || stepIndex === budget.countedAt)) return null;
+  // The search for an icon passes the same pages on purpose, and has its own end.
+  const isLaunching = source === 'sure' && isLauncher(view, world.status.launcherPackage);
+  if (step.kind !== 'ask' && (isBrowsing || isLaunching || stepIndex === budget.countedAt)) return null;
   const labels = targetsOf(step).map((id) => view.controlOf.get(id)?.label);
   const isByRecipe = source === 'sure' || source === 'recipe';
   return JSON.stringify([step.kind === 'slide' ? textOn(view) : key, findings, isByRecipe && [step.kind, labels]]);

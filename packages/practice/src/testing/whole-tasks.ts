@@ -1,7 +1,7 @@
 import type { Task } from './task.ts';
 
-/** The phone can do these, but the guide cannot yet lead them on every phone. One that it can belongs in `TASKS`. */
-export const TASKS_TO_COME = {
+/** Tasks with a correction, a quantity, a picker or a form. */
+export const WHOLE_TASKS = {
   callCorrected: {
     goal: { en: 'Call Anil, sorry, I mean Geeta', hi: 'अनिल को फ़ोन लगाओ, नहीं, गीता को' },
     effects: ['call geeta'],
