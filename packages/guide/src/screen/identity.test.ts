@@ -6,7 +6,25 @@ import { type Control, type View, viewOf } from './view.ts';
 const view = (...nodes: Sketch[]): View => viewOf(sketch(...nodes));
 const keyOf = (node: Sketch): string => screenKey(view({ text: 'Player' }, node));
 
+const slider = (contentDesc: string): Sketch => ({ className: 'android.widget.SeekBar', contentDesc });
+const minutes = (contentDesc: string): Sketch => ({ viewId: 'android:id/minutes', contentDesc, clickable: true });
+const alarms = (...times: string[]): Sketch => ({
+  scrollable: true,
+  children: times.flatMap((text) => [{ text }, { text: 'Every day' }, { className: 'Switch', clickable: true }]),
+});
+const cart = (...counts: string[]): Sketch => ({
+  children: counts.map((text) => ({ clickable: true, children: [{ text: 'Dal' }, { text }, { text: '10 mins' }] })),
+});
+
 describe('screenKey', () => {
+  it("ignores a player's slider", () => {
+    expect(keyOf(slider('0 minutes 5 seconds of 3 minutes'))).toBe(keyOf(slider('1 minute 6 seconds of 3 minutes')));
+    const playing = (value: string): Sketch => ({
+      children: [{ contentDesc: 'Pause', clickable: true }, slider(value)],
+    });
+    expect(keyOf(playing('12%'))).toBe(keyOf(playing('13%')));
+  });
+
   it.each([
     ['0:41 / 3:10', '0:42 / 3:10'],
     ['11:59 AM', '12:00 PM'],
@@ -29,6 +47,10 @@ describe('screenKey', () => {
     ['a tab', { text: 'Calls' }, { text: 'Calls', selected: true }],
     ['typing', { editable: true }, { editable: true, text: 'dal' }],
     ['a typed time', { editable: true, text: '6:30' }, { editable: true, text: '7:30' }],
+    ['a slider', slider('Ring volume, 60%'), slider('Ring volume, 80%')],
+    ['a time picker', minutes('30 minutes'), minutes('45 minutes')],
+    ['the times of alarms', alarms('6:30 AM', '8:00 PM'), alarms('6:30 AM', '9:00 PM')],
+    ["a cart's counts", cart('1', '2'), cart('2', '1')],
   ])('changes with %s', (_, a, b) => {
     expect(keyOf(a)).not.toBe(keyOf(b));
   });

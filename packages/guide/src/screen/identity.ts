@@ -4,13 +4,36 @@ import type { Control, View } from './view.ts';
 /** Clock times, timers, percentages, transfer sizes and ages: they change while the screen stays the same. */
 const TICKING =
   /[\d०-९]{1,3}(?::[\d०-९]{2}){1,2}(?:\.\d+)?(?:\s?[ap]\.?m\b)?|[\d०-९][\d०-९.]{0,8}\s?(?:%|(?:[kmg]b|s|secs?|seconds?|mins?|minutes?|hours?)\b|सेकंड|मिनट|घंट[ेा])/gi;
-const PROGRESS_CLASS = /ProgressBar$|SeekBar$|Chronometer$|TextClock$/;
+const PROGRESS_CLASS = /ProgressBar$|Chronometer$|TextClock$/;
+const SLIDER_CLASS = /SeekBar$|Slider$/;
+const PLAYBACK = /\d:\d\d|\b(?:minutes?|seconds?|progress|playback|player|position|seek(?! ?bar))\b|मिनट|सेकंड/i;
+const PAUSE = /^(?:pause|रोकें)(?:\s|$)/i;
+const PICKER = /(?:time|number)_?picker|time_?header|[/_](?:hours?|minutes?)(?:_|$)/i;
+const CLOCK_TIME = /[\d०-९]{1,2}:[\d०-९]{2}(?![:\d])(?:\s?[ap]\.?m\b)?/gi;
+/** An alarm's switch is within this many controls of its time. */
+const SWITCH_REACH = 3;
 
 const steady = (text: string): string => text.replace(TICKING, '#');
 
 function stateOf({ role, node, checked, selected }: Control): string {
   const typed = role === 'field' && !node.password ? (node.text ?? '') : '';
   return `${checked ? 'c' : ''}${selected ? 's' : ''}${node.disabled ? 'd' : ''}${typed}`;
+}
+
+/** The figures in a control that look like a clock or a progress, but that only the learner changes. */
+function chosenFigures({ controls }: View, index: number, isPlaying: boolean): string {
+  const { nodes, texts, inList, role } = controls[index] as Control;
+  const said = texts.join('|');
+  const slider = nodes.find(({ className }) => SLIDER_CLASS.test(className ?? ''));
+  if (slider) {
+    const movesItself = isPlaying || PLAYBACK.test(`${said} ${slider.viewId?.split('/')[1]?.replaceAll('_', ' ')}`);
+    return movesItself ? '' : said;
+  }
+  if (!/[\d०-९]/.test(said)) return '';
+  if (nodes.some(({ className, viewId }) => PICKER.test(`${className} ${viewId}`))) return said;
+  const near = inList ? controls.slice(Math.max(0, index - SWITCH_REACH), index + SWITCH_REACH + 1) : [];
+  const isAlarm = role === 'toggle' || (!isPlaying && near.some((other) => other.role === 'toggle'));
+  return isAlarm ? (said.match(CLOCK_TIME)?.join() ?? '') : '';
 }
 
 /** FNV-1a. */
@@ -28,10 +51,13 @@ export function screenKey(view: View): string {
   if (key) return key;
   const lines = [view.screen.packageName];
   const states: string[] = [];
-  for (const control of view.controls) {
+  const isPlaying = view.controls.some(({ label }) => PAUSE.test(label));
+  for (const [index, control] of view.controls.entries()) {
     if (PROGRESS_CLASS.test(control.node.className ?? '')) continue;
-    lines.push(`${control.role[0]}${control.texts.join('|') || (control.node.viewId ?? '')}`);
-    states.push(stateOf(control));
+    // A slider's value is a part of its state, if of anything.
+    const said = SLIDER_CLASS.test(control.node.className ?? '') ? '' : control.texts.join('|');
+    lines.push(`${control.role[0]}${said || (control.node.viewId ?? '')}`);
+    states.push(stateOf(control) + chosenFigures(view, index, isPlaying));
   }
   key = hash(steady(lines.join('\n')) + states.join('\n'));
   keys.set(view, key);

@@ -116,6 +116,61 @@ describe('what is hidden', () => {
   });
 });
 
+describe('layers that no view id gives away', () => {
+  const whole: Sketch['at'] = [0, 0, 1000, 2000];
+  const page: Sketch = { at: whole, children: [row('Profile', 200), row('Orders', 1400), row('Help', 1600)] };
+  const scrim: Sketch = { clickable: true, at: whole };
+  const sheet: Sketch = { at: [0, 1300, 1000, 700], children: [row('Home', 1400), row('Office', 1600)] };
+  const side: Sketch = { at: [0, 0, 700, 2000], children: [{ text: 'Offers', clickable: true, at: [0, 0, 700, 200] }] };
+  const next: Sketch = { at: whole, children: [row('Invite', 200), row('Share', 1400)] };
+  const all = ['Profile', 'Orders', 'Help'];
+
+  it.each<[string, Sketch[], string[]]>([
+    ['a sheet on a scrim', [page, { ...scrim, contentDesc: 'Close sheet' }, sheet], all],
+    ['a sheet with no scrim', [page, sheet], ['Orders', 'Help']],
+    ['a drawer', [page, scrim, side], all],
+    ['a stacked page', [page, { ...next, clickable: true }], all],
+    ['a page listed after the panel that hides it', [scrim, next, page], all],
+    ['a bar over a fixed button', [page, { text: 'Cart', clickable: true, at: [0, 1550, 1000, 300] }], ['Help']],
+    ["a map's empty pane", [page, scrim], []],
+    ['two pages of which either may be on top', [page, next], []],
+  ])('%s', (_, children, hidden) => {
+    expect(hiddenIn(sketch({ at: whole, children }))).toEqual(hidden);
+  });
+
+  it.each<[string, Sketch['at']]>([
+    ['a negative height', [0, 900, 1000, -160]],
+    ['the next page of a pager', [1000, 900, 1000, 170]],
+    ['a sliver at the side', [997, 900, 1000, 170]],
+    ['a sliver at the foot', [0, 1996, 1000, 170]],
+    ['a sliver that Android has cut', [994, 900, 6, 170]],
+  ])('hides %s', (_, at) => {
+    expect(hiddenIn(sketch({ text: 'Font', clickable: true, at }))).toEqual(['Font']);
+  });
+
+  it('hides a row that has scrolled out of its list', () => {
+    const children = [row('In', 400), row('Out', 1200)];
+    expect(hiddenIn(sketch({ scrollable: true, at: [0, 300, 1000, 800], children }))).toEqual(['Out']);
+  });
+});
+
+describe('labels', () => {
+  it.each([
+    [['K\nProfile'], 'Profile'],
+    [['2\nCart\nTab 3 of 4'], 'Cart'],
+    [['ऑर्डर\n4 का टैब 3'], 'ऑर्डर'],
+    [['Calls, Tab 2 of 4'], 'Calls'],
+    [['RK', 'Ravi Kumar'], 'Ravi Kumar'],
+    [['सु', 'सुनीता'], 'सुनीता'],
+    [['3 new messages', 'Chats'], 'Chats'],
+    [['OK'], 'OK'],
+    [['7'], '7'],
+  ])('names %j "%s"', (texts, label) => {
+    const children = texts.map((contentDesc) => ({ contentDesc }));
+    expect(viewOf(sketch({ clickable: true, children })).controls[0]?.label).toBe(label);
+  });
+});
+
 describe('odd trees', () => {
   it('reads children that come before their parent', () => {
     const screen = sketch({ clickable: true, children: [{ text: 'Open' }] });

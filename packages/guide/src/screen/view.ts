@@ -1,6 +1,7 @@
 import { wordsOf } from '../text/index.ts';
 import { seenPartFinder } from './covers.ts';
 import { type Group, groupsOf, type Role } from './groups.ts';
+import { isInitialsOf, nameIn } from './names.ts';
 import { type Branch, treeOf } from './tree.ts';
 import type { Rect, Screen, ScreenNode } from './types.ts';
 
@@ -31,7 +32,7 @@ export interface Control {
   row: Control | null;
   /** The part of it that can be seen, or all of it when it is hidden. */
   bounds: Rect | null;
-  /** A dialog, a sticky bar or the keyboard hides it, or it is off the screen. */
+  /** A sheet, a dialog, another page, a bar or the keyboard hides it, or too little of it is on the screen. */
   hidden: boolean;
 }
 
@@ -45,7 +46,6 @@ export interface View {
 
 /** A text is dropped when one of this many before it says the same. */
 const REPEAT_REACH = 16;
-const TWO_LETTERS = /[^\s\d!-@[-`{-~]{2}/;
 const SWITCH_STATE = /^(on|off)$/i;
 const CAMEL_HUMP = /([a-z])([A-Z])/g;
 
@@ -63,11 +63,14 @@ function readTexts(control: Control, { head, members, role }: Group): void {
     const words = wordsOf(text);
     control.texts.push(text);
     append(control.words, words);
-    const textRank = TWO_LETTERS.test(text) ? rank + 3 : rank;
+    if (isInitialsOf(control.label, text)) labelRank = 0;
+    if (rank + 3 <= labelRank) return;
+    const name = nameIn(text);
+    const textRank = name === null ? rank : rank + 3;
     if (textRank <= labelRank) return;
     labelRank = textRank;
-    control.label = text;
-    control.labelWords = words;
+    control.label = name ?? text;
+    control.labelWords = control.label === text ? words : wordsOf(control.label);
   };
   for (const member of members) {
     const { text, hint, contentDesc, editable, password } = member.node;
