@@ -1,4 +1,4 @@
-import { type Bubble, centreOf, type ReminderDraft } from '@phone-guide/guide';
+import { type Bubble, type Cloud, centreOf, type ReminderDraft } from '@phone-guide/guide';
 import type { Language } from '@phone-guide/protocol';
 import { phoneEffects, storageEffects } from './effects.ts';
 import { Learner } from './learner.ts';
@@ -43,8 +43,8 @@ export class Conversation {
   /** A notice clears itself while the learner waits. */
   private lastBubble: Bubble | null = null;
 
-  constructor({ speaks, says, knows = [] }: Script) {
-    this.rig = new PracticeRig({ speaks, isSatisfied: async () => (await this.effects()).length > 0 });
+  constructor({ speaks, says, knows = [] }: Script, cloud?: Cloud) {
+    this.rig = new PracticeRig({ speaks, cloud, isSatisfied: async () => (await this.effects()).length > 0 });
     this.learner = new Learner(this.rig, { goal: ANY_WORDS, prefers: [knows] }, speaks);
     this.unsaid = [...says];
   }
