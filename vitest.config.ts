@@ -2,7 +2,7 @@ import { defineConfig } from 'vitest/config';
 
 export default defineConfig({
   test: {
-    include: ['{apps,packages}/**/*.test.ts'],
+    include: ['{apps,packages,training}/**/*.test.ts'],
     testTimeout: 60_000,
     hookTimeout: 60_000,
   },
