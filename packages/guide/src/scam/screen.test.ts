@@ -1,6 +1,6 @@
 import { describe, expect, it } from 'vitest';
 import { chat, inbox, page, webPage } from '../privacy/testing/pages.ts';
-import { ALERT_RISK, checkScreen } from './index.ts';
+import { ALERT_RISK, checkScreen, suspectNodeIds } from './index.ts';
 import { HARMLESS } from './testing/harmless.ts';
 
 const LOTTERY = 'You won a lottery, pay processing fee';
@@ -86,12 +86,15 @@ describe('checkScreen', () => {
       'open the bank’s SMS',
       'Anil ko message bhejo',
       'make the letters bigger',
+      'open my messages',
+      'read my new messages',
+      'read the latest message',
+      'मैसेज खोलो',
     ])('lets "%s" go on', (goal) => {
       expect(checkScreen(rows, undefined, goal).risk).toBe(0);
     });
 
     it.each([
-      'read my new messages',
       'इसका जवाब कैसे दूँ',
       'लॉटरी वाला मैसेज खोलो',
       'reply to Prize Desk',
@@ -99,6 +102,45 @@ describe('checkScreen', () => {
       'is Meera’s message real',
     ])('alerts on "%s"', (goal) => {
       expect(checkScreen(rows, undefined, goal).kind).toBe('prize');
+    });
+
+    it('lets a reply to a named person go on', () => {
+      expect(checkScreen(rows, undefined, 'reply to Sunita', { namesSomeone: true }).risk).toBe(0);
+    });
+
+    it('alerts when the newest message is asked for and is the scam', () => {
+      const newest = inbox([
+        ['Prize Desk', LOTTERY],
+        ['Meera', 'Reached home'],
+      ]);
+      expect(checkScreen(newest, undefined, 'read the latest message').kind).toBe('prize');
+    });
+
+    it('marks the scam’s row, and no other, as never to be rung', () => {
+      const suspects = suspectNodeIds(rows);
+      const marked = rows.controls.filter(({ id }) => suspects.has(id));
+      expect(marked.map(({ texts }) => texts[0])).toEqual(['Prize Desk']);
+      expect(checkScreen(rows).rowId).toBe(marked[0].id);
+    });
+
+    it.each([
+      ['Prize Desk', 'the message from “Prize Desk”.'],
+      ['+91 90000 04821', 'the number that ends in 4 8 2 1.'],
+      ['Ring 9000004821', 'one message in this list.'],
+    ])('says that the alert is about the row of %s', (sender, words) => {
+      const view = inbox([
+        ['Meera', 'Reached home'],
+        [sender, LOTTERY],
+      ]);
+      expect(checkScreen(view).reason?.en).toContain(words);
+    });
+
+    it('is about the scam that the goal names, among several', () => {
+      const view = inbox([
+        ['Prize Desk', LOTTERY],
+        ['Power', 'Your electricity will be cut tonight. Call our officer 9000000001'],
+      ]);
+      expect(checkScreen(view, undefined, 'open the electricity message').kind).toBe('powerCut');
     });
 
     it('alerts once the scam is opened, whatever the goal', () => {

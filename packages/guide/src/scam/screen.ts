@@ -2,10 +2,10 @@ import { isField } from '../privacy/labels.ts';
 import { messagesOf } from '../privacy/messages.ts';
 import { BROWSER_PACKAGE } from '../privacy/packages.ts';
 import type { ScreenNode } from '../screen/types.ts';
-import type { View } from '../screen/view.ts';
+import type { Control, View } from '../screen/view.ts';
 import { ALERT_RISK, DOUBT_RISK, noRisk, type Risk, riskOf, riskOfMessage } from './check.ts';
 import { cuesIn, type Reading, read } from './cues.ts';
-import { concernsRows } from './inbox.ts';
+import { type GoalFacts, rowsConcerned, whichRow } from './inbox.ts';
 import type { Cue } from './knowledge/patterns.ts';
 import { ACROSS_TEXTS, FOREIGN_TO_APPS, MAY_BE_FOREIGN, PAGE_BAITS, SECRET_FIELD } from './knowledge/places.ts';
 
@@ -131,31 +131,62 @@ function find(view: View): Finding[] {
 
 const found = new WeakMap<View, Finding[]>();
 
-/** An old scam in an inbox is left out of a task that is about something else. It alerts once it is opened. */
-function findingsOf(view: View, goal: string): Finding[] {
+function findingsOf(view: View): Finding[] {
   const findings = found.get(view) ?? find(view);
   found.set(view, findings);
+  return findings;
+}
+
+/** The inbox row whose preview a finding is. */
+function rowOf({ nodeIds: [nodeId = ''] }: Finding, view: View): Control | undefined {
   const { isInbox, nodeIds } = messagesOf(view);
-  const isPreview = (finding: Finding): boolean => finding.nodeIds.every((id) => nodeIds.has(id));
-  const previews = isInbox ? findings.filter(isPreview).flatMap((finding) => finding.nodeIds) : [];
-  return previews.length === 0 || concernsRows(goal, view, previews)
-    ? findings
-    : findings.filter((finding) => !isPreview(finding));
+  return isInbox && nodeIds.has(nodeId) ? view.controlOf.get(nodeId) : undefined;
+}
+
+/** An old scam in an inbox is left out of a task that is about something else. It alerts once it is opened. */
+function findingsFor(goal: string, facts: GoalFacts, view: View): Finding[] {
+  const findings = findingsOf(view);
+  const suspects = new Set(findings.flatMap((finding) => rowOf(finding, view) ?? []));
+  if (suspects.size === 0) return findings;
+  const concerned = new Set([undefined, ...rowsConcerned(goal, facts, view, suspects)]);
+  return findings.filter((finding) => concerned.has(rowOf(finding, view)));
+}
+
+export interface ScreenRisk extends Risk {
+  /** The inbox row that `reason` names, or null if the risk is not a row's. */
+  rowId: string | null;
 }
 
 /** The worst risk on a screen. Texts whose keys are all in `dismissed` don't alert again. With no goal, every text counts. */
-export function checkScreen(view: View, dismissed: ReadonlySet<string> = new Set(), goal = ''): Risk {
-  const live = findingsOf(view, goal).filter(({ keys }) => !keys.every((key) => dismissed.has(key)));
-  const worst = live.reduce<Risk>((a, b) => (b.risk > a.risk ? b : a), noRisk());
+export function checkScreen(
+  view: View,
+  dismissed: ReadonlySet<string> = new Set(),
+  goal = '',
+  facts: GoalFacts = { namesSomeone: false },
+): ScreenRisk {
+  const live = findingsFor(goal, facts, view).filter(({ keys }) => !keys.every((key) => dismissed.has(key)));
+  if (live.length === 0) return { ...noRisk(), rowId: null };
+  const worst = live.reduce((a, b) => (b.risk > a.risk ? b : a));
   const shown = live.filter(({ risk }) => risk >= Math.min(worst.risk, ALERT_RISK));
+  const { risk, kind, reason } = worst;
+  const row = rowOf(worst, view);
+  const which = row && whichRow(row);
   return {
-    risk: worst.risk,
-    kind: worst.kind,
-    reason: worst.reason,
+    risk,
+    kind,
+    reason: which && reason ? { en: `${which.en} ${reason.en}`, hi: `${which.hi} ${reason.hi}` } : reason,
     keys: [...new Set(shown.flatMap(({ keys }) => keys))],
+    rowId: row?.id ?? null,
   };
 }
 
-/** The nodes whose text looks like a scam, which the model may see so that it can judge. */
-export const suspectNodeIds = (view: View, goal: string): Set<string> =>
-  new Set(findingsOf(view, goal).flatMap(({ nodeIds }) => nodeIds));
+/**
+ * The texts that would raise an alert, and the inbox rows that hold them: never ring one. With a goal it is instead
+ * the texts in doubt that the goal is about, which the model may see so that it can judge.
+ */
+export function suspectNodeIds(view: View, goal?: string): Set<string> {
+  if (goal !== undefined)
+    return new Set(findingsFor(goal, { namesSomeone: false }, view).flatMap(({ nodeIds }) => nodeIds));
+  const scams = findingsOf(view).filter(({ risk }) => risk >= ALERT_RISK);
+  return new Set(scams.flatMap((scam) => scam.nodeIds.concat(rowOf(scam, view)?.id ?? [])));
+}

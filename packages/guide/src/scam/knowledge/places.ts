@@ -48,9 +48,10 @@ export const ACROSS_TEXTS: Record<'standsAlone' | 'tooCommon' | 'demands', Cue[]
 
 /** How a goal may point at an inbox's rows without naming one. text/phrases.ts explains the phrases. */
 export const INBOX_GOALS = {
-  messages: [
-    'message/messages/msg/sms/text/texts/mail/email/inbox/unread/reply/answer/read/link/this/that/it',
-    'मैसेज/संदेश/एसएमएस/मेल/ईमेल/जवाब/पढ़*/लिंक/यह/ये/इस*, jawab/padh*/yeh/ye/is/iska/ise/isko',
+  pointing: ['reply/answer/link/this/that/it, जवाब/लिंक/यह/ये/इस*, jawab/yeh/ye/iska/ise/isko'],
+  newest: [
+    'latest/newest/last/first/top/new message/msg/sms/text/one, just came/arrived/got/received',
+    'नया/आखिरी/पहला/ऊपर/naya/akhiri/aakhri/pehla/upar .. मैसेज/संदेश/message/msg/sms, अभी/abhi .. आया/aya/aaya',
   ],
   doubts: ['true/real/genuine/fake/safe/fraud/scam/claim, सच/असली/नकली/फर्जी/ठगी/धोखा, sach/asli/nakli/farzi/dhokha'],
 };
@@ -58,7 +59,7 @@ export const INBOX_GOALS = {
 /** Words of a goal that tell no row from another. */
 export const NAMES_NO_ROW = new Set(
   `the and for from you your with this that what how can please open show read see send check reply new last latest today
-  message messages msg sms text mail email chat karo kholo padho dikhao bhejo hai naya mera mere aaj wala
+  inbox unread all app list message messages msg sms text mail email chat karo kholo padho dikhao bhejo hai naya mera mere aaj wala
   करो खोलो पढो दिखाओ भेजो मैसेज संदेश नया मेरा मेरे वाला में`.split(/\s+/),
 );
 
