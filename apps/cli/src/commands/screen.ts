@@ -1,4 +1,12 @@
-import { buildRequest, checkGoal, checkScreen, classify, detectLanguage, viewOf } from '@phone-guide/guide';
+import {
+  buildRequest,
+  checkGoal,
+  checkScreen,
+  classify,
+  detectLanguage,
+  suspectNodeIds,
+  viewOf,
+} from '@phone-guide/guide';
 import { PLAN_INSTRUCTIONS, promptOf } from '@phone-guide/protocol';
 import { taskSchema } from '../inputs.ts';
 
@@ -14,6 +22,7 @@ export function answer(row: unknown): object {
     stepIndex: history.length,
     history,
     view,
+    suspects: suspectNodeIds(view, goal),
   });
   return {
     class: classify(view).class,

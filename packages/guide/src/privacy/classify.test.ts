@@ -3,6 +3,13 @@ import { viewOf } from '../screen/view.ts';
 import { classify, PAYMENT_PACKAGES } from './index.ts';
 import { chat, inbox, keys, type Part, page, webPage } from './testing/pages.ts';
 
+const cells = (digits: string): Part[] =>
+  [...digits].map((text, at) => ({ text, at: [200 + at * 150, 400, 100, 100] }));
+const grid = (top: number): Part[] =>
+  Array.from({ length: 12 }, (_, at) => ({
+    clickable: true,
+    at: [(at % 3) * 330, top + Math.floor(at / 3) * 200, 330, 200],
+  }));
 const boxes = (count: number): string[] => Array(count).fill('<>');
 
 describe('a screen that asks for a secret pauses', () => {
@@ -30,6 +37,12 @@ describe('a screen that asks for a secret pauses', () => {
     ['a security question in other words', ['Security', 'Where were you born?', '<Answer>']],
     ['a PIN beside an address', ['Deliver to Indore', 'Enter PIN to pay ₹200', ...boxes(4)]],
     ['a code under a short name of its own', ['File your return', '<Enter EVC>', '[Continue]']],
+    ['a pad of unlabelled keys', ['Ganga Bank', ...grid(1100)]],
+    ['unlabelled keys under the digits typed', [...cells('7395'), ...grid(1100)]],
+    ['a pad drawn as one view', [...cells('7395'), { viewId: 'a:id/secure_keypad' }]],
+    ['a revealed password', ['Ghar_5G', '<|Tulsi#Mango>', { contentDesc: 'Hide password', clickable: true }]],
+    ['a revealed password, in Hindi', ['<|tulsi>', '[छिपाएं]', '[जोड़ें]']],
+    ['a revealed password beside a bare eye', ['<|tulsi>', { viewId: 'a:id/iv_eye', clickable: true }]],
     ['a PUK', ['Contact your operator', '<PUK>']],
     ['boxes with no words', ['Almost there', ...boxes(4), '[Next]']],
     [
@@ -102,6 +115,12 @@ describe('a screen that only shows or mentions a secret is private', () => {
   it.each([
     ['a code that is not called one', chat('AD-SHOP', ['Use 482913 to finish your purchase'])],
     ['a code with letters', chat('AD-SHOP', ['Use KQ7-P2M to sign in'])],
+    ['a code in cells', page(['Captain on the way', ...cells('7395')])],
+    ['a lab report', page(['Kamla Devi, 70 F', 'Creatinine', '2.4 mg/dL'])],
+    ['a lab report in Hindi', page(['जाँच रिपोर्ट', 'मरीज़: कमला', 'हीमोग्लोबिन', '८.१'])],
+    ['a prescription', page(['Dr Rao', 'Tab. Sertraline 50', '1-0-1 after food'])],
+    ['net banking', webPage('bank.example', ['Savings account', 'Available balance', '₹4,82,613.55'])],
+    ['a passbook in Hindi', page(['पासबुक', 'उपलब्ध शेष', '₹१२,४००'])],
     ['a jotted PIN', page(['Notes', 'ATM 4471'])],
     ['a jotted password', page(['Notes', 'user ram55, pass Ganga#1'])],
     ['a Settings row', page(['[Passwords & accounts]', '[Display]'], 'com.android.settings')],
@@ -142,6 +161,10 @@ describe('an ordinary screen is open', () => {
     ['a menu that leads to payments', ['[Payment methods]', '[Addresses]']],
     ['payment apps on a home screen', ['[Paytm]', '[PhonePe]', '[Wallet]', '[Camera]']],
     ['an operator’s home', ['₹299 plan', '[Pay bills]', '[UPI]', '[Wallet]', '[Credit card bill]']],
+    ['a gallery', ['Albums', ...grid(200)]],
+    ['a chemist’s shop', ['Paracetamol 500 mg', '₹30', '[Add]', '[Blood sugar strips]', '[Upload prescription]']],
+    ['a phone’s balance', ['Current balance', '₹12', '[Recharge]']],
+    ['a suggestion about eyes', ['<|eye>', '[Eye drops]']],
     ['a coupon', ['<Enter coupon code>', 'SAVE5000', '[Apply]']],
     ['a form for a phone number', ['Verify your phone number', '<|91>', '<phone number>']],
     ['a ration card', ['<Ration card number>', '[Search]']],

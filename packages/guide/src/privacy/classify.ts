@@ -1,9 +1,12 @@
 import type { Control, View } from '../screen/view.ts';
 import { latinDigits } from '../text/index.ts';
+import { hasDigitCells } from './keypad.ts';
 import { type Item, itemsOf, type Label } from './labels.ts';
 import { messagesOf } from './messages.ts';
 import { PAYMENT_PACKAGES, PRIVATE_PACKAGE } from './packages.ts';
 import { isPaymentChoice } from './payment-choice.ts';
+import { showsRecord } from './records.ts';
+import { isRunningText } from './running-text.ts';
 import { isSecretEntry } from './secret-entry.ts';
 import { type Context, isSecretPin, namesCode } from './secret-labels.ts';
 import type { ScreenCue } from './words.ts';
@@ -73,10 +76,15 @@ function decide(view: View): Classification {
   for (const { labels, isMessage } of items) {
     if (!isMessage) for (const { cues } of labels) for (const cue of cues) context.add(cue);
   }
-  if (isSecretEntry(screen, items, context)) return { class: 'protected', reason: 'secret' };
+  if (isSecretEntry(view, items, context)) return { class: 'protected', reason: 'secret' };
   if (isPaymentChoice(items, context)) return { class: 'protected', reason: 'paymentChoice' };
 
-  const isPrivate = screen.truncated || PRIVATE_PACKAGE.test(screen.packageName) || showsSecret(items, context);
+  const isPrivate =
+    screen.truncated ||
+    PRIVATE_PACKAGE.test(screen.packageName) ||
+    showsSecret(items, context) ||
+    hasDigitCells(view) ||
+    showsRecord(items);
   return { class: isPrivate ? 'private' : 'open', reason: null };
 }
 
@@ -89,6 +97,6 @@ export function classify(view: View): Classification {
   return classification;
 }
 
-/** Whether a control's label must stay on the phone even as a past step: it is a message, or its screen is not open. */
+/** Whether a control's label must stay on the phone even as a past step: a person wrote it, or its screen is not open. */
 export const isConfidential = (control: Control, view: View): boolean =>
-  classify(view).class !== 'open' || messagesOf(view).bodies.some(({ text }) => text === control.label);
+  classify(view).class !== 'open' || isRunningText(control, view);

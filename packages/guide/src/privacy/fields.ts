@@ -1,6 +1,6 @@
 import type { ScreenNode } from '../screen/types.ts';
 import { latinDigits } from '../text/index.ts';
-import { type Item, idTextOf, type Label, labelOf, respelt } from './labels.ts';
+import { type Item, idTextOf, isField, type Label, labelOf, respelt } from './labels.ts';
 import { type Context, isMask, namesSecret } from './secret-labels.ts';
 
 const MAX_HINT_WORDS = 8;
@@ -11,7 +11,7 @@ const BOX_NAME = /^(?:(?:pin |otp |code )?(?:digit|character|box)|अंक) ?[1
 const CARD_NUMBER = /^(?:[0-9xX•*]{4}[ -]?){3}[0-9xX•*]{3,4}$/;
 const SECRET_ID =
   /(?<!h)otp|passw|passcode|pwd|[mti]pin(?![gk])|cvv|cvc|secret|cardn[ou]|(?:sms|verif[a-z]{0,8}|auth|security)code/i;
-const SEARCH = /search|खोज/i;
+const SEARCH = /search|url_bar|खोज/i;
 
 /** A field that takes one value. Search boxes, message boxes and notes take anything, and are left out. */
 export interface Field {
@@ -78,4 +78,24 @@ export function hasCodeBoxes(items: Item[]): boolean {
     run = isNamedBox || isBareBox ? (isBeside ? run + 1 : 1) : 0;
     return run >= MIN_CODE_BOXES;
   });
+}
+
+const REVEALS =
+  /^(?:show|hide|reveal|दिखाएं|छिपाएं|छुपाएं)$|(?:show|hide|reveal|toggle|view) (?:the )?(?:pass|pwd|m?pin\b)|(?:password|pwd) (?:toggle|visib)|^(?:(?:ic|iv|img|btn|icon) )?eye(?: (?:icon|off|on|open|closed|button|btn|slash))?$|toggle visibility|visibility (?:off|on|toggle)|(?:पासवर्ड|पिन) (?:दिखा|छिपा|छुपा|देख)/i;
+/** The eye is inside its field, or this few nodes after it. */
+const REVEAL_REACH = 3;
+
+/** Once its eye is pressed, a password field is an ordinary one in all but that button. */
+export function hasRevealButton(nodes: ScreenNode[]): boolean {
+  const reveals = (node: ScreenNode): boolean =>
+    !isField(node) &&
+    [node.text, node.contentDesc, idTextOf(node)].some(
+      (text) => text && text.split(' ', MAX_CAPTION_WORDS + 2).length <= MAX_CAPTION_WORDS + 1 && REVEALS.test(text),
+    );
+  return nodes.some(
+    (node, index) =>
+      isField(node) &&
+      !SEARCH.test(`${node.hint} ${node.viewId}`) &&
+      nodes.slice(index + 1, index + 1 + REVEAL_REACH).some(reveals),
+  );
 }

@@ -21,7 +21,8 @@ const QUOTED = /\b(?:said|says|wrote|replied)\b|ने (?:कहा|लिखा
 const OTHER_BOX = /search|code|otp|pin|खोज|कोड/i;
 const BODY_ID =
   /(?:message|msg|sms|mail|chat|thread)[a-z_]{0,12}(?:text|body|content|tv|preview)|bubble|snippet|subject|caption|last_?m|body_short|quoted_text/i;
-const NAME_ID = /name|title|sender|from|address|toolbar|date|time|status|button|btn|tab|nav_|menu|count|badge|label/i;
+const NAME_ID =
+  /name|(?<!sub_?)title|sender|from|address|toolbar|date|time|status|button|btn|tab|nav_|menu|count|badge|label/i;
 const NOT_TEXT_CLASS = /Button|Image|Switch|CheckBox/;
 const DIALOG_TEXT_ID = 'android:id/message';
 const CLOCK = /[0-9०-९]:[0-5०-५][0-9०-९]/;

@@ -120,3 +120,9 @@ export const MESSAGING_PACKAGE =
   /whatsapp|telegram|messag|messeng|sms|\.mms|mail|inbox|chat|outlook|\.gm(?:\.lite)?$|\.orca$|\.mlite$|\.imoim|viber|truecaller|arattai|\.k9$|slack|discord|skype|\.teams$/i;
 
 export const BROWSER_PACKAGE = /chrome|browser|firefox|\.emmx$|opera|brave|ucmobile|duckduckgo|\.jio\.web$/i;
+
+/** Apps that show only what anyone may see. Their sentences go, redacted. */
+export const PUBLIC_PACKAGE =
+  /^(?:com\.android\.(?:settings|vending)|com\.google\.android\.(?:youtube|apps\.youtube\.\w+|apps\.magazines)|com\.spotify\.music|com\.jio\.media\.jiobeats|in\.startv\.hotstar|org\.wikipedia|com\.eterno|com\.nis\.app)$/;
+
+export const NOTES_PACKAGE = /note|\.keep$|memo|diary|journal/i;

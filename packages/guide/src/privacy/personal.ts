@@ -23,3 +23,18 @@ export function maskPersonal(text: string, caption: string): string {
   if (SPEAKS_OF_BIRTH.test(caption) && BIRTH_CAPTION.test(caption)) masked = masked.replace(LEADING_DATE, DATE_MASK);
   return masked.includes(',') ? masked.replace(HOME, ADDRESS_MASK) : masked;
 }
+
+const HOUSE_LINE = new RegExp(
+  String.raw`^(?:(?:flat|house|h\.? ?no|plot|door|quarter|room|मकान|फ़?्लैट|प्लॉट)(?: (?:no|number|नं|नंबर|संख्या))?[ .:#-]{0,3}${HOUSE}(?![\d%]| ?%| off)|#\d{1,4},|[a-z]{1,2}[-/]\d{1,4}\b(?!%)|\d{1,4}[/-]\d{0,3}[a-z]\b|[cswd]\/o\b)`,
+  'i',
+);
+const STREET_LINE = new RegExp(`(?<![a-z\\u0900-\\u097f])${STREET}`, 'i');
+const LANDMARK_LINE =
+  /^(?:near|opp\.?|opposite|behind|village|vill\.?|ग्राम|गा[ंँ]व|पोस्ट) (?!me|you)|के (?:पास|सामने|पीछे)$/i;
+
+/** One line of an address. Where places are named on purpose, as on a map or a button, only a house counts. */
+export function isAddressLine(text: string, namesPlaces: boolean): boolean {
+  if (HOUSE_LINE.test(text)) return true;
+  if (namesPlaces) return /^\d/.test(text) && STREET_LINE.test(text);
+  return LANDMARK_LINE.test(text) || (text.includes(' ') && STREET_LINE.test(text) && !/^block\b/i.test(text));
+}

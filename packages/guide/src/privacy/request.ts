@@ -5,20 +5,31 @@ import {
   MAX_SENT_STEPS,
   type PlanRequest,
 } from '@phone-guide/protocol';
-import type { PastStep } from '../planner/types.ts';
-import { suspectNodeIds } from '../scam/screen.ts';
 import type { View } from '../screen/view.ts';
 import { wordsOf } from '../text/index.ts';
 import { classify } from './classify.ts';
 import { messagesOf } from './messages.ts';
-import { MESSAGING_PACKAGE } from './packages.ts';
+import { MESSAGING_PACKAGE, PUBLIC_PACKAGE } from './packages.ts';
+import { isAddressLine } from './personal.ts';
 import { redact } from './redact.ts';
-import { clip, MESSAGE, snapshotOf } from './snapshot.ts';
+import { clip, snapshotOf } from './snapshot.ts';
+import { wordingOf } from './wording.ts';
 
 declare const redacted: unique symbol;
 
 /** The only thing that the relay client accepts, and only `buildRequest` makes one. */
 export type SafeRequest = PlanRequest & { readonly [redacted]: true };
+
+/** What a request may tell of an earlier step. */
+interface TakenStep {
+  action: string;
+  label: string;
+  /** What the learner was asked to type. */
+  text?: string;
+  packageName?: string;
+  /** `isConfidential` held for its control. */
+  confidential?: boolean;
+}
 
 export interface RequestInput {
   purpose: PlanRequest['purpose'];
@@ -26,8 +37,12 @@ export interface RequestInput {
   addOns: string[];
   language: Language;
   stepIndex: number;
-  history: PastStep[];
+  history: TakenStep[];
   view: View;
+  /** The nodes that the scam check doubts. Their text goes, redacted, so that the model can judge it. */
+  suspects?: ReadonlySet<string>;
+  /** The learner was asked whether the words on this screen may be sent, and said yes. */
+  mayReadMessages?: boolean;
 }
 
 export interface BuiltRequest {
@@ -42,23 +57,15 @@ const MAX_PACKAGE_CHARACTERS = 255;
 /** A past step with more words than this may have been a message, on a screen that is gone. */
 const MAX_NAME_WORDS = 5;
 const MAX_NAME_WORDS_IN_MESSENGER = 3;
-const QUOTED_WORDS = 3;
-const ASKS_TO_READ = /(?:^| )(?:read|padh\S{0,4}|पढ\S{0,4}|suna\S{0,3}|सुना\S{0,3})(?: |$)/;
-const NAMES_MESSAGE = /message|msg|sms|mail|मैसेज|संदेश|मेल/;
 
-/** Whether the goal quotes a text: all of a short one, or three words in a row of a longer one. */
-function quotes(goal: string, text: string): boolean {
-  const words = wordsOf(text);
-  const length = Math.min(QUOTED_WORDS, words.length);
-  return words.some(
-    (_, at) => at + length <= words.length && goal.includes(` ${words.slice(at, at + length).join(' ')} `),
-  );
-}
-
-function sentStepOf(step: PastStep, goal: string, view: View): PlanRequest['history'][number] {
-  const inMessenger = MESSAGING_PACKAGE.test(step.packageName ?? view.screen.packageName);
+function sentStepOf(step: TakenStep, goal: string, view: View): PlanRequest['history'][number] {
+  const packageName = step.packageName ?? view.screen.packageName;
+  const inMessenger = MESSAGING_PACKAGE.test(packageName);
+  const { isName, isNearlyInterface } = wordingOf(redact(step.label));
   const mayBeMessage =
     step.confidential ||
+    (!isName && !isNearlyInterface && !PUBLIC_PACKAGE.test(packageName)) ||
+    isAddressLine(step.label, true) ||
     wordsOf(step.label).length > (inMessenger ? MAX_NAME_WORDS_IN_MESSENGER : MAX_NAME_WORDS) ||
     (inMessenger && step.action === 'longPress') ||
     messagesOf(view).bodies.some(({ text }) => text === step.label);
@@ -66,7 +73,7 @@ function sentStepOf(step: PastStep, goal: string, view: View): PlanRequest['hist
   const shown = (text: string): string => clip(redact(text), MAX_STEP_CHARACTERS);
   return {
     action: step.action.slice(0, MAX_ACTION_CHARACTERS),
-    label: mayBeMessage && !isSaid(step.label) ? (inMessenger ? MESSAGE : '[text]') : shown(step.label),
+    label: mayBeMessage && !isSaid(step.label) ? (inMessenger ? '[message]' : '[text]') : shown(step.label),
     // What was typed goes only where the goal, as it is sent, has already said it.
     ...(step.text ? { text: isSaid(step.text) ? shown(step.text) : '[text]' } : {}),
   };
@@ -74,7 +81,7 @@ function sentStepOf(step: PastStep, goal: string, view: View): PlanRequest['hist
 
 /** All that may leave the phone for one step. Null unless the screen is open and was read whole. */
 export function buildRequest(input: RequestInput): BuiltRequest | null {
-  const { purpose, language, stepIndex, history, view } = input;
+  const { purpose, language, stepIndex, history, view, suspects = new Set<string>(), mayReadMessages = false } = input;
   if (classify(view).class !== 'open') return null;
 
   const [goal = '', ...addOns] = [input.goal, ...input.addOns.slice(-MAX_ADD_ONS)].map((text) =>
@@ -83,16 +90,7 @@ export function buildRequest(input: RequestInput): BuiltRequest | null {
   const goalWords = wordsOf([goal, ...addOns].join(' '));
   const said = ` ${goalWords.join(' ')} `;
 
-  const { bodies, isConversation } = messagesOf(view);
-  const suspects = suspectNodeIds(view, [input.goal, ...input.addOns].join(' '));
-  const wantsItRead = isConversation && ASKS_TO_READ.test(said) && NAMES_MESSAGE.test(said);
-  const withheld = new Map<string, string>();
-  for (const { nodeId, text, sender } of bodies) {
-    if (wantsItRead || suspects.has(nodeId) || quotes(said, text)) continue;
-    withheld.set(nodeId, sender ? `${sender} ${MESSAGE}` : MESSAGE);
-  }
-
-  const { nodes, nodeIds } = snapshotOf(view, { goalWords: new Set(goalWords), withheld, suspects });
+  const { nodes, nodeIds } = snapshotOf(view, { goalWords: new Set(goalWords), suspects, mayReadMessages });
   const request: PlanRequest = {
     purpose,
     goal,

@@ -1,6 +1,7 @@
-import type { Screen, ScreenNode } from '../screen/types.ts';
-import { type Field, fieldsOf, hasCodeBoxes, takesSecret } from './fields.ts';
-import { hasPinPad } from './keypad.ts';
+import type { ScreenNode } from '../screen/types.ts';
+import type { View } from '../screen/view.ts';
+import { type Field, fieldsOf, hasCodeBoxes, hasRevealButton, takesSecret } from './fields.ts';
+import { hasBlankPad, hasPinPad } from './keypad.ts';
 import type { Item, Label } from './labels.ts';
 import { asksForSecret, type Context, isMask, namesCode, namesSecret, saysCodeWasSent } from './secret-labels.ts';
 import type { ScreenCue } from './words.ts';
@@ -109,12 +110,15 @@ const asksPostalCode = (context: Context): boolean =>
   !(['secret', 'codeSent', 'resend', 'forgotPin'] as const).some((cue) => context.has(cue));
 
 /** Whether the screen is waiting for a password, PIN, one-time code or card. */
-export function isSecretEntry({ nodes, packageName }: Screen, items: Item[], context: Context): boolean {
+export function isSecretEntry(view: View, items: Item[], context: Context): boolean {
+  const { nodes, packageName } = view.screen;
   const fields = fieldsOf(items);
   const ownItems = items.filter(({ isMessage }) => !isMessage);
   return (
     fields.some((field) => takesSecret(field, context)) ||
     isAskedIn(fields, items, context) ||
+    hasRevealButton(nodes) ||
+    hasBlankPad(view, context) ||
     (!asksPostalCode(context) && (hasCodeBoxes(items) || hasSecretWidget(nodes))) ||
     hasPinPad(
       items.flatMap(({ labels }) => labels),

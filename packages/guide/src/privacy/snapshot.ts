@@ -3,10 +3,11 @@ import { centreOf } from '../screen/geometry.ts';
 import type { ScreenNode, Size } from '../screen/types.ts';
 import type { Control, View } from '../screen/view.ts';
 import { latinDigits, wordsOf } from '../text/index.ts';
+import { grammarWords } from './interface-words.ts';
 import { idTextOf, isField } from './labels.ts';
 import { redact } from './redact.ts';
-
-export const MESSAGE = '[message]';
+import { type Line, linedControlsOf, type Writing } from './running-text.ts';
+import { wordingOf } from './wording.ts';
 
 const MAX_TEXT_CHARACTERS = 80;
 const MAX_LABEL_CHARACTERS = 120;
@@ -15,14 +16,15 @@ const MAX_SUSPECT_CHARACTERS = 300;
 /** Text that cannot be tapped and shares no word with the goal is only background, and is paid for on every step. */
 const MAX_BACKGROUND_BYTES = 900;
 const MIN_GOAL_WORD_LETTERS = 3;
+const FILLER = /^(?:the|and|for|with|from|this|that|number|address|date|में)$/;
 const NUMBER_GROUP = /^(?!(?:19|20)\d\d$)\d{4,5}$/;
 const ID_NOISE = /\b(?:btn|button|iv|tv|img|image|view|layout|container|icon|item|row|root|ll|rl|fl)\b/gi;
 
 export interface Disclosure {
   goalWords: ReadonlySet<string>;
-  /** What goes in place of a node's text, by its id. */
-  withheld: ReadonlyMap<string, string>;
+  /** The nodes that look like a scam. They go whole, redacted. */
   suspects: ReadonlySet<string>;
+  mayReadMessages: boolean;
 }
 
 /** Cuts between characters, never inside a surrogate pair. */
@@ -32,7 +34,7 @@ export const clip = (text: string, length: number): string =>
 const encoder = new TextEncoder();
 
 /** The redacted texts of each node, by its id. */
-function safeTextsOf(nodes: ScreenNode[], { withheld }: Disclosure): (node: ScreenNode) => string[] {
+function redactedWritings(nodes: ScreenNode[]): (node: ScreenNode) => Writing[] {
   const typedIn = new Map<string, string>();
   const written: ScreenNode[] = [];
   for (const node of nodes) {
@@ -42,21 +44,19 @@ function safeTextsOf(nodes: ScreenNode[], { withheld }: Disclosure): (node: Scre
   }
   const order = new Map(written.map((node, index) => [node.id, index]));
   const isGroup = (node: ScreenNode | undefined): boolean => NUMBER_GROUP.test(latinDigits(node?.text?.trim() ?? ''));
-  const bodies = new Set(nodes.flatMap((node) => (withheld.has(node.id) && node.text ? node.text.trim() : [])));
 
   return (node) => {
-    const standIn = withheld.get(node.id);
-    if (standIn) return [redact(standIn)];
     const index = order.get(node.id) ?? Number.NaN;
     // A card or Aadhaar number is often drawn as one node for each group of digits.
-    if (isGroup(node) && (isGroup(written[index - 1]) || isGroup(written[index + 1]))) return ['[number]'];
+    if (isGroup(node) && (isGroup(written[index - 1]) || isGroup(written[index + 1])))
+      return [{ node, text: '[number]', isDescription: false }];
     const typed = typedIn.get(node.id);
-    return (isField(node) ? [node.hint, node.contentDesc] : [node.text, node.contentDesc]).flatMap((raw) => {
+    return (isField(node) ? [node.hint, node.contentDesc] : [node.text, node.contentDesc]).flatMap((raw, at) => {
       const text = raw?.trim();
       // Apps repeat what was typed in the field's description, or in a node inside it.
       if (!text || (typed && text.includes(typed) && (raw !== node.hint || text.length === typed.length))) return [];
-      if (bodies.has(text)) return [MESSAGE];
-      return [redact(text, written[index - 1]?.text?.slice(-MAX_TEXT_CHARACTERS)).replace(/\s+/g, ' ')];
+      const caption = written[index - 1]?.text?.slice(-MAX_TEXT_CHARACTERS);
+      return [{ node, text: redact(text, caption), isDescription: at === 1 }];
     });
   };
 }
@@ -78,15 +78,41 @@ function stateOf({ role, checked, node }: Control): PlanNode['state'] {
   return node.selected || checked ? 'selected' : undefined;
 }
 
-function joined(texts: string[], isSuspect: boolean): string {
+function joined(texts: string[], isWhole: boolean): string {
   let label = '';
-  const limit = isSuspect ? MAX_SUSPECT_CHARACTERS : MAX_LABEL_CHARACTERS;
+  const limit = isWhole ? MAX_SUSPECT_CHARACTERS : MAX_LABEL_CHARACTERS;
   for (const text of texts) {
     if (label.length >= limit) break;
-    if (text.includes(label)) label = clip(text, isSuspect ? limit : MAX_TEXT_CHARACTERS);
-    else if (!label.includes(text)) label += ` | ${clip(text, isSuspect ? limit : MAX_TEXT_CHARACTERS)}`;
+    if (text.includes(label)) label = clip(text, isWhole ? limit : MAX_TEXT_CHARACTERS);
+    else if (!label.includes(text)) label += ` | ${clip(text, isWhole ? limit : MAX_TEXT_CHARACTERS)}`;
   }
   return clip(label, limit);
+}
+
+/** A withheld line goes as its kind, with those of its words that the goal has already said: "[message: pension]". */
+function standInFor({ text, withheldAs }: Line, goalWords: ReadonlySet<string>): string {
+  const words = new Set(wordsOf(text));
+  const isTelling = (word: string): boolean =>
+    word.length >= MIN_GOAL_WORD_LETTERS && !/\d/.test(word) && !grammarWords().has(word) && !FILLER.test(word);
+  const said = [...goalWords].filter((word) => words.has(word) && isTelling(word));
+  return said.length > 0 ? `[${withheldAs}: ${said.join(' ')}]` : `[${withheldAs}]`;
+}
+
+function textsOf(lines: Line[], { goalWords, suspects, mayReadMessages }: Disclosure): string[] {
+  const texts: string[] = [];
+  const hasWrittenName = lines.some((line) => !line.isDescription && !line.withheldAs && !wordingOf(line.text).isValue);
+  lines.forEach((line, index) => {
+    const isAllowed = mayReadMessages && (line.withheldAs === 'message' || line.withheldAs === 'text');
+    const goes = !line.withheldAs || isAllowed || suspects.has(line.node.id);
+    const text = goes ? line.text : standInFor(line, goalWords);
+    // A picture's description adds nothing to a control that has a name.
+    if (!goes && line.isDescription && hasWrittenName) return;
+    const before = lines[index - 1];
+    const continues = before?.node === line.node && before.isDescription === line.isDescription;
+    if (!continues || texts.length === 0) texts.push(text);
+    else if (!texts.at(-1)?.endsWith(text)) texts.push(`${texts.pop()}, ${text}`);
+  });
+  return texts;
 }
 
 const PRIORITIES = ['wanted', 'tappable', 'background'] as const;
@@ -131,13 +157,11 @@ function tellingWords(entries: Entry[], goalWords: ReadonlySet<string>): Map<Ent
 
 /** The visible controls of an open screen, redacted and within the caps, in reading order. */
 export function snapshotOf(view: View, disclosure: Disclosure): { nodes: PlanNode[]; nodeIds: Map<string, string> } {
-  const textsOf = safeTextsOf(view.screen.nodes, disclosure);
   const entries: Entry[] = [];
-  for (const control of view.controls) {
-    if (control.hidden) continue;
+  for (const { control, lines } of linedControlsOf(view, redactedWritings(view.screen.nodes))) {
     const isText = control.role === 'text';
     const isSuspect = control.nodes.some(({ id }) => disclosure.suspects.has(id));
-    const label = control.role === 'list' ? '' : joined(control.nodes.flatMap(textsOf), isSuspect);
+    const label = joined(textsOf(lines, disclosure), isSuspect || disclosure.mayReadMessages);
     if (isText && (label === '' || label === entries.at(-1)?.label)) continue;
     entries.push({
       control,

@@ -1,5 +1,5 @@
 import { buildRequest, classify, redact } from '../privacy/index.ts';
-import { ALERT_RISK, checkScreen, DOUBT_RISK, vetExplanation } from '../scam/index.ts';
+import { ALERT_RISK, checkScreen, DOUBT_RISK, suspectNodeIds, vetExplanation } from '../scam/index.ts';
 import { type InstalledApp, screenKey, type View, viewOf } from '../screen/index.ts';
 import { consult } from '../session/consult.ts';
 import type { Context } from '../session/context.ts';
@@ -56,6 +56,7 @@ function askModel(context: Context, view: View): (() => void) | undefined {
     stepIndex: 0,
     history: [],
     view,
+    suspects: suspectNodeIds(view, ''),
   });
   if (!built) return undefined;
   return () => {

@@ -1,7 +1,7 @@
 import type { PlanReply } from '@phone-guide/protocol';
 import { type Plan, type PlanInput, plan, type Step } from '../../planner/index.ts';
 import { type BuiltRequest, buildRequest } from '../../privacy/index.ts';
-import { consequenceOf, vetReply } from '../../scam/index.ts';
+import { consequenceOf, suspectNodeIds, vetReply } from '../../scam/index.ts';
 import { findAgain, type View } from '../../screen/index.ts';
 import { type Consultation, consult } from '../consult.ts';
 import type { Context } from '../context.ts';
@@ -71,7 +71,9 @@ export class Adviser {
     const dropped = this.timesDropped(situation);
     const wantsModel = (!local.sure || hasDoubt) && this.mayAskModel && dropped < MAX_DROPPED_QUESTIONS;
     const canAsk = wantsModel && cloud.isAvailable() && device.status().online;
-    const built = canAsk ? buildRequest({ ...input, purpose: 'step', stepIndex }) : null;
+    const built =
+      canAsk &&
+      buildRequest({ ...input, purpose: 'step', stepIndex, suspects: suspectNodeIds(input.view, input.goal) });
     if (!built) return void onAdvice(own);
     this.asked = { ...situation, times: dropped + 1 };
     return this.ask(built, input, own, (advice) => {
