@@ -3,7 +3,7 @@ import { idTextOf } from './labels.ts';
 import { messagesOf } from './messages.ts';
 import { NOTES_PACKAGE, PUBLIC_PACKAGE } from './packages.ts';
 
-/** Whose words fill a screen: the world's, those of people writing to each other, the learner's own, or not known. */
+/** Whose words fill a screen: the world's, those of people writing to each other, the learner's own notes, or not known. */
 export type Authorship = 'public' | 'letters' | 'notes' | 'unknown';
 
 const SEARCH = /search|find|url|web address|खोज|ढूंढ/i;
@@ -11,8 +11,10 @@ const WRITING_BOX =
   /message|chat|reply|comment|write|say some|type (?:here|some|a |your)|ask|मैसेज|संदेश|टिप्पणी|यहा[ँं] लिख|कुछ लिख/i;
 const SENDS = /\bsend\b|\bmic|record|voice|attach|emoji|भेज|रिकॉर्ड|आवाज़?|इमोजी/i;
 const REPLIES = /^(?:reply|reply all|जवाब दें|उत्तर दें)$/i;
+const NOTEBOOK_TITLE =
+  /^(?:(?:my|all|मेरे|मेरी) )?(?:notes|notepad|diary|journal|memos?|tasks|to-?dos?|to-?do list|recent searches|search history|नोट|नोट्स|डायरी)$/i;
 const WRITES_NOTE =
-  /^(?:(?:my|all) )?(?:notes|notepad|diary|journal|memos?)$|^(?:new|take|create|write)(?: a)?(?: new| text)? (?:note|memo|entry)[.…]*$|^(?:मेरे |मेरी |नया )?(?:नोट|नोट्स|डायरी)(?: लिखें| जोड़ें| बनाएं)?$/i;
+  /^(?:new|take|create|write)(?: a)?(?: new| text)? (?:note|memo|task)[.…]*$|^नया नोट|^नोट (?:लिखें|बनाएं)/i;
 /** A box for writing has no more than this many buttons after it. */
 const BOX_REACH = 6;
 const BOX_MIN_TOP_SHARE = 0.5;
@@ -25,7 +27,7 @@ function hasWritingBox(controls: Control[], { screen }: View): boolean {
   const index = controls.indexOf(box);
   const after = controls.slice(index + 1);
   const isBeside = ({ bounds, label }: Control): boolean =>
-    label === '' && Boolean(bounds && box.bounds && Math.abs(bounds.y - box.bounds.y) < box.bounds.h);
+    label === '' && (!bounds || !box.bounds || Math.abs(bounds.y - box.bounds.y) < box.bounds.h);
   const isAtFoot =
     box.bounds && screen.size ? box.bounds.y > screen.size.h * BOX_MIN_TOP_SHARE : after.length <= BOX_REACH;
   if (!isAtFoot || fields.length > 2) return false;
@@ -44,9 +46,10 @@ function decide(view: View): Authorship {
   if (PUBLIC_PACKAGE.test(packageName)) return 'public';
   if (hasWritingBox(controls, view)) return 'letters';
   if (controls.some(({ role, label }) => role === 'button' && REPLIES.test(label))) return 'letters';
-  // A row called "Notes" only leads to them.
-  const isNotebook =
-    NOTES_PACKAGE.test(packageName) || controls.some(({ label, inList }) => !inList && WRITES_NOTE.test(label));
+  // A button called "Notes" only leads to them.
+  const namesNotebook = ({ label, role, selected }: Control): boolean =>
+    WRITES_NOTE.test(label) || ((role === 'text' || selected) && NOTEBOOK_TITLE.test(label));
+  const isNotebook = NOTES_PACKAGE.test(packageName) || controls.some(namesNotebook);
   return isNotebook ? 'notes' : 'unknown';
 }
 

@@ -120,6 +120,8 @@ describe('a screen that only shows or mentions a secret is private', () => {
     ['a lab report in Hindi', page(['जाँच रिपोर्ट', 'मरीज़: कमला', 'हीमोग्लोबिन', '८.१'])],
     ['a prescription', page(['Dr Rao', 'Tab. Sertraline 50', '1-0-1 after food'])],
     ['net banking', webPage('bank.example', ['Savings account', 'Available balance', '₹4,82,613.55'])],
+    ['a statement', page(['History', 'City Hospital', '-₹38,417', 'Pension', '+₹21,300'])],
+    ['a card on show', page(['My card', '4012 8888 8888 1881', '09/29'])],
     ['a passbook in Hindi', page(['पासबुक', 'उपलब्ध शेष', '₹१२,४००'])],
     ['a jotted PIN', page(['Notes', 'ATM 4471'])],
     ['a jotted password', page(['Notes', 'user ram55, pass Ganga#1'])],

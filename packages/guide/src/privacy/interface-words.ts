@@ -28,7 +28,7 @@ complete completed compose confirm confirmed connect connected connection contac
 could country coupon create created currency current custom customize daily dark data date deal decline decrease default
 delete deleted deliver delivering delivery deny departure description destination detail device dial did direction
 disable disabled discard discount discover dismiss display distance disturb do document don done down download downloaded
-downloading draft drawer driver drop due duration during edit email emoji empty enable enabled end english enter error
+downloading draft drawer driver drop due duration during edit email emoji empty enable enabled end english enlarge enter extra error
 event every everyone exit expand expense expire expired explore export failed fare fast favorite favourite feature fee
 feed feedback file filter find finish first flight folder follow following font food for format forward found free from
 front full gallery general get go got grand grocery group guest handling has have help here hide high highest hindi
@@ -42,7 +42,7 @@ paste pause pay payment pending people permission person personal phone pick pic
 please policy popular post postal power preference press preview previous price primary print privacy proceed processing
 product progress quality quantity queue rate recent recharge recommended record recording refresh refund register reject
 remind reminder remove removed rename repeat reply report request required reset restart restaurant restore result resume
-retry return review ride right ring ringtone room route save saved saver scan schedule scheduled screen search searching
+retry return review ride right ring ringtone room route save saved saver scan schedule scheduled screen search searches searching
 seat section security see select send sending service set setting share shared shop shopping shortcut show shuffle sign
 silent size skip slot small snooze social something song sort sound speaker speed start started state status step
 sticker stop storage store story submit subscribe subscription subtotal success successful successfully suggested

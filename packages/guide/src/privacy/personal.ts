@@ -25,7 +25,7 @@ export function maskPersonal(text: string, caption: string): string {
 }
 
 const HOUSE_LINE = new RegExp(
-  String.raw`^(?:(?:flat|house|h\.? ?no|plot|door|quarter|room|मकान|फ़?्लैट|प्लॉट)(?: (?:no|number|नं|नंबर|संख्या))?[ .:#-]{0,3}${HOUSE}(?![\d%]| ?%| off)|#\d{1,4},|[a-z]{1,2}[-/]\d{1,4}\b(?!%)|\d{1,4}[/-]\d{0,3}[a-z]\b|[cswd]\/o\b)`,
+  String.raw`^(?:(?:flat|house|h\.? ?no|plot|door|quarter|room|मकान|फ़?्लैट|प्लॉट)(?: (?:no|number|नं|नंबर|संख्या))?[ .:#-]{0,3}${HOUSE}(?![\d%]| ?%| off)|#?\d{1,4}, [a-z\u0900-\u097f]{3}|\d{1,4}/\d{1,3},? (?!(?:kg|cup|litre|inch)\b)[a-z\u0900-\u097f]{3}|[a-z]{1,2}[-/]\d{1,4}\b(?!%)|\d{1,4}[/-]\d{0,3}[a-z]\b|[cswd]\/o\b)`,
   'i',
 );
 const STREET_LINE = new RegExp(`(?<![a-z\\u0900-\\u097f])${STREET}`, 'i');

@@ -49,6 +49,9 @@ describe('in an app on no list', () => {
     ['a chat that cannot be answered', ['Ravi', list(row('They found a tumour', '9:41'))], ['Ravi']],
     ['notes', ['Notes', list(row('Tumour', 'Ask Rao')), described('New note')], ['New note']],
     ['notes outside a list', ['मेरी डायरी', row('गाँठ'), described('खोजें')], ['खोजें']],
+    ['a short bubble with no box', [list(row('Tumour', '9:41'), row('गाँठ निकली', '9:42'))], ['9:41']],
+    ['a chat in a web view', [web(...texts('Tumour', '9:41'), { editable: true }, ...links('Send'))], ['Send']],
+    ['past searches', ['<Search>', 'Recent searches', list(row('tumour cure'))], ['Recent searches']],
     ['a diary of events', [list(row('Tumour scan', '10:00 AM', 'City hospital'))], ['10:00 AM']],
     ['a profile', ['Profile', 'Condition', 'Tumour', '[Edit]'], ['Profile', 'Edit']],
   ])('%s sends its names and no more', (_, parts, names) => {
@@ -60,12 +63,24 @@ describe('in an app on no list', () => {
   it.each<[string, Part[]]>([
     ['beside a bill', ['Cart', 'Total', '₹240', 'Deliver to', 'Tulsi', 'Rampura', '₹20', '[Change]']],
     ['with no caption', ['B-14 Tulsi Niwas', 'Rampura', '[Change]']],
+    ['under a price', ['Total', '₹240', 'Tulsi Kutir', 'Rampura', '[Change]']],
+    ['as links with a bare number', ['[221, Tulsi]', '[Rampura]', '[Change]']],
     ['in a row', [row('Home', 'Flat 12', 'Tulsi', 'Rampura'), '[Change]']],
     ['in Hindi', ['मकान नं. 12', 'तुलसी निवास', 'रामपुरा', '[Change]']],
     ['as links', ['[14 Tulsi Marg]', '[Near Rampura temple]', '[Change]']],
   ])('an address written line by line stays: %s', (_, parts) => {
     expect(sent(parts)).toContain('Change');
     expect(sent(parts)).not.toMatch(/Tulsi|Rampura|तुलसी|रामपुरा/);
+  });
+
+  it('sends the icons of a home screen, beside its clock', () => {
+    const icons = ['Notes', 'Rapido'].map((text) => ({
+      text,
+      contentDesc: text,
+      clickable: true,
+      longClickable: true,
+    }));
+    expect(sent([list({ text: '9:41' }, ...icons)])).toContain('Notes\nRapido');
   });
 
   it('keeps lone digits and a balance', () => {

@@ -41,7 +41,6 @@ interface Place {
 
 /** No label has room for more. */
 const MAX_LINES = 40;
-const NEIGHBOURS = 2;
 const STAMP_NEIGHBOURS = 3;
 const ADDRESS_LINES = 4;
 const MAX_LONG_NAME_WORDS = 24;
@@ -54,7 +53,7 @@ const CLAUSE_BREAK = /[,;:।](?=\s)|(?<!\b(?:Dr|Mrs?|Ms|Smt|[A-Z])|डॉ)\.(?=
 const LONE_DIGITS = /^\d(?:[ ,-]{0,2}\d){2,4}$|^\d(?: \d){5}$/;
 const PLAIN_NUMBER = /^(?:19|20)\d\d$|^\d{1,2},\d{3}$|^\d\d? ?- ?\d\d$/;
 const ADDRESS_CAPTION = /\b(?:address|(?:deliver(?:y|ing)?|ship(?:ping)?) (?:to|at))[ :]*$|पत[ाे](?: पर)?[ :]*$/i;
-const HOLDINGS_CAPTION = /balance|salary|pension|savings|net worth|बैलेंस|शेष|वेतन|पेंशन/i;
+const HOLDINGS_CAPTION = /balance|outstanding|income|salary|pension|savings|net worth|बैलेंस|शेष|वेतन|पेंशन/i;
 
 const pieces = (text: string, separator: RegExp): string[] =>
   text.split(separator).flatMap((piece) => piece.replace(/\s+/g, ' ').trim() || []);
@@ -81,6 +80,9 @@ function nameLineOf(lines: Line[]): Line | undefined {
 
 const isButton = ({ node }: Control): boolean => Boolean(node.className?.endsWith('Button'));
 
+const isAppIcon = ({ node }: Control): boolean =>
+  Boolean(node.longClickable && node.text && node.text === node.contentDesc);
+
 /** Whether a control's own place marks it as something that a person wrote, and not as one of the app's buttons. */
 function isWritten(control: Control, authorship: Authorship, isIcon: boolean): boolean {
   const { role, inList, node } = control;
@@ -90,10 +92,13 @@ function isWritten(control: Control, authorship: Authorship, isIcon: boolean): b
 
 /** In a row with a time, only the name goes: the rest is a preview, a subject or an appointment. */
 function mayGoInDatedRow({ text }: Line, { lines, name }: LinedControl): boolean {
-  const { wordCount, isInterface, isSentence, isPersonName } = wordingOf(text);
+  const { wordCount, isInterface, isSentence, isPersonName, isTitleCase } = wordingOf(text);
   if (isSentence) return false;
   if (text !== name?.text) return isInterface && wordCount <= MAX_BRIEF_WORDS;
   const hasPreview = lines.some((other) => other.text !== text && !wordingOf(other.text).isMark);
+  // Words with nothing but a time beside them may be a bubble.
+  const isAlone = lines.length <= 2 && lines.every((other) => other.text === text || wordingOf(other.text).isValue);
+  if (isAlone) return isInterface || (isPersonName && isTitleCase && wordCount > 1);
   const isLowerCaseName = hasPreview && wordCount <= MAX_BRIEF_WORDS && !/[A-Z\u0900-\u097f]/.test(text);
   return isPersonName || isInterface || isLowerCaseName || wordCount === 1;
 }
@@ -140,6 +145,7 @@ function placesOf(entries: LinedControl[], authorship: Authorship): Place[] {
     new Set(entries.flatMap(({ control, lines }) => (lines.some(({ text }) => test(text)) ? control : [])));
   const dated = having(isStamp);
   const tagged = having(isTag);
+  const isLooseTag = (entry?: LinedControl): boolean => entry?.control.role === 'text' && tagged.has(entry.control);
   // A chat's title is a person. An e-mail's is its subject, and a note's is its gist.
   const hasSafeTitle =
     authorship === 'unknown' || (authorship === 'letters' && entries.some(({ control }) => control.role === 'field'));
@@ -151,14 +157,16 @@ function placesOf(entries: LinedControl[], authorship: Authorship): Place[] {
     const next = entries[index + 1];
     const isTitle = entry === title && hasSafeTitle && !control.inList && !control.node.className?.endsWith('WebView');
     const isBareStamp = (other: LinedControl): boolean => dated.has(other.control) && !other.name;
-    const isLooseTag = (other: LinedControl): boolean => other.control.role === 'text' && tagged.has(other.control);
+    // A measure may stand between the name of goods and their price.
+    const leadsToTag = isLooseTag(next) || (!next?.name && isLooseTag(entries[index + 2]));
     return {
       authorship,
       isDated: dated.has(control) || dated.has(control.row),
       isBesideStamp:
-        (isLoose ? !isTitle : control.inList && !isButton(control)) && around(STAMP_NEIGHBOURS).some(isBareStamp),
+        (isLoose ? !isTitle : control.inList && !isButton(control) && !isAppIcon(control)) &&
+        around(STAMP_NEIGHBOURS).some(isBareStamp),
       opensRow: !isLoose && entries[index - 1]?.control.node.parentId !== control.node.parentId,
-      isGoods: isLoose ? around(NEIGHBOURS).some(isLooseTag) : tagged.has(control) || tagged.has(control.row),
+      isGoods: isLoose ? leadsToTag : tagged.has(control) || tagged.has(control.row),
       isCaption:
         isTitle || (authorship === 'unknown' && (control.selected || (next !== undefined && needsCaption(next)))),
     };
@@ -192,15 +200,17 @@ export function linedControlsOf(view: View, writingsOf: (node: ScreenNode) => Wr
     const { role } = entry.control;
     for (const line of entry.lines) {
       const { text, node } = line;
-      const { isInterface, isPersonName } = wordingOf(text);
+      const { isInterface, isPersonName, wordCount } = wordingOf(text);
       const namesControl = role !== 'text' && line === entry.name;
       const isSender = line === entry.name && senders.get(node.id) !== undefined && isPersonName;
       const isBody = senders.has(node.id) || bodyTexts.has(line.isDescription ? node.contentDesc : node.text);
       const isAddress =
         role !== 'field' && isAddressLine(text, isPublic || isInterface || (namesControl && place.isGoods));
-      if (isBody && !isSender) line.withheldAs = 'message';
-      else if (isAddress || (addressLinesLeft > 0 && !isInterface && !namesControl && role !== 'field'))
-        line.withheldAs = 'address';
+      const isPlainButton = namesControl && isInterface && wordCount === 1 && !place.isDated;
+      const continuesAddress =
+        addressLinesLeft > 0 && !isInterface && role !== 'field' && (!namesControl || entry.lines.length === 1);
+      if (isBody && !isSender && !isPlainButton) line.withheldAs = 'message';
+      else if (isAddress || continuesAddress) line.withheldAs = 'address';
       else if (isPrivateFigure(text, previous, role === 'text')) line.withheldAs = 'number';
       else if (!isSender && !mayGo(line, entry, place)) line.withheldAs = authorship === 'letters' ? 'message' : 'text';
       const opensAddress = isAddress || text.includes('[address]') || (isInterface && ADDRESS_CAPTION.test(text));
