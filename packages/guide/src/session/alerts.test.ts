@@ -75,18 +75,16 @@ test('"Go back safely" leads back from the page that the link opened, and then f
   expect([rig.session.state, rig.lastSpoken]).toEqual(['stopped', expect.stringMatching(/right thing/)]);
 });
 
-test('an addition is checked for a scam before it joins the task', async () => {
+test('words that the interpreter cannot place are checked for a scam, and join no task', async () => {
   const rig = new Rig(SETTINGS);
-  await rig.say('make the letters bigger');
+  await rig.beginIn('Settings', 'make the letters bigger');
   await rig.say(`and ${SCAM_GOAL}`);
   expect([rig.session.state, rig.session.addOns]).toEqual(['scam_alert', []]);
 });
 
 describe('words given as a name', () => {
   async function askedForName() {
-    const rig = new Rig(CHATS);
-    rig.device.apps = [{ packageName: CHATS.packageName, label: 'WhatsApp' }];
-    await rig.say('send a message to my daughter on WhatsApp');
+    const rig = await new Rig(CHATS).beginIn('WhatsApp', 'send a message to my daughter on WhatsApp');
     expect(rig.lastSpoken).toMatch(/What name is your daughter/);
     return rig;
   }

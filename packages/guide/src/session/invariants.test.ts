@@ -31,7 +31,7 @@ const event = fc.oneof(
   {
     weight: 2,
     arbitrary: fc.record({
-      say: fc.constantFrom(ODD_GOAL, 'make the letters bigger', 'milk too', 'what is this', 'I am lost'),
+      say: fc.constantFrom(ODD_GOAL, 'make the letters bigger', 'milk too', 'what is this', 'I am lost', 'yes', 'make it 199'),
     }),
   },
   { weight: 1, arbitrary: fc.record({ control: fc.constantFrom('chipHeld', 'chipReleased', 'chipTapped') }) },

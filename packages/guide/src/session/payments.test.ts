@@ -11,10 +11,10 @@ const SUMMARY = page(...texts('Plan details', '₹299'), 'Proceed to pay');
 const RECEIPT = page(...texts('Recharge successful', 'Recharge of ₹299'), 'Done');
 const OFFERS = page(...texts('Your plan', 'Recharge of ₹719', 'Validity: 84 days'), 'Mobile recharge');
 
+const atPlans = () => new Rig(PLANS).beginIn('MyJio', 'recharge my phone for 299');
+
 async function atSummary() {
-  const rig = new Rig(PLANS);
-  rig.device.apps = [{ packageName: 'com.jio.myjio', label: 'MyJio' }];
-  await rig.say('recharge my phone for 299');
+  const rig = await atPlans();
   await rig.tap(PLAN, SUMMARY);
   expect(rig.ringed).toEqual(['Proceed to pay']);
   return rig;
@@ -29,18 +29,23 @@ async function backFrom(protectedScreen, next) {
 }
 
 describe('after a payment that the guide did not see', () => {
-  test.each(['I am lost', 'data pack too'])('"%s" does not lead to paying again', async (words) => {
+  test.each(['I am lost', 'make it 199'])('"%s" does not lead to paying again', async (words) => {
     const rig = await backFrom(PIN_PAD, SUMMARY);
     await rig.say(words);
-    expect([rig.ringed, rig.device.overlay.bubble.text]).toEqual([[], 'Did it work?']);
+    expect([rig.ringed, rig.device.overlay.bubble.text]).toEqual([[], expect.stringMatching(/Did it work\?$/)]);
   });
 
-  test('"I have not paid yet" goes on with the task, and is not offered beside "pending"', async () => {
+  test('"I have not paid yet" goes on with the task', async () => {
     const rig = await backFrom(PIN_PAD, SUMMARY);
     await rig.press('notPaid');
     expect(rig.session.state).toBe('waitingTap');
     expect(rig.buttons).not.toContain('notPaid');
-    expect((await backFrom(PIN_PAD, page({ text: 'Payment is pending' }, 'Retry'))).buttons).toEqual(['yes', 'no']);
+  });
+
+  test.each(['Payment is pending', 'Recharge not successful'])('"%s" ends the task, and not as done', async (text) => {
+    const rig = await backFrom(PIN_PAD, page({ text }, 'Retry'));
+    expect([rig.session.state, rig.buttons]).toEqual(['stopped', ['askFamily']]);
+    expect(rig.lastSpoken).toMatch(/Do not pay again/);
   });
 
   test.each(['no', 'stop'])('and [%s], the same bill starts with a warning for an hour', async (button) => {
@@ -89,11 +94,42 @@ describe('after a payment that the guide did not see', () => {
   });
 });
 
+describe('a payment screen that no checked step led to', () => {
+  const expectLedBack = (rig, why) => {
+    expect(rig.device.overlay.bubble).toMatchObject({ tone: 'step', text: expect.stringMatching(why) });
+    expect(rig.lastSpoken).toMatch(/do not pay here.*Back button/);
+  };
+
+  test('is left over after Stop and another request', async () => {
+    const rig = await atSummary();
+    await rig.tap('Proceed to pay', PIN_PAD);
+    await rig.press('stop');
+    await rig.say('recharge my phone');
+    expectLedBack(rig, /left over/);
+  });
+
+  test('is left over after a change of mind, and nobody is then asked whether they paid', async () => {
+    const rig = await atSummary();
+    await rig.tap('Proceed to pay', PIN_PAD);
+    await rig.say('make it 199');
+    expectLedBack(rig, /₹199.*left over/);
+    await rig.change(SUMMARY);
+    expect(rig.device.overlay.bubble.tone).toBe('step');
+    expect(rig.ringed).not.toContain('Proceed to pay');
+  });
+
+  test('is called a slip after one, and a tap on it brings the warning not to pay twice', async () => {
+    const rig = await atPlans();
+    await rig.tap(ADVERT, PIN_PAD);
+    expectLedBack(rig, /another button/);
+    await rig.tap('Sealed marker', PLANS);
+    expect(rig.lastSpoken).toMatch(/You may have paid/);
+  });
+});
+
 test("an advert's amount does not reach the reminder", async () => {
-  const rig = new Rig(PLANS);
-  rig.device.apps = [{ packageName: 'com.jio.myjio', label: 'MyJio' }];
-  await rig.say('recharge my phone for 299');
-  await rig.tap(ADVERT, PIN_PAD);
+  const rig = await atPlans();
+  await rig.tap(ADVERT, PAYMENT_APP);
   await rig.change(OFFERS);
   for (const id of ['continue', 'yes', 'yes']) await rig.press(id);
   expect(rig.exits).toMatchObject([{ kind: 'newReminder', draft: { amount: null } }]);
@@ -121,12 +157,13 @@ test('signing in during a recharge is not taken for a payment', async () => {
   expect(rig.lastSpoken).not.toMatch(/Did it work/);
 });
 
-test('a UPI PIN is taken for a payment in any task', async () => {
-  const rig = new Rig(ODD_APP);
+test('a UPI PIN after a Pay button that the learner agreed to is taken for a payment in any task', async () => {
+  const rig = new Rig(screenOf(ODD_APP.packageName, ['Warp', 'Pay now']));
   rig.hasModel = true;
   await rig.say(ODD_GOAL);
-  await rig.reply((call) => replyTapping(call, 'Warp'));
-  await rig.tap('Warp', PIN_PAD);
+  await rig.reply((call) => replyTapping(call, 'Pay now'));
+  await rig.press('yes');
+  await rig.tap('Pay now', PIN_PAD);
   await rig.change(ODD_APP_NEXT);
   await rig.press('continue');
   expect(rig.lastSpoken).toMatch(/Did it work/);
@@ -146,7 +183,7 @@ test('a Pay button that does not answer is waited for, and never pointed at agai
 test('a payment app that a slip opened is not taken for a payment', async () => {
   const rig = new Rig(LAUNCHER);
   rig.device.apps = [{ packageName: 'com.google.android.deskclock', label: 'Clock' }];
-  await rig.say('set an alarm');
+  await rig.say('set an alarm for six');
   await rig.tap('Camera', PAYMENT_APP);
   await rig.change(LAUNCHER);
   await rig.press('continue');

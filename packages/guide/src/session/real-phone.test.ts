@@ -1,5 +1,5 @@
-import { describe, expect, test } from 'vitest';
-import { Rig, replyTapping, screenOf } from './testing/index.ts';
+import { describe, expect, test, vi } from 'vitest';
+import { atHome, Rig, replyTapping, screenOf } from './testing/index.ts';
 import { DISPLAY, ODD_APP, ODD_APP_NEXT, ODD_GOAL, SETTINGS } from './testing/screens.ts';
 
 const EMPTY = { ...SETTINGS, nodes: [] };
@@ -7,7 +7,7 @@ const withBanner = (number) => screenOf('org.example.loom', ['Warp', 'Weft', 'He
 
 async function guiding() {
   const rig = new Rig(SETTINGS);
-  await rig.say('make the letters bigger');
+  await rig.beginIn('Settings', 'make the letters bigger');
   return rig;
 }
 
@@ -33,11 +33,11 @@ describe('a slow or restless app', () => {
   });
 
   test('gets a step although it changes faster than it can be read', async () => {
-    const rig = new Rig(SETTINGS);
+    const rig = atHome();
     rig.device.readDelayMs = 1500;
     await rig.say('make the letters bigger');
-    for (let second = 0; second < 5; second++) await rig.change(SETTINGS).then(() => rig.wait(1000));
-    expect(rig.ringed).toEqual(['Display']);
+    for (let second = 0; second < 5; second++) await rig.change(rig.device.screen).then(() => rig.wait(1000));
+    expect(rig.ringed).toEqual(['Settings']);
   });
 
   test('is waited for while it shows a spinner, but not for ever', async () => {
@@ -103,14 +103,14 @@ describe('an interruption', () => {
   });
 
   test('to type an addition keeps the step', async () => {
-    const rig = await guiding();
+    const rig = await askingModel();
     rig.device.control({ type: 'chipTapped' });
     await rig.press('type');
     await rig.visitOwnApp();
-    await rig.say('darker letters');
+    await rig.say('the blue one first');
     rig.device.current.ownAppInFront = false;
-    await rig.change(SETTINGS);
-    expect([rig.session.addOns, rig.session.stepIndex]).toEqual([['darker letters'], 0]);
+    await rig.change(ODD_APP);
+    expect([rig.session.addOns, rig.session.stepIndex]).toEqual([['the blue one first'], 0]);
     expect(JSON.stringify(rig.device.spoken)).not.toMatch(/Home button/);
   });
 });
@@ -145,14 +145,14 @@ describe('a fault', () => {
     ['a read that is refused', async () => fail()],
     ['a read that never ends', () => new Promise(() => {})],
   ])('such as %s ends in Try again', async (_, read) => {
-    const rig = new Rig(SETTINGS);
+    const rig = atHome();
     rig.device.read = read;
     await rig.say('make the letters bigger');
     await rig.wait(20_000);
     expect([rig.session.state, rig.lastSpoken]).toEqual(['error', expect.stringMatching(/went wrong/)]);
     delete rig.device.read;
     await rig.press('retry');
-    expect(rig.ringed).toEqual(['Display']);
+    expect(rig.ringed).toEqual(['Settings']);
   });
 
   test("in the model's reply ends in Try again", async () => {
@@ -162,11 +162,13 @@ describe('a fault', () => {
   });
 });
 
-test('holding the talk button warms the engine without a trace', async () => {
+test('holding the talk button loads the interpreter and warms the engine without a trace', async () => {
   const rig = new Rig(SETTINGS);
+  rig.interpreter = vi.fn(rig.interpreter);
   rig.device.control({ type: 'chipHeld' });
   await rig.wait(2000);
   expect([rig.session.state, rig.device.reads, rig.device.spoken]).toEqual(['listening', 0, []]);
+  expect(rig.interpreter).toHaveBeenCalledOnce();
 });
 
 test('a label from a private screen reaches neither the family note nor a route', async () => {
@@ -177,5 +179,7 @@ test('a label from a private screen reaches neither the family note nor a route'
   await rig.say('ask my family');
   expect(rig.device.overlay.bubble.text).toMatch(/^I need a little help(?!.*Untangle)/);
   await rig.reply((call) => replyTapping(call, '', { action: 'none', targetNodeId: null, done: true }));
+  await rig.press('resume');
+  await rig.press('yes');
   expect([rig.session.state, rig.memory.known.routes]).toEqual(['done', []]);
 });

@@ -3,7 +3,7 @@ import type { Screen } from '../../screen/types.ts';
 import { DOUBLE_TAP_MS } from '../conversation/input.ts';
 import type { CloudResult, Exit, GuideSettings, Recollection } from '../ports.ts';
 import { GuideSession } from '../session.ts';
-import { ScriptedDevice } from './device.ts';
+import { ScriptedDevice, screenOf } from './device.ts';
 import { scriptedInterpreter } from './interpreter.ts';
 import { TransientMemory } from './memory.ts';
 import { SENTENCES } from './sentences.ts';
@@ -80,6 +80,18 @@ export class Rig {
     return this.wait();
   }
 
+  /** Asks on the home screen, and is then at once in the app, where the phone follows its own recipe and is sure. */
+  async beginIn(label: string, words: string): Promise<Rig> {
+    const { device } = this;
+    const { screen } = device;
+    device.apps = [...device.apps, { packageName: screen.packageName, label }];
+    device.screen = screenOf(device.current.launcherPackage, [label, 'Camera']);
+    await this.say(words);
+    device.spoken.length = 0;
+    await this.change(screen);
+    return this;
+  }
+
   /** A considered press, well after the last one. */
   async press(buttonId: string): Promise<void> {
     await this.wait(DOUBLE_TAP_MS);
@@ -113,4 +125,14 @@ export class Rig {
     call?.answer(result(call));
     return this.wait();
   }
+}
+
+/** A phone on its home screen, with Settings and Phone. */
+export function atHome(known: Partial<Recollection> = {}): Rig {
+  const rig = new Rig(screenOf('com.android.launcher3', ['Settings', 'Phone']), known);
+  rig.device.apps = [
+    { packageName: 'com.android.settings', label: 'Settings' },
+    { packageName: 'com.google.android.dialer', label: 'Phone' },
+  ];
+  return rig;
 }

@@ -17,6 +17,7 @@ export const PIN_PAD = screenOf('org.example.loom', [
   { editable: true, password: true },
   { text: 'Sealed marker' },
 ]);
+export const SIGN_IN = screenOf('org.example.loom', [{ text: 'Log in' }, { editable: true, password: true }]);
 export const SCAM = screenOf('com.google.android.apps.messaging', [
   { text: 'You won a lottery, pay processing fee' },
   { hint: 'Text message', editable: true },
