@@ -42,7 +42,7 @@ function wrongSpot({ phone, device }: PracticeRig, roll: Dice): Point | undefine
 }
 
 /** Makes this move's mistake, if it has one. */
-async function slip(rig: PracticeRig, { wrongAt, clumsy }: Trial, move: number, roll: Dice): Promise<boolean> {
+export async function slip(rig: PracticeRig, { wrongAt, clumsy }: Trial, move: number, roll: Dice): Promise<boolean> {
   const happens = (share: number): boolean => clumsy !== undefined && roll(100) < share;
   if (happens(CLUMSY.hesitations)) await rig.clock.advance(roll(MAX_HESITATION_MS));
   if (rig.device.overlay.bubble?.tone !== 'step') return false;
