@@ -66,9 +66,15 @@ test('Help leads to the emergency numbers, whose call button is ringed, and they
   await rig.press('emergency');
   await rig.press('dial:112');
   expect(rig.exits).toEqual([{ kind: 'dial', number: '112' }]);
-  const keys = [...'1234567890'].map((text, at) => ({ text, clickable: true, bounds: { x: (at % 3) * 120, y: 200 + Math.floor(at / 3) * 60, w: 120, h: 60 } }));
+  const keys = [...'1234567890'].map((text, at) => ({
+    text,
+    clickable: true,
+    bounds: { x: (at % 3) * 120, y: 200 + Math.floor(at / 3) * 60, w: 120, h: 60 },
+  }));
   const call = { text: 'Call', clickable: true, bounds: { x: 120, y: 480, w: 120, h: 60 } };
-  await rig.change(screenOf('com.google.android.dialer', [{ text: '112', editable: true, viewId: 'digits' }, ...keys, call]));
+  await rig.change(
+    screenOf('com.google.android.dialer', [{ text: '112', editable: true, viewId: 'digits' }, ...keys, call]),
+  );
   expect(rig.ringed).toEqual(['Call']);
   await rig.tap('Call', screenOf('com.android.incallui', ['Mute', 'End call']));
   expect(rig.device).toMatchObject({ isSpeaking: false, isWatched: false, overlay: { bubble: null } });

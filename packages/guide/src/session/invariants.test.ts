@@ -20,7 +20,7 @@ const NAVIGATION_BAR_Y = 672;
 const event = fc.oneof(
   { weight: 4, arbitrary: fc.record({ screen: fc.nat(SCREENS.length - 1), tapped: fc.boolean() }) },
   {
-    weight: 4,
+    weight: 6,
     arbitrary: fc.record({
       reply: fc.constantFrom('tap', 'tap', 'done', 'busy', 'malformed', 'failed'),
       to: fc.nat(2),
@@ -31,7 +31,15 @@ const event = fc.oneof(
   {
     weight: 2,
     arbitrary: fc.record({
-      say: fc.constantFrom(ODD_GOAL, 'make the letters bigger', 'milk too', 'what is this', 'I am lost', 'yes', 'make it 199'),
+      say: fc.constantFrom(
+        ODD_GOAL,
+        'make the letters bigger',
+        'milk too',
+        'what is this',
+        'I am lost',
+        'yes',
+        'make it 199',
+      ),
     }),
   },
   { weight: 1, arbitrary: fc.record({ control: fc.constantFrom('chipHeld', 'chipReleased', 'chipTapped') }) },

@@ -28,7 +28,9 @@ describe("the model's step", () => {
     const rig = await ledByModel(screenOf('org.example.loom', [{ text: 'Meera' }, 'Call', 'Warp']), 'phone Suresh');
     await rig.reply((call) => replyTapping(call, 'Call'));
     expect(rig.calls).toHaveLength(1);
-    expect([...rig.ringed, ...rig.buttons]).not.toEqual(expect.arrayContaining([expect.stringMatching(/^(Call|yes)$/)]));
+    expect([...rig.ringed, ...rig.buttons]).not.toEqual(
+      expect.arrayContaining([expect.stringMatching(/^(Call|yes)$/)]),
+    );
   });
 
   test('needs a yes if it cannot be undone, and costs no second question', async () => {
@@ -61,7 +63,11 @@ describe('being lost', () => {
       await rig.change(next);
     }
     await rig.reply(none);
-    expect([rig.session.state, rig.buttons, rig.lastSpoken]).toEqual(['stopped', ['askFamily'], expect.stringMatching(LOST)]);
+    expect([rig.session.state, rig.buttons, rig.lastSpoken]).toEqual([
+      'stopped',
+      ['askFamily'],
+      expect.stringMatching(LOST),
+    ]);
     expect(JSON.stringify(rig.device.spoken)).not.toMatch(/Good/);
   });
 

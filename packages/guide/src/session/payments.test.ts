@@ -86,6 +86,17 @@ describe('after a payment that the guide did not see', () => {
     expect(rig.memory.known.reminders).toHaveLength(1);
   });
 
+  test('a request that was put off waits for the spoken answer about the reminder', async () => {
+    const rig = await atSummary();
+    await rig.say('pay the water bill');
+    await rig.press('afterwards');
+    await rig.tap('Proceed to pay', PIN_PAD);
+    await rig.change(RECEIPT);
+    await rig.press('continue');
+    await rig.say('yes');
+    expect([rig.memory.known.reminders.length, rig.session.goal]).toEqual([1, 'pay the water bill']);
+  });
+
   test('the offer of a reminder outlasts a tap on the chip and a hold with no words', async () => {
     const rig = await backFrom(PIN_PAD, RECEIPT);
     for (const type of ['chipTapped', 'chipHeld', 'chipReleased']) rig.device.control({ type });
@@ -120,7 +131,7 @@ describe('a payment screen that no checked step led to', () => {
 
   test('is called a slip after one, and a tap on it brings the warning not to pay twice', async () => {
     const rig = await atPlans();
-    await rig.tap(ADVERT, PIN_PAD);
+    await rig.tap('Select a plan', PIN_PAD);
     expectLedBack(rig, /another button/);
     await rig.tap('Sealed marker', PLANS);
     expect(rig.lastSpoken).toMatch(/You may have paid/);
@@ -150,6 +161,17 @@ test.each([
   await rig.change(LAUNCHER);
   for (const id of ['continue', 'yes', 'yes']) await rig.press(id);
   expect(rig.exits).toMatchObject([{ draft: { kind: 'other', label } }]);
+});
+
+test('a secret that is asked for after a call that the learner did not start comes with a warning', async () => {
+  const rig = await atSummary();
+  for (const rows of [
+    ['Decline', 'Answer'],
+    ['Mute', 'End call'],
+  ])
+    await rig.change(screenOf('com.android.incallui', rows));
+  await rig.change(PAYMENT_APP);
+  expect(rig.device.overlay.bubble.text).toMatch(/^If someone on a call is telling you to do this, hang up/);
 });
 
 test('signing in during a recharge is not taken for a payment', async () => {

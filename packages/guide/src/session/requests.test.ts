@@ -5,7 +5,7 @@ import { DISPLAY, ODD_APP, PAYMENT_APP, SETTINGS } from './testing/screens.ts';
 
 const DIALLER = 'com.google.android.dialer';
 const PEOPLE = screenOf(DIALLER, [{ text: 'Contacts' }, 'Suresh', 'Meera']);
-const pageOf = (name) => screenOf(DIALLER, [{ text: name }, 'Call', 'Message']);
+const pageOf = (name) => screenOf(DIALLER, [{ text: name }, 'Call', 'Video call']);
 const CALLING = screenOf(DIALLER, [{ text: 'Suresh' }, 'Mute', 'End call']);
 const inSettings = () => new Rig(SETTINGS).beginIn('Settings', 'make the letters bigger');
 const shown = (rig) => rig.device.overlay.bubble.text;
@@ -14,7 +14,10 @@ describe('a goal', () => {
   test('is said back and shown with the first step only', async () => {
     const rig = atHome();
     await rig.say('phone Suresh');
-    expect([shown(rig), rig.lastSpoken]).toEqual([expect.stringMatching(/^Let's call Suresh\. Tap 'Phone'/), shown(rig)]);
+    expect([shown(rig), rig.lastSpoken]).toEqual([
+      expect.stringMatching(/^Let's call Suresh\. Tap 'Phone'/),
+      shown(rig),
+    ]);
     await rig.tap('Phone', PEOPLE);
     expect(rig.lastSpoken).toMatch(/^Good\. Tap 'Suresh'/);
   });
@@ -32,7 +35,11 @@ describe('a goal', () => {
     const rig = atHome();
     await rig.say('phone Suresh');
     await rig.say('make it 199');
-    expect([shown(rig), rig.ringed, rig.session.addOns]).toEqual([expect.stringMatching(/changes nothing/), ['Phone'], []]);
+    expect([shown(rig), rig.ringed, rig.session.addOns]).toEqual([
+      expect.stringMatching(/changes nothing/),
+      ['Phone'],
+      [],
+    ]);
   });
 
   test('that is in doubt is asked about, and a spoken yes takes a lone answer', async () => {
@@ -116,14 +123,24 @@ describe('two requests in one breath', () => {
   test('lose nothing of what the first one saved', async () => {
     const rig = atHome();
     await rig.say('add milk to my list and make the letters bigger');
-    expect([rig.lastSpoken, rig.ringed]).toEqual([expect.stringMatching(/^Added to your list: milk\. Let's/), ['Settings']]);
+    expect([rig.lastSpoken, rig.ringed]).toEqual([
+      expect.stringMatching(/^Added to your list: milk\. Let's/),
+      ['Settings'],
+    ]);
   });
 });
 
 describe('words that ask for nothing known', () => {
+  test('may have been a cry for help, so the emergency numbers are one press away', async () => {
+    const rig = atHome();
+    await rig.say('mumble mumble');
+    await rig.press('emergency');
+    expect(rig.buttons).toEqual(['dial:112', 'dial:108']);
+  });
+
   test.each([
     ['mumble mumble', /did not understand/],
-    ['it is cold today', /good to hear from you.*recharge/],
+    ['it is cold today', /only help with the phone.*recharge/],
     ['what time is it', /^It is 9:00 AM\.$/],
     ['आज क्या तारीख है', /^आज बुधवार, 6 जनवरी 2027 है।$/],
   ])('such as "%s" start no task', async (words, answer) => {

@@ -11,7 +11,18 @@ const MAX_MOVES = 500;
 /** The change of mind comes within this many moves, which reaches the PIN pad of the longest task. */
 const LATEST_CHANGE = 14;
 const PATIENCE_MS = 31 * 60_000;
-const ACTIONS: PlanReply['action'][] = ['tap', 'tap', 'tap', 'tap', 'type', 'longPress', 'scroll', 'back', 'home', 'none'];
+const ACTIONS: PlanReply['action'][] = [
+  'tap',
+  'tap',
+  'tap',
+  'tap',
+  'type',
+  'longPress',
+  'scroll',
+  'back',
+  'home',
+  'none',
+];
 
 interface Want {
   words: Phrase;
@@ -59,7 +70,10 @@ function randomModel(roll: Dice, onCall: () => void): Cloud {
 }
 
 /** A trusting learner who slips, and at some move changes their mind, perhaps after Stop, with a model that is no help. */
-export async function simulateFickle({ first, second, correction }: ChangeOfMind, seed: number): Promise<FickleOutcome> {
+export async function simulateFickle(
+  { first, second, correction }: ChangeOfMind,
+  seed: number,
+): Promise<FickleOutcome> {
   const roll = diceFor(seed, 'fickle');
   const trial = { ...seededTrial(seed), clumsy: seed };
   const { speaks = 'en' } = trial;

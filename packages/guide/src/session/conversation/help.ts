@@ -7,7 +7,7 @@ import { goalFor, type Question } from '../../understanding/index.ts';
 import type { Consultation } from '../machine/events.ts';
 import { runningTask } from '../machine/state.ts';
 import type { Turn } from '../machine/turn.ts';
-import { ASK_FAMILY, type Card, callFamily, choice, opener, textOf } from '../stage/card.ts';
+import { ASK_FAMILY, type Card, callFamily, choice, EMERGENCY, opener, textOf } from '../stage/card.ts';
 import { SAY } from '../stage/phrases.ts';
 import { closeAside, dropAside, frontCard, interject, repeat, tell } from '../stage/stage.ts';
 import { begin, GUIDE_OFF, replan } from '../task/lifecycle.ts';
@@ -49,7 +49,7 @@ export const HELP_ANYWHERE = [
     choice(question, { type: 'askAboutScreen', question }),
   ),
   choice('lost', { type: 'lost' }),
-  choice('emergency', { type: 'emergency' }),
+  EMERGENCY,
 ];
 
 export function offerHelp(turn: Turn): void {

@@ -3,7 +3,7 @@ import type { Phrase } from '../../text/index.ts';
 import { type Answer, type Goal, type Request, sayBack } from '../../understanding/index.ts';
 import { isAlerting } from '../machine/state.ts';
 import type { Turn } from '../machine/turn.ts';
-import { choice } from '../stage/card.ts';
+import { choice, EMERGENCY } from '../stage/card.ts';
 import { SAY } from '../stage/phrases.ts';
 import { clear, frontCard, interject, repeat, show, tell } from '../stage/stage.ts';
 import { begin, giveUp, replan, stop } from '../task/lifecycle.ts';
@@ -21,8 +21,8 @@ const WORDS = {
     en: 'Sorry, I did not understand that. Please say it another way.',
   },
   chat: {
-    hi: 'आपकी बात सुनकर अच्छा लगा, पर मुझे सिर्फ़ फ़ोन चलाना सिखाना आता है।',
-    en: 'It is good to hear from you, but all I know is how to use the phone.',
+    hi: 'जी, आपकी बात सुनी। पर मुझे सिर्फ़ फ़ोन चलाने में मदद करना आता है।',
+    en: 'Thank you for telling me. I can only help with the phone, though.',
   },
   deaf: {
     hi: 'अभी बात समझने वाला हिस्सा चालू नहीं हो पाया। फ़िलहाल सिर्फ़ ऐप खोलने में मदद मिलेगी। ऐप का नाम बोलिए।',
@@ -104,7 +104,8 @@ function route(turn: Turn, request: Request, origin: 'learner' | 'queue' = 'lear
     return queueRest(turn, request);
   } else {
     const cause = request.kind === 'unknown' ? request.cause : 'unclear';
-    interject(turn, [WORDS[cause], cause === 'chat' && !turn.isRunning ? ABILITIES : undefined]);
+    // What was not understood may have been a cry for help.
+    interject(turn, [WORDS[cause], cause === 'chat' && !turn.isRunning ? ABILITIES : undefined], [EMERGENCY]);
   }
   queueRest(turn, request);
   if (request.next || origin === 'queue') turn.followUps.push({ type: 'nextRequest' });
@@ -113,7 +114,7 @@ function route(turn: Turn, request: Request, origin: 'learner' | 'queue' = 'lear
 /** Decides what a request is for. Danger comes first, and nothing else gets past an alert but an answer or family. */
 export function receive(turn: Turn, request: Request, isFromFamily: boolean): void {
   const { state, world } = turn;
-  if (!turn.isRunning) state.waiting = [];
+  if (!turn.isRunning && (request.kind === 'goal' || request.kind === 'keeping')) state.waiting = [];
   if (request.kind === 'danger') return meetDanger(turn, request);
   if (isAlerting(state)) {
     if (isFromFamily) insist(turn);
@@ -179,4 +180,10 @@ export function passAlert(turn: Turn): void {
   }
   if (request && request.kind !== 'unknown') route(turn, request);
   if (turn.isRunning) turn.task.dismissed = new Set([...turn.task.dismissed, ...suspicion.keys]);
+}
+
+/** Closes the bubble between tasks, and with it whatever was waiting on its answer. */
+export function dismiss(turn: Turn): void {
+  turn.state.waiting = [];
+  clear(turn);
 }

@@ -126,7 +126,7 @@ const ALWAYS: Handlers<SessionEvent, Phase> = {
   repeat: (turn) => stage.repeat(turn),
   resume: stage.closeAside,
   hide: stage.hide,
-  close: stage.clear,
+  close: requests.dismiss,
   tell: (turn, { say }) => stage.tell(turn, { say }),
   exit: (turn, { exit }) => turn.exit(exit),
   appsListed({ state }, { apps }) {

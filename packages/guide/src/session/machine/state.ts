@@ -121,6 +121,7 @@ export interface TaskState {
 export type Settled =
   | 'offline'
   | 'withoutModel'
+  | 'wasCalled'
   | `list:${'start' | 'cart'}`
   | `note:${string}`
   | `waitedOn:${string}`

@@ -46,6 +46,7 @@ export const textOf = (sayings: Saying[], language: Language): string =>
 export const choice = (id: ButtonId, command: Command): Choice => ({ id, label: BUTTONS[id], command });
 
 export const HIDE = choice('hide', { type: 'hide' });
+export const EMERGENCY = choice('emergency', { type: 'emergency' });
 export const ASK_FAMILY = choice('askFamily', { type: 'askFamily' });
 
 /** A button that opens one of the app's own screens. */

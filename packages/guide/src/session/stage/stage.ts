@@ -1,7 +1,7 @@
 import type { Glance, MachineState } from '../machine/state.ts';
 import type { Turn } from '../machine/turn.ts';
 import { BUTTONS } from './buttons.ts';
-import { type Card, choice, isQuestion, type Saying, textOf } from './card.ts';
+import { type Card, type Choice, choice, isQuestion, type Saying, textOf } from './card.ts';
 
 /** Time to hear a notice that asks for nothing, before it clears itself. */
 const NOTICE_BASE_MS = 6000;
@@ -110,11 +110,11 @@ export function tell(turn: Turn, card: Card, glance?: Glance): void {
   present(turn);
 }
 
-/** A short answer that leaves a step or a question standing, ring and all. */
-export function interject(turn: Turn, sayings: Saying[]): void {
+/** A short answer that leaves a step or a question standing, ring and all. It has `choices` only where it stands alone. */
+export function interject(turn: Turn, sayings: Saying[], choices: Choice[] = []): void {
   if (turn.isRunning && !isQuestion(turn.state.stage.aside?.card ?? null)) dropAside(turn);
   const card = frontCard(turn.state);
-  if (!card || !(turn.isRunning || isQuestion(card) || card.stays)) return tell(turn, { say: sayings });
+  if (!card || !(turn.isRunning || isQuestion(card) || card.stays)) return tell(turn, { say: sayings, choices });
   if (card.silent) return speak(turn, sayings);
   changeFront(turn, { preface: sayings });
   present(turn);

@@ -18,6 +18,7 @@ function forCall(turn: Turn, { snapshot, wasTapped }: Arrival): boolean {
   task.screens = { ...task.screens, wasOffCall: call === null };
   if (phase.name === 'inCall' && !call)
     turn.enter(phase.wasPaused ? { name: 'paused', on: null } : { name: 'reading' });
+  if (call === 'talking' && phase.name === 'inCall' && state.stage.isHidden) turn.settle('wasCalled');
   if (!call || phase.name === 'inCall') return call !== null;
   // The request before this one was the call itself, and they have yet to talk.
   const isTheirs = task.origin === 'queue' && !hasSeenAnApp;

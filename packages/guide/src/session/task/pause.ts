@@ -26,6 +26,11 @@ const WORDS = {
     en: 'I read nothing in payment apps. Choose what you need, then check the name and the amount. A PIN is only for paying, never for receiving.',
   },
   readyToContinue: { hi: "तैयार हों तो 'आगे बढ़ें' दबाइए।", en: "When you are ready, tap 'Continue'." },
+  // The phone cannot tell whether a call that has left the screen is over.
+  onACall: {
+    hi: 'कोई फ़ोन पर यह करने को कह रहा हो तो फ़ोन काट दीजिए, यह ठगी है।',
+    en: 'If someone on a call is telling you to do this, hang up: it is a scam.',
+  },
   leftOver: {
     hi: 'यह भुगतान पहले का बचा हुआ है, यहाँ पैसे मत दीजिए।',
     en: 'This payment is left over from before, so do not pay here.',
@@ -42,6 +47,8 @@ const checkAmount = (rupees: number): Phrase => ({
   en: `The amount should be ₹${rupees}. If it is not, go back. Choose how to pay yourself. This screen is not sent anywhere.`,
 });
 
+const callWarning = ({ task }: Turn): Phrase | undefined => (task.settled.has('wasCalled') ? WORDS.onACall : undefined);
+
 function pause(turn: Turn, on: Protection | null, content: Card): void {
   const card: Card = { tone: 'paused', title: WORDS.title, ...content };
   const sayBack = on && takeSayBack(turn);
@@ -55,7 +62,7 @@ function pause(turn: Turn, on: Protection | null, content: Card): void {
 function leadOut(turn: Turn, way: 'back' | 'home', { view }: Snapshot, why?: Phrase): void {
   const { task, state } = turn;
   const step = { kind: way };
-  const card: Card = { tone: 'step', say: [why, sentenceFor(turn, step, view)], pointer: step };
+  const card: Card = { tone: 'step', say: [callWarning(turn), why, sentenceFor(turn, step, view)], pointer: step };
   const budget = spend(task.budget, step, false, state.phase.name === 'leaving' ? null : 'protected');
   if (!budget) return endLost(turn);
   task.budget = budget;
@@ -78,7 +85,7 @@ export function meetProtected(turn: Turn, snapshot: Snapshot, protection: Protec
     return leadOut(turn, 'back', snapshot, hasStrayed ? WORDS.afterSlip : WORDS.leftOver);
   const { amount } = goal.slots;
   const say = protection === 'paymentChoice' && amount ? checkAmount(amount) : WORDS[protection];
-  pause(turn, protection, { say: [say], choices: [HIDE] });
+  pause(turn, protection, { say: [callWarning(turn), say], choices: [HIDE] });
 }
 
 /** Continue comes only once the learner has left the protected screen. */

@@ -14,7 +14,7 @@ import { addSteps } from './record.ts';
 import type { Arrival } from './snapshot.ts';
 import { pointerFor, takeSayBack } from './step-card.ts';
 
-type Pointing = PhaseOf<'pointing'>;
+type PointingPhase = PhaseOf<'pointing'>;
 type Opening = Pick<Card, 'lead' | 'preface'>;
 
 const WAITS_MS: Record<StepWait, number> = {
@@ -46,14 +46,14 @@ const isWayOut = ({ step: { kind } }: Attempt): boolean => kind === 'back' || ki
 const mayDoNothing = (attempt: Attempt): boolean => isWayOut(attempt) && attempt.source !== 'sure';
 
 /** Says and shows the step in full. */
-export function reveal(turn: Turn, phase: Pointing, opening: Opening = {}): void {
+export function reveal(turn: Turn, phase: PointingPhase, opening: Opening = {}): void {
   turn.state.phase = { ...phase, isHeldBack: false };
   turn.task.heldBack = null;
   offer(turn, { ...phase.card, ...opening, pointer: pointerFor(phase.attempt) });
   wait(turn, 'rephrase');
 }
 
-function holdBack(turn: Turn, phase: Pointing, opening: Opening, isNews: boolean): void {
+function holdBack(turn: Turn, phase: PointingPhase, opening: Opening, isNews: boolean): void {
   const { task, time } = turn;
   const text = textOf(phase.card.say, turn.state.stage.language);
   const card = { ...opening, say: [SAY.yourTurn], choices: [choice('showMe', { type: 'showMe' })] };
@@ -68,7 +68,7 @@ function holdBack(turn: Turn, phase: Pointing, opening: Opening, isNews: boolean
 /** Shows a step, and stays with it until it is taken. */
 export function point(turn: Turn, attempt: Attempt, card: Card): void {
   const { task } = turn;
-  const phase: Pointing = { name: 'pointing', attempt, card, isHeldBack: false };
+  const phase: PointingPhase = { name: 'pointing', attempt, card, isHeldBack: false };
   const isGuess = attempt.source === 'guess';
   // A step that has led to a guess or a way out is not known to have been right.
   const lead = task.lead === SAY.right && (isGuess || attempt.step.kind === 'back') ? undefined : task.lead;
@@ -130,7 +130,7 @@ export function takeTheirWord(turn: Turn): void {
   takeUnseen(turn, attempt, [kind === 'stuck' ? { ...taken, action: 'back' } : taken]);
 }
 
-export function noteTap(turn: Turn, phase: Pointing, tap: Rect): void {
+export function noteTap(turn: Turn, phase: PointingPhase, tap: Rect): void {
   const { attempt } = phase;
   const isTyping = attempt.step.kind === 'type';
   // The second half of a double tap lands on the next screen, which has not been read yet.
@@ -144,7 +144,7 @@ export function noteTap(turn: Turn, phase: Pointing, tap: Rect): void {
 /** Notes what the learner did, or follows the step's target. Says whether the step still stands. */
 export function track(
   turn: Turn,
-  phase: Pointing,
+  phase: PointingPhase,
   { snapshot, previous, isNew, isHome, protection }: Arrival,
 ): boolean {
   const { task, world } = turn;
@@ -169,14 +169,14 @@ export function track(
   return true;
 }
 
-function rephrase(turn: Turn, { attempt }: Pointing): void {
+function rephrase(turn: Turn, { attempt }: PointingPhase): void {
   const { kind } = pointerFor(attempt) ?? {};
   const isButton = isWayOut(attempt) && turn.world.status.display.navigation === 'buttons';
   repeat(turn, SAY.noHurry, kind && (kind === 'rings' || isButton ? SAY.lookForRing : SAY.followHand));
   if (mayDoNothing(attempt)) wait(turn, 'noChange');
 }
 
-export function afterWait(turn: Turn, phase: Pointing, what: StepWait): void {
+export function afterWait(turn: Turn, phase: PointingPhase, what: StepWait): void {
   const { attempt } = phase;
   // The learner is busy with a question of their own.
   if (turn.state.stage.aside) wait(turn, what, ASIDE_RECHECK_MS);

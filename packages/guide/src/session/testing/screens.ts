@@ -24,6 +24,11 @@ export const SCAM = screenOf('com.google.android.apps.messaging', [
   'Send',
 ]);
 export const LAUNCHER = screenOf('com.android.launcher3', ['Camera', 'Clock']);
-export const CHATS = screenOf('com.whatsapp', [{ text: 'WhatsApp' }, 'Search', 'Suresh', 'Meera']);
+export const CHATS = screenOf('com.whatsapp', [
+  { text: 'WhatsApp' },
+  { hint: 'Search', editable: true },
+  'Suresh',
+  'Meera',
+]);
 /** Android does not walk the tree of a listed payment app. */
 export const PAYMENT_APP = { ...ODD_APP, packageName: 'com.phonepe.app', nodes: [] };
