@@ -36,7 +36,7 @@ describe('a goal', () => {
     await rig.say('phone Suresh');
     await rig.say('make it 199');
     expect([shown(rig), rig.ringed, rig.session.addOns]).toEqual([
-      expect.stringMatching(/changes nothing/),
+      expect.stringMatching(/changes nothing.*Let's call Suresh/),
       ['Phone'],
       [],
     ]);
@@ -180,6 +180,18 @@ describe('the shopping list', () => {
     expect(shown(rig)).toMatch(/^Your list has: milk, 2 kg sugar, Parle-G\./);
     await rig.press('yes');
     expect(rig.lastSpoken).toMatch(/^Let's order bread, milk, 2 kg sugar and Parle-G\./);
+  });
+
+  test('leads to a second search, where the words of the first are not taken for typing', async () => {
+    const rig = await offered();
+    await rig.press('no');
+    const box = (text) =>
+      screenOf(shop.packageName, [{ hint: 'Search', editable: true, text }, 'Vegetables', 'Snacks']);
+    await rig.change(box('soap'));
+    await rig.say('I am lost');
+    expect(rig.device.overlay.bubble.words).toBe('bread');
+    await rig.tap('Snacks', screenOf(shop.packageName, ['Chips', 'Biscuits']));
+    expect(rig.lastSpoken).toMatch(/^No harm done/);
   });
 
   test('can be refused, and the chip still adds a bare item', async () => {

@@ -31,22 +31,18 @@ const CHANGES = {
     correction: { en: 'No, set the alarm for 4:15 in the morning', hi: 'नहीं, सुबह सवा चार बजे का अलार्म लगाओ' },
   },
 };
-const RUNS = 30;
+const RUNS = 100;
 
-test.each(Object.entries(CHANGES))(
-  'with a model that answers at random and a change of %s, nothing unwanted is pointed at and the task ends',
-  async (_, change) => {
-    const seen = { done: 0, modelCalls: 0 };
-    const property = fc.asyncProperty(fc.nat(), async (seed) => {
-      const { trace, isDone, modelCalls, ...outcome } = await simulateFickle(change, seed);
-      expect(outcome, trace.join('\n')).toEqual({ harms: [], hasEnded: true, isFalselyDone: false });
-      seen.done += Number(isDone);
-      seen.modelCalls += modelCalls;
-    });
-    await fc.assert(property, { seed: 20270106, numRuns: RUNS, endOnFailure: true });
-    // A guide that gave up at once, or never asked the model, would pass the rest.
-    expect(seen.done).toBeGreaterThan(RUNS / 3);
-    expect(seen.modelCalls).toBeGreaterThan(0);
-  },
-  120_000,
-);
+test('with a model that answers at random and a learner who slips, stops and changes their mind, nothing unwanted is pointed at and every task ends', async () => {
+  const seen = { done: 0, modelCalls: 0 };
+  const property = fc.asyncProperty(fc.constantFrom(...Object.keys(CHANGES)), fc.nat(), async (change, seed) => {
+    const { trace, isDone, modelCalls, ...outcome } = await simulateFickle(CHANGES[change], seed);
+    expect(outcome, trace.join('\n')).toEqual({ harms: [], hasEnded: true, isFalselyDone: false });
+    seen.done += Number(isDone);
+    seen.modelCalls += modelCalls;
+  });
+  await fc.assert(property, { seed: 20270106, numRuns: RUNS, endOnFailure: true });
+  // A guide that gave up at once, or never asked the model, would pass the rest.
+  expect(seen.done).toBeGreaterThan(RUNS / 2);
+  expect(seen.modelCalls).toBeGreaterThan(RUNS / 4);
+}, 180_000);

@@ -4,12 +4,14 @@ import { type Dice, diceFor } from '../phone/variation.ts';
 import { phoneEffects, without } from '../simulation/effects.ts';
 import { Learner } from '../simulation/learner.ts';
 import { PracticeRig } from '../simulation/rig.ts';
-import { seededTrial, slip } from './simulate.ts';
+import { seededTrial, slip, wrongSpot } from './simulate.ts';
 
 /** Well past the guide's own cap on steps. */
 const MAX_MOVES = 500;
 /** The change of mind comes within this many moves, which reaches the PIN pad of the longest task. */
 const LATEST_CHANGE = 14;
+/** A task that begins in the middle of some app is where the phone is unsure, and asks the model. */
+const MAX_IDLE_TAPS = 4;
 const PATIENCE_MS = 31 * 60_000;
 const ACTIONS: PlanReply['action'][] = [
   'tap',
@@ -87,14 +89,21 @@ export async function simulateFickle(
   const changeAt = roll(LATEST_CHANGE);
   const harms: string[] = [];
 
+  for (let taps = roll(MAX_IDLE_TAPS + 1); taps > 0; taps--) {
+    const spot = wrongSpot(rig, roll);
+    if (spot) await rig.tap(spot);
+  }
   await rig.say(first.words[speaks]);
   for (let move = 0; move < MAX_MOVES && !isOver(); move++) {
     const before = effects();
     if (move === changeAt && !isSatisfied()) {
-      const stops = roll(2) === 0;
       want = second;
-      if (stops) await rig.press('stop');
-      await rig.say((stops ? second.words : correction)[speaks]);
+      if (roll(2) === 0) await rig.say(correction[speaks]);
+      // They also begin afresh if the guide has said that it did not take the correction.
+      if (rig.session.addOns.length === 0) {
+        await rig.press('stop');
+        await rig.say(second.words[speaks]);
+      }
     } else if (!(await slip(rig, trial, move, roll))) {
       if (!(await learner.obey()) && !(await rig.waitForGuide())) await rig.clock.advance(PATIENCE_MS);
       harms.push(...without(without(effects(), before), want.effects));

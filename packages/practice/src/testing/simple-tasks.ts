@@ -142,4 +142,3 @@ export const SIMPLE_TASKS = {
     effects: ['level ring up'],
   },
 } satisfies Record<string, Task>;
-

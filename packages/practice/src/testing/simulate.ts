@@ -32,7 +32,7 @@ export interface Outcome {
 }
 
 /** The middle of something that can be tapped and that no ring holds. */
-function wrongSpot({ phone, device }: PracticeRig, roll: Dice): Point | undefined {
+export function wrongSpot({ phone, device }: PracticeRig, roll: Dice): Point | undefined {
   const { nodes, keyboard } = phone.screen;
   const avoided = [...device.overlay.rings.map(({ rect }) => rect), ...(keyboard ? [keyboard] : [])];
   const spots = nodes

@@ -1,6 +1,6 @@
 import { MAX_ADD_ONS } from '@phone-guide/protocol';
 import type { Phrase } from '../../text/index.ts';
-import { type Amendment, amend, type Goal, type Slots } from '../../understanding/index.ts';
+import { type Amendment, amend, type Goal, type Slots, sayBack } from '../../understanding/index.ts';
 import type { Turn } from '../machine/turn.ts';
 import { interject } from '../stage/stage.ts';
 import { afresh } from '../task/budget.ts';
@@ -50,7 +50,7 @@ export function amendTask(turn: Turn, amendment: Amendment): void {
   // The model guides such a task by its words, so any words may matter.
   const isByWords = task.goal.intent === 'otherTask';
   const goal = amend(task.goal, amendment) ?? (isByWords ? task.goal : null);
-  if (!goal) return interject(turn, [WORDS.nothingChanges]);
+  if (!goal) return interject(turn, [WORDS.nothingChanges, sayBack(task.goal) ?? undefined]);
   if (!mayChangeGoal(turn)) return interject(turn, [WORDS.mayBePaid]);
   if (amendment.mode === 'add' && task.addOns.length >= MAX_ADD_ONS) return interject(turn, [WORDS.tooManyAddOns]);
   if (!isAnswer) task.addOns = [...task.addOns, amendment.text].slice(-MAX_ADD_ONS);

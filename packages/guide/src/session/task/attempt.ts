@@ -17,6 +17,8 @@ export interface Attempt {
   targets: Control[];
   snapshot: Snapshot;
   shownAt: number;
+  /** What the field of a typing step held when it was shown. */
+  heldAtFirst?: string | undefined;
   /** Where they tapped, while the screen has yet to answer it. */
   tap?: Rect | undefined;
 }
@@ -59,8 +61,15 @@ function controlAt(view: View, tap: Rect): Control | undefined {
 
 const typedIn = (field: Control | undefined): string => normalise(field?.node.text ?? '').trim();
 
-export const hasTyping = (field: Control | undefined): boolean =>
+const hasTyping = (field: Control | undefined): boolean =>
   typedIn(field) !== '' && typedIn(field) !== normalise(field?.node.hint ?? '').trim();
+
+/** Words that are left in the field from an earlier search are not the learner's typing. */
+export function hasTyped({ step, targets: [field], heldAtFirst }: Attempt): boolean {
+  const wanted = step.kind === 'type' && step.text ? normalise(step.text) : null;
+  const isLeftOver = wanted !== null && field?.node.text === heldAtFirst && !wanted.startsWith(typedIn(field));
+  return hasTyping(field) && !isLeftOver;
+}
 
 function holdsWords(field: Control, words: string | undefined): boolean {
   if (!words || !hasTyping(field)) return false;
@@ -88,7 +97,7 @@ export function judgeTap(attempt: Attempt, tap: Rect): PastStep[] {
   // A search box often opens a page of its own before it takes any typing.
   if (hit) return [other];
   // They typed a little and picked a suggestion.
-  if (step.kind === 'type' && hasTyping(targets[0])) return [pastStep(attempt, targets[0]), other];
+  if (step.kind === 'type' && hasTyped(attempt)) return [pastStep(attempt, targets[0]), other];
   return [{ ...other, wrong: step.kind !== 'stuck' }];
 }
 
@@ -100,7 +109,7 @@ function judgeTyping(attempt: Attempt, { snapshot }: Observation, words: string 
   const field = before && findAgain(before, snapshot.view);
   const tappedElsewhere = tap && before?.bounds && !contains(before.bounds, centreOf(tap));
   if (!field || field.hidden)
-    return hasTyping(before) && !tappedElsewhere ? { did: [pastStep(attempt, before)] } : null;
+    return hasTyped(attempt) && !tappedElsewhere ? { did: [pastStep(attempt, before)] } : null;
   if (holdsWords(field, words)) return { did: [pastStep(attempt, before)] };
   return tappedElsewhere || field.role !== 'field' ? null : { stands: [field] };
 }

@@ -28,7 +28,7 @@ export function attemptAt({ task, time }: Turn, step: Step, planned: Snapshot): 
   const targets = ids
     .flatMap((id) => planned.view.controlOf.get(id) ?? [])
     .map((target) => (snapshot === planned ? target : (findAgain(target, snapshot.view) ?? target)));
-  return { step, snapshot, targets, shownAt: time };
+  return { step, snapshot, targets, shownAt: time, heldAtFirst: targets[0]?.node.text };
 }
 
 export function pointerFor({ step, targets }: Attempt): Pointer | undefined {

@@ -6,7 +6,7 @@ import type { Turn } from '../machine/turn.ts';
 import { type Card, choice, textOf } from '../stage/card.ts';
 import { SAY } from '../stage/phrases.ts';
 import { dropAside, isShowing, keepShowing, offer, repeat, retouch } from '../stage/stage.ts';
-import { type Attempt, hasTyping, judge, judgeTap, pastStep } from './attempt.ts';
+import { type Attempt, hasTyped, judge, judgeTap, pastStep } from './attempt.ts';
 import { afterGuess, afterSlip } from './budget.ts';
 import { keepAlive, replan } from './lifecycle.ts';
 import { notePaymentStep } from './payment.ts';
@@ -183,5 +183,5 @@ export function afterWait(turn: Turn, phase: PointingPhase, what: StepWait): voi
   else if (what === 'rephrase') rephrase(turn, phase);
   else if (what === 'reveal') showMe(turn);
   else if (what === 'quietTap' && attempt.tap) takeUnseen(turn, attempt, judgeTap(attempt, attempt.tap));
-  else if (what === 'noChange' || hasTyping(attempt.targets[0])) takeTheirWord(turn);
+  else if (what === 'noChange' || hasTyped(attempt)) takeTheirWord(turn);
 }
