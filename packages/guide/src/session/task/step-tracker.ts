@@ -111,7 +111,8 @@ function note(turn: Turn, attempt: Attempt, steps: PastStep[]): void {
   task.hasStrayed = false;
   if (last.wrong) stray(turn);
   else if (isGuess) task.budget = afterGuess(task.budget);
-  task.lead = last.wrong ? SAY.wrong : isGuess || UNPRAISED.includes(last.action) ? undefined : SAY.right;
+  const isKnownRight = attempt.source === 'sure' && !UNPRAISED.includes(last.action);
+  task.lead = last.wrong ? SAY.wrong : isKnownRight ? SAY.right : undefined;
 }
 
 /** The step is over although the screen has not changed. */
