@@ -1,4 +1,5 @@
 import { describe, expect, test } from 'vitest';
+import { contains } from '../screen/index.ts';
 import { atHome, Rig, replyTapping, screenOf } from './testing/index.ts';
 import { ODD_APP, ODD_GOAL, SETTINGS } from './testing/screens.ts';
 
@@ -119,4 +120,28 @@ test('"am I doing it right?" after a stray Home shows and says no, and the way b
   await rig.say('am I doing it right');
   expect([rig.lastSpoken, rig.ringed]).toEqual([expect.stringMatching(/^No, .*Tap 'Phone'/), ['Phone']]);
   expect(rig.device.overlay.bubble.text).toBe(rig.lastSpoken);
+});
+
+test('a slider gets a short swipe inside it, and the learner can say that they have moved it', async () => {
+  const bar = { contentDesc: 'Ring volume', className: 'android.widget.SeekBar', clickable: true };
+  const sound = screenOf(SETTINGS.packageName, [{ text: 'Sound' }, bar]);
+  const rig = await new Rig(sound).beginIn('Settings', 'make the ringtone louder');
+  const { from, to } = rig.device.overlay.gesture;
+  expect([contains(sound.nodes[2].bounds, from), contains(sound.nodes[2].bounds, to), to.x > from.x]).toEqual([
+    true,
+    true,
+    true,
+  ]);
+  await rig.press('moved');
+  expect([rig.session.stepIndex, rig.device.overlay.gesture]).toEqual([1, null]);
+});
+
+test('a choice among things of one kind takes a tap on another of them', async () => {
+  const plans = [199, 299, 349, 579, 859].map((price) => `₹${price}\nValidity: 28 days`);
+  const list = screenOf('com.jio.myjio', plans);
+  list.nodes[0].scrollable = true;
+  const rig = await new Rig(list).beginIn('MyJio', 'recharge my phone');
+  expect(rig.ringed).toEqual(plans.slice(0, 3));
+  await rig.tap(plans[4], screenOf('com.jio.myjio', [{ text: 'Plan details' }, { text: '₹859' }, 'Proceed to pay']));
+  expect([rig.lastSpoken, rig.ringed]).toEqual([expect.stringMatching(/^Good\./), ['Proceed to pay']]);
 });
