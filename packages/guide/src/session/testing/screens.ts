@@ -17,12 +17,18 @@ export const PIN_PAD = screenOf('org.example.loom', [
   { editable: true, password: true },
   { text: 'Sealed marker' },
 ]);
+export const SIGN_IN = screenOf('org.example.loom', [{ text: 'Log in' }, { editable: true, password: true }]);
 export const SCAM = screenOf('com.google.android.apps.messaging', [
   { text: 'You won a lottery, pay processing fee' },
   { hint: 'Text message', editable: true },
   'Send',
 ]);
 export const LAUNCHER = screenOf('com.android.launcher3', ['Camera', 'Clock']);
-export const CHATS = screenOf('com.whatsapp', [{ text: 'WhatsApp' }, 'Search', 'Suresh', 'Meera']);
+export const CHATS = screenOf('com.whatsapp', [
+  { text: 'WhatsApp' },
+  { hint: 'Search', editable: true },
+  'Suresh',
+  'Meera',
+]);
 /** Android does not walk the tree of a listed payment app. */
 export const PAYMENT_APP = { ...ODD_APP, packageName: 'com.phonepe.app', nodes: [] };
