@@ -13,7 +13,15 @@ function ownLabels(intent: string | null): string {
 
 /** What the guide says back is also a way to ask, and the plainest one. */
 const deeds = Object.entries(WISHES).flatMap(([intent, { does }]) =>
-  Object.values(does ?? {}).map((text) => ({ file: 'wishes', words: wordsForModel(text), intent, way: null, tags: null, second: null, label: null })),
+  Object.values(does ?? {}).map((text) => ({
+    file: 'wishes',
+    words: wordsForModel(text),
+    intent,
+    way: null,
+    tags: null,
+    second: null,
+    label: null,
+  })),
 );
 
 const rows = [...readExamples(), ...deeds].map(({ label, ...example }) =>

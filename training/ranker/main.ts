@@ -1,11 +1,11 @@
 import { writeFileSync } from 'node:fs';
 import { parseArgs } from 'node:util';
+import { plan } from '../../packages/guide/src/planner/plan.ts';
 import { stepFor } from '../../packages/guide/src/planner/ranker/decide.ts';
 import type { Forest } from '../../packages/guide/src/planner/ranker/forest.ts';
-import { plan } from '../../packages/guide/src/planner/plan.ts';
-import type { Plan } from '../../packages/guide/src/planner/types.ts';
 import { featuresAt, type Pointing, point, rowsOf } from '../../packages/guide/src/planner/ranker/pointer.ts';
 import { OUTCOMES, type Outcome, verdictFeaturesOf } from '../../packages/guide/src/planner/ranker/verdict.ts';
+import type { Plan } from '../../packages/guide/src/planner/types.ts';
 import { boost, type Settings } from './boost.ts';
 import { type Example, foldsByApp, isPointing, isRight, readExamples } from './examples.ts';
 
@@ -82,8 +82,16 @@ const isPlanRight = ({ action, targetIds, plan }: Planned): boolean => isRight(a
 function figuresOf(examples: Planned[]): Record<string, number> {
   const sure = examples.filter(({ plan }) => plan.sure);
   const top = (count: number): number =>
-    shareOf(examples.filter(isPointing), ({ plan, targetIds }) => plan.candidates.slice(0, count).some((id) => targetIds.includes(id)));
-  const figures = { rows: examples.length, top1: top(1), top3: top(3), coverage: sure.length / examples.length, precision: shareOf(sure, isPlanRight) };
+    shareOf(examples.filter(isPointing), ({ plan, targetIds }) =>
+      plan.candidates.slice(0, count).some((id) => targetIds.includes(id)),
+    );
+  const figures = {
+    rows: examples.length,
+    top1: top(1),
+    top3: top(3),
+    coverage: sure.length / examples.length,
+    precision: shareOf(sure, isPlanRight),
+  };
   return Object.fromEntries(Object.entries(figures).map(([name, value]) => [name, Number(value.toFixed(3))]));
 }
 
@@ -93,17 +101,25 @@ function table(title: string, rows: Planned[], keyOf: (example: Planned) => stri
   console.table(Object.fromEntries(groups.map(([key, group]) => [key, figuresOf(group)])));
 }
 
-const { positionals: [folder] } = parseArgs({ allowPositionals: true });
+const {
+  positionals: [folder],
+} = parseArgs({ allowPositionals: true });
 if (!folder) throw new Error('Name the folder of recorded screens. training/README.md says what it holds.');
 const folds = foldsByApp(await readExamples(folder), FOLDS);
 const pointers = folds.map((fold) => trainPointer(others(folds, fold)));
-const pointedFolds = folds.map((fold, at) => fold.map((example) => ({ ...example, pointings: point(pointers[at] as Forest, example.reading) })));
+const pointedFolds = folds.map((fold, at) =>
+  fold.map((example) => ({ ...example, pointings: point(pointers[at] as Forest, example.reading) })),
+);
 const planned = pointedFolds.flatMap((fold, at) => {
   const weights = { pointer: pointers[at] as Forest, verdicts: trainVerdicts(others(pointedFolds, fold)) };
   return fold.map((example) => ({ ...example, plan: plan(example.input, weights) }));
 });
 table(`The whole planner on unseen apps (${FOLDS} folds split by app):`, planned, ({ set }) => set);
-table('By the kind of step given:', planned, ({ set, plan }) => `${set === 'steps' ? set : 'everyday'} ${plan.step.kind}`);
+table(
+  'By the kind of step given:',
+  planned,
+  ({ set, plan }) => `${set === 'steps' ? set : 'everyday'} ${plan.step.kind}`,
+);
 
 // The verdicts learn from targets found out of fold, so that their chances hold for a new app.
 const weights = { pointer: trainPointer(folds.flat()), verdicts: trainVerdicts(pointedFolds.flat()) };

@@ -1,5 +1,4 @@
 export * from './bills/index.ts';
-export * from './understanding/index.ts';
 export * from './overlay/index.ts';
 export * from './planner/index.ts';
 export * from './privacy/index.ts';
@@ -8,3 +7,4 @@ export * from './screen/index.ts';
 export * from './session/index.ts';
 export * from './teacher/index.ts';
 export * from './text/index.ts';
+export * from './understanding/index.ts';

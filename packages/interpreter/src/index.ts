@@ -44,9 +44,11 @@ async function tag({ session, Tensor }: Runtime, tokenizer: Tokenizer, words: st
   const outputs = await session.run({ ids: new Tensor('int32', kept, [1, kept.length]) });
   const output = (name: string): Float32Array => outputs[name]?.data as Float32Array;
   const width = classes.tags.length;
-  const scoresAt = (start: number): number[] => (start < MAX_PIECES ? [...output('tags').subarray(start * width, (start + 1) * width)] : []);
+  const scoresAt = (start: number): number[] =>
+    start < MAX_PIECES ? [...output('tags').subarray(start * width, (start + 1) * width)] : [];
   const tagAt = (start: number, handicap: number): string =>
-    classes.tags[bestOf(scoresAt(start).map((score, at) => (classes.tags[at] === 'O' ? score + handicap : score)))] ?? 'O';
+    classes.tags[bestOf(scoresAt(start).map((score, at) => (classes.tags[at] === 'O' ? score + handicap : score)))] ??
+    'O';
   const way = bestOf(output('ways'));
   return {
     intents: likeliest(classes.intents, output('intents'), MAX_INTENTS),

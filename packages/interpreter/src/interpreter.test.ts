@@ -3,7 +3,11 @@ import { describe, expect, it } from 'vitest';
 import { interpreterOn } from './index.ts';
 import { interpreter } from './node.ts';
 
-const NOW = { apps: [{ packageName: 'com.whatsapp', label: 'WhatsApp' }], language: 'en' as const, now: new Date(2027, 0, 6, 10) };
+const NOW = {
+  apps: [{ packageName: 'com.whatsapp', label: 'WhatsApp' }],
+  language: 'en' as const,
+  now: new Date(2027, 0, 6, 10),
+};
 const hear = (text: string): Promise<Request> => understand(text, NOW, interpreter);
 
 // None of these sentences is among the examples.
@@ -40,6 +44,8 @@ it('says so when it cannot load, still opens apps, and tries again', async () =>
   let tries = 0;
   const broken = interpreterOn(() => Promise.reject(new Error(`try ${++tries}`)));
   expect(await understand('call Sunita', NOW, broken)).toMatchObject({ kind: 'unknown', cause: 'deaf' });
-  expect(await understand('open WhatsApp', NOW, broken)).toMatchObject({ goal: { intent: 'launch', app: { app: NOW.apps[0] } } });
+  expect(await understand('open WhatsApp', NOW, broken)).toMatchObject({
+    goal: { intent: 'launch', app: { app: NOW.apps[0] } },
+  });
   expect(tries).toBe(2);
 });

@@ -19,7 +19,8 @@ export async function answer(row: unknown): Promise<object> {
   const { text, apps } = rowSchema.parse(row);
   const request = await hear(text, apps);
   const intent = intentOf(request);
-  const named = request.kind === 'goal' && intent === 'open' && request.isSure && !request.next ? request.goal.app : null;
+  const named =
+    request.kind === 'goal' && intent === 'open' && request.isSure && !request.next ? request.goal.app : null;
   return {
     language: request.language,
     intent,

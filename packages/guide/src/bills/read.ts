@@ -74,13 +74,13 @@ function factsOf(text: string): string {
     .join('');
 }
 
-interface Context {
+interface BillContext {
   before: string;
   after: string;
 }
 
 /** The words around a figure, within its sentence and after `floor`. */
-function contextOf(text: string, { start, end }: Span, floor = 0): Context {
+function contextOf(text: string, { start, end }: Span, floor = 0): BillContext {
   const before = text.slice(Math.max(floor, start - CONTEXT_CHARACTERS), start);
   const after = text.slice(end, end + CONTEXT_CHARACTERS);
   return { before: before.slice(before.lastIndexOf(SENTENCE) + 1), after: after.split(SENTENCE)[0] as string };

@@ -24,7 +24,7 @@ import { PHONE_WORDS } from './words/phone.ts';
 import { FILLER_WORDS } from './words/qualities.ts';
 
 /** A word as the guide understands it. */
-export interface Word {
+export interface KnownWord {
   text: string;
   /** Its singular, which is how patterns and labels name it. */
   base: string;
@@ -172,7 +172,7 @@ function soundAlikeEntries(word: string): string[] {
     .map(singular);
 }
 
-function understandWord(text: string, maybeHindi: boolean): Word {
+function understandWord(text: string, maybeHindi: boolean): KnownWord {
   const { entries, fillers } = lexicon();
   const base = singular(text);
   if (DIGITS.test(text)) return { text, base, concepts: [], meanings: new Set([text, 'numeral']), filler: false };
@@ -201,10 +201,10 @@ function understandWord(text: string, maybeHindi: boolean): Word {
 }
 
 /** Reads one normalised word of a label or of an English sentence. */
-export const readWord: (text: string) => Word = memoised((text) => understandWord(text, false));
+export const readWord: (text: string) => KnownWord = memoised((text) => understandWord(text, false));
 
-function phraseAt(words: Word[], start: number): { length: number; concepts: string[] } {
-  const found = [...(words[start] as Word).meanings]
+function phraseAt(words: KnownWord[], start: number): { length: number; concepts: string[] } {
+  const found = [...(words[start] as KnownWord).meanings]
     .flatMap((meaning) => lexicon().phrases.get(meaning) ?? [])
     .filter(({ parts }) => parts.every((part, i) => words[start + i]?.meanings.has(part)));
   const length = Math.max(0, ...found.map(({ parts }) => parts.length));
@@ -212,7 +212,7 @@ function phraseAt(words: Word[], start: number): { length: number; concepts: str
 }
 
 /** Reads a sentence. The first word of a phrase such as "हवाई जहाज़" takes its meaning, and the rest become fillers. */
-export function readSentence(texts: string[], maybeHindi: boolean): Word[] {
+export function readSentence(texts: string[], maybeHindi: boolean): KnownWord[] {
   const words = texts.map((text) => understandWord(maybeHindi && text === 'the' ? 'थे' : text, maybeHindi));
   for (let start = 0; start < words.length; start++) {
     const { length, concepts } = phraseAt(words, start);
@@ -229,14 +229,14 @@ export function readSentence(texts: string[], maybeHindi: boolean): Word[] {
 const MAX_LINE_WORDS = 14;
 
 /** Reads the start of a line of a screen. */
-export const readLine = (words: string[]): Word[] => words.slice(0, MAX_LINE_WORDS).map((word) => readWord(word));
+export const readLine = (words: string[]): KnownWord[] => words.slice(0, MAX_LINE_WORDS).map((word) => readWord(word));
 
 /** The English words of a label that tell what it is, as the interpreter learns to expect them. */
 export const labelWordsOf = (label: string): string[] =>
   readLine(wordsOf(label)).flatMap(({ text, base, filler }) => (filler || !/^[a-z]{2,}$/.test(text) ? [] : base));
 
 /** The English word for a thing to buy: "milk" for दूध, and "pizza" for पिज़्ज़ा. */
-export function englishFor({ text, concepts }: Word): string | undefined {
+export function englishFor({ text, concepts }: KnownWord): string | undefined {
   const grocery = concepts.find((concept) => groceries().has(concept));
   const kin = concepts.flatMap((concept) => LIFE_WORDS[concept]?.match(LATIN_WORDS) ?? []);
   const [alike] = kin.map((word) => ({ word, score: soundsLike(text, word) })).sort((a, b) => b.score - a.score);

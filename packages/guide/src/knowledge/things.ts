@@ -1,6 +1,6 @@
 import { hasDevanagari, memoised, readingsOf, SAME_NAME, soundsLike, wordsOf } from '../text/index.ts';
 import { listOf } from './index.ts';
-import { readLine, readSentence, termOf, type Word } from './lexicon.ts';
+import { type KnownWord, readLine, readSentence, termOf } from './lexicon.ts';
 import { CLASS_CONCEPTS } from './words/life.ts';
 
 const MIN_SOUNDED_LETTERS = 3;
@@ -27,7 +27,7 @@ const soundAlikesOf = memoised(
 );
 
 /** Whether a spoken word and a written one are the same word, in whichever script. */
-export function isSameWord(said: Word, written: Word): boolean {
+export function isSameWord(said: KnownWord, written: KnownWord): boolean {
   if (said.base === written.base || (said.meanings.has(written.base) && !CLASSES.has(written.base))) return true;
   const isSpelt = hasDevanagari(said.text) === hasDevanagari(written.text);
   if (isSpelt && said.concepts.length > 0 && !said.concepts.some((concept) => CLASSES.has(concept))) return false;
@@ -35,18 +35,18 @@ export function isSameWord(said: Word, written: Word): boolean {
   return soundAlikesOf(said.text)(written.text);
 }
 
-export const isSynonym = (said: Word, written: Word): boolean =>
+export const isSynonym = (said: KnownWord, written: KnownWord): boolean =>
   said.concepts.some((concept) => !CLASSES.has(concept) && written.concepts.includes(concept));
 
 /** A name, an item or search words, as the learner said them. */
 export interface Name {
   text: string;
-  words: Word[];
+  words: KnownWord[];
 }
 
 export function nameOf(text: string, hindi: boolean): Name {
   const said = wordsOf(text);
-  const telling = (maybeHindi: boolean): Word[] => readSentence(said, maybeHindi).filter((word) => !word.filler);
+  const telling = (maybeHindi: boolean): KnownWord[] => readSentence(said, maybeHindi).filter((word) => !word.filler);
   const words = telling(hindi);
   // Read as Hindi, Sai is the से that says nothing.
   return { text, words: words.length > 0 ? words : telling(false) };
@@ -70,7 +70,7 @@ export function isSameThing(a: string, b: string): boolean {
   const isIn = (part: string, whole: string): boolean => {
     const { words } = nameOf(whole, true);
     const [head, otherHead] = [nameOf(part, true).words.at(-1), words.at(-1)];
-    const isAlike = (said: Word, other: Word): boolean => isSynonym(said, other) || isSameWord(said, other);
+    const isAlike = (said: KnownWord, other: KnownWord): boolean => isSynonym(said, other) || isSameWord(said, other);
     return (
       Boolean(head && otherHead && isAlike(head, otherHead)) &&
       nameOf(part, true).words.every((said) => words.some((other) => isAlike(said, other)))

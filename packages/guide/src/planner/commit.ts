@@ -3,6 +3,7 @@ import type { Control } from '../screen/view.ts';
 import { SURE_CHANCE } from '../understanding/index.ts';
 import { evidenceOn } from './evidence.ts';
 import type { Move } from './flows/moves.ts';
+import { startsCall } from './flows/obstacles.ts';
 import { payButtonOf } from './reading/prices.ts';
 import { GOOD_FIT, isSlider, Scene } from './reading/scene.ts';
 import type { PlanInput, Step } from './types.ts';
@@ -15,7 +16,7 @@ export type Clearance = 'free' | 'checked' | 'unasked' | 'against';
 
 /** The wishes whose control does something that cannot be taken back. */
 const COMMITTING =
-  'call videoCall send voiceNote placeOrder buyNow confirmRide saveThis blockPerson reportThis remove unsend deleteForMe clearChat leaveGroup installApp uninstall resetPhone deleteAccount cancelOrder cancelRide cancelTicket signOut larger smaller'.split(
+  'shutter call videoCall send voiceNote placeOrder buyNow confirmRide saveThis blockPerson reportThis remove unsend deleteForMe clearChat leaveGroup installApp uninstall resetPhone deleteAccount cancelOrder cancelRide cancelTicket signOut larger smaller'.split(
     ' ',
   );
 /** These recipes compare the screen with the goal's slots, so only they can clear a commit step. */
@@ -46,6 +47,7 @@ export function commits(scene: Scene, control: Control): boolean {
       scene.controls.filter(({ role }) => role === 'button').length <= MAX_DIALOG_BUTTONS);
   return (
     COMMITTING.some(readsAs) ||
+    (control.row !== null && startsCall(control.label)) ||
     control === payButtonOf(scene) ||
     BY_VIEW_ID.some((id) => scene.seek(id) === control) ||
     (readsAs('confirm') && isDialog())

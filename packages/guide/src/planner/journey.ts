@@ -40,9 +40,9 @@ function find(goal: Goal, installed: InstalledApp[]): Destination {
   for (const [id, chance] of Object.entries(goal.chances)) {
     const first = (goal.slots.person && wishOf(id).withPersonIn) || [];
     const apps = new Set([first, listOf(wishOf(id).in)].flat().flatMap((kind) => appFor([kind], installed) ?? []));
-    [...apps].forEach((app, place) =>
-      chances.set(app, (chances.get(app) ?? 0) + chance * (place === 0 ? 1 : LATER_KIND_SHARE)),
-    );
+    for (const [place, app] of [...apps].entries()) {
+      chances.set(app, (chances.get(app) ?? 0) + chance * (place === 0 ? 1 : LATER_KIND_SHARE));
+    }
   }
   const apps = [...chances].map(([app, chance]) => ({ app, chance })).sort((a, b) => b.chance - a.chance);
   return { apps, missing: appFor(kinds, installed) ? undefined : NEEDED_APPS[kinds[0] as AppKind], isNamed: false };

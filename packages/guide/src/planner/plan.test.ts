@@ -8,9 +8,15 @@ import type { Findings, PastStep } from './types.ts';
 
 const home = sketch(LAUNCHER, 'WhatsApp | YouTube | Settings | Phone | Play Store | Apna Kirana | Notice Board');
 const board = sketch('org.example.two', '# Notice Board | Read');
-const chats = sketch('com.whatsapp', '# WhatsApp | Search | [ | Rohit Sharma | Rohit Verma | Priya | Kamal | Sunit | Beti | ]');
+const chats = sketch(
+  'com.whatsapp',
+  '# WhatsApp | Search | [ | Rohit Sharma | Rohit Verma | Priya | Kamal | Sunit | Beti | ]',
+);
 const chatWith = (name: string, box = 'Message'): View =>
-  sketch('com.whatsapp', `@ Back | ${name} | @ Video call | _ ${box} | @ Attach${box.includes('=') ? ' | @ Send' : ''}`);
+  sketch(
+    'com.whatsapp',
+    `@ Back | ${name} | @ Video call | _ ${box} | @ Attach${box.includes('=') ? ' | @ Send' : ''}`,
+  );
 const committed = (view: View, label: string): PastStep => did(view, 'tap', label, { commit: true });
 
 /** A step of a task that the guide has led so far. */
@@ -37,7 +43,12 @@ describe('the way to the right app', () => {
 
   it('leaves an app only when the goal cannot be done in it', async () => {
     expect(await on('sendPhoto: {person बेटी} को फोटो भेजो', board)).toBe('home');
-    expect(await ask('call: ring {person Priya}', sketch('com.whatsapp', '@ Back | Priya | @ Voice call | _ Message | @ Attach'))).toContain('tap Voice call');
+    expect(
+      await ask(
+        'call: ring {person Priya}',
+        sketch('com.whatsapp', '@ Back | Priya | @ Voice call | _ Message | @ Attach'),
+      ),
+    ).toContain('tap Voice call');
   });
 
   it('is done opening an app once it is in front, and goes no further', async () => {
@@ -79,8 +90,23 @@ describe('a person', () => {
     expect(next).toBe("cannot I found nobody called 'रमेश' in this phone.");
   });
 
+  it('is never looked for in a scam, nor only among those who have written', async () => {
+    const scam = 'You won a lottery of Rs 25 lakh. Pay the processing fee to claim it';
+    const inbox = sketch(
+      'com.android.mms',
+      `Search | [ | VM-PRIZE / ${scam} | AD-SPARSH / Your pension has been credited | ]`,
+    );
+    expect(await on('readMessage: read my messages', inbox)).toBe('tap AD-SPARSH');
+    expect(await on('call: call {person Sunita}', inbox)).toBe('home');
+  });
+
   it('is known from memory by their relation, and is asked for when nobody is named', async () => {
-    expect(await ask('sendPhoto: {person पोती} को फोटो भेजो', chats, { people: { granddaughter: 'Priya' }, findings: { isOnTrack: true } })).toBe('tap Priya');
+    expect(
+      await ask('sendPhoto: {person पोती} को फोटो भेजो', chats, {
+        people: { granddaughter: 'Priya' },
+        findings: { isOnTrack: true },
+      }),
+    ).toBe('tap Priya');
     expect(await on('sendPhoto: send a photo', chats)).toBe('ask person');
   });
 
@@ -104,21 +130,29 @@ describe('a person', () => {
   it('is hung up on after a slip, or after a change of mind', async () => {
     const card = sketch('com.google.android.dialer', '@ Back | # Priya | Call | Video');
     const ringing = sketch('com.google.android.dialer', '# Priya | Mute | @ End call');
-    expect(await on('call: call {person Priya}', ringing, [did(card, 'tap', 'Video', { wrong: true })])).toBe('tap End call');
+    expect(await on('call: call {person Priya}', ringing, [did(card, 'tap', 'Video', { wrong: true })])).toBe(
+      'tap End call',
+    );
     expect(await on('call: call {person Priya}', ringing, [committed(card, 'Call')])).toBe('done');
     expect(await on('call: call {person Geeta}', ringing, [committed(card, 'Call')])).toBe('tap End call');
   });
 
   it('is dialled digit by digit, and a wrong digit is named', async () => {
-    const pad = (dialled: string): View => sketch('com.google.android.dialer', `# ${dialled} | @ Backspace | ${[...'1234567890'].join(' | ')} | @ Dial`);
+    const pad = (dialled: string): View =>
+      sketch('com.google.android.dialer', `# ${dialled} | @ Backspace | ${[...'1234567890'].join(' | ')} | @ Dial`);
     const line = 'call: {number नौ आठ डबल सात छह पाँच चार तीन दो एक} मिलाओ';
     expect([await on(line, pad('987')), await on(line, pad('9877654321'))]).toEqual(['tap 7', 'tap Dial']);
-    expect(plan({ goal: await goalOf(line), history: [], view: pad('9875'), ...PHONE }).remark?.en).toBe('The fourth digit should be 7, not 5.');
+    expect(plan({ goal: await goalOf(line), history: [], view: pad('9875'), ...PHONE }).remark?.en).toBe(
+      'The fourth digit should be 7, not 5.',
+    );
   });
 });
 
 describe('a setting', () => {
-  const volume = sketch('com.android.settings', '# Sound | [ | # Media volume | @ Decrease | ~ Media volume | @ Increase | ]');
+  const volume = sketch(
+    'com.android.settings',
+    '# Sound | [ | # Media volume | @ Decrease | ~ Media volume | @ Increase | ]',
+  );
   const wifi = (state: string): View => sketch('com.android.settings', `# Internet | ${state} Wi-Fi`);
 
   it('moves the way that was meant, and asks when none was', async () => {
@@ -134,7 +168,8 @@ describe('a setting', () => {
   });
 
   it('mends a dead net by its switch, and leaves the last word to the learner', async () => {
-    const page = (state: string): View => sketch('com.android.settings', `# Network | - Flight mode | ${state} Mobile data`);
+    const page = (state: string): View =>
+      sketch('com.android.settings', `# Network | - Flight mode | ${state} Mobile data`);
     expect(await on('noInternet: नेट नहीं चल रहा', page('-'))).toBe('tap Mobile data');
     expect(await on('noInternet: नेट नहीं चल रहा', page('+'), [committed(page('-'), 'Mobile data')])).toBe('done?');
   });
@@ -166,7 +201,8 @@ describe('an alarm', () => {
 
 describe('buying', () => {
   const stepper = (count: number): string => `${count} / > Decrease quantity / > Increase quantity`;
-  const shelf = (rows: string, query = ''): View => sketch('org.example.one', `_ Search${query} | [ | ${rows} | ] | View cart`);
+  const shelf = (rows: string, query = ''): View =>
+    sketch('org.example.one', `_ Search${query} | [ | ${rows} | ] | View cart`);
   const cart = (rows: string): View => sketch('org.example.one', `# Cart | ${rows} | # To pay | # ₹99 | Place order`);
   const milk = (count: number): string => `Toned Milk / 500 ml / ${stepper(count)}`;
   const LITRE = 'buyGroceries: {count एक लीटर} {item दूध} मँगाओ';
@@ -175,7 +211,9 @@ describe('buying', () => {
     expect(await on(LITRE, shelf('Milk Bread / > ADD | Toned Milk / 500 ml / > ADD'))).toBe('tap ADD of Toned Milk');
     expect(await on(LITRE, shelf(milk(1)))).toBe('tap Increase quantity of Toned Milk');
     expect(await on(LITRE, shelf(milk(2)))).toBe('tap View cart');
-    expect(await on('buyGroceries: {count दो किलो} {item आटा}', shelf('Wheat Atta / 5 kg / > ADD'))).toBe('ask 1 pack / 2 packs / Leave it out');
+    expect(await on('buyGroceries: {count दो किलो} {item आटा}', shelf('Wheat Atta / 5 kg / > ADD'))).toBe(
+      'ask 1 pack / 2 packs / Leave it out',
+    );
   });
 
   it('points at Place order only for exactly what was asked', async () => {
@@ -188,7 +226,9 @@ describe('buying', () => {
   it('says what the shop lacks, and takes nothing else in its place unasked', async () => {
     const others = '# No results | Banana / > ADD | Mustard Oil / > ADD';
     expect(await on('buyGroceries: order {item ghee}', shelf(others, '=ghee'))).toBe("cannot This shop has no 'ghee'.");
-    expect(await on('buyGroceries: order {item coconut oil}', shelf(others, '=coconut oil'))).toBe('ask Take Mustard Oil / Leave it out');
+    expect(await on('buyGroceries: order {item coconut oil}', shelf(others, '=coconut oil'))).toBe(
+      'ask Take Mustard Oil / Leave it out',
+    );
   });
 
   it('tells a cart, a grocery app and a bill', async () => {
@@ -203,7 +243,8 @@ describe('a recharge', () => {
   const jio = (entries: string): View => sketch('com.jio.myjio', entries);
   const plans = jio('@ Back | [ | ₹299, 28 days, 1.5 GB | ₹349, 28 days, 2 GB | ₹859, 84 days | ]');
   const seen = [did(plans, 'scroll', '', { direction: 'down' })];
-  const summary = (price: number, number = '9876500001'): View => jio(`@ Back | # ${number} | # ₹${price} | Proceed to pay`);
+  const summary = (price: number, number = '9876500001'): View =>
+    jio(`@ Back | # ${number} | # ₹${price} | Proceed to pay`);
   const own = { payee: { number: '9876500001', isOwn: true } };
   const FOR_299 = 'recharge: {amount 299} का रिचार्ज करो';
 
@@ -240,19 +281,41 @@ describe('a recharge', () => {
   it("refuses a model's step that pays for something else", async () => {
     const goal = await goalOf(FOR_299);
     const clearance = (price: number) =>
-      clearanceOf({ kind: 'tap', targetId: 'n3' }, { goal, history: [], view: summary(price), findings: own, ...PHONE });
+      clearanceOf(
+        { kind: 'tap', targetId: 'n3' },
+        { goal, history: [], view: summary(price), findings: own, ...PHONE },
+      );
     expect([clearance(299), clearance(579)]).toEqual(['checked', 'against']);
   });
 });
 
 describe('any goal on any screen', async () => {
-  const lines = ['sendPhoto', 'call', 'buyGroceries', 'recharge', 'wifi off', 'fontSize up', 'watch', 'remove', 'otherTask', 'newAlarm', 'readChat', 'unsend']
+  const lines = [
+    'sendPhoto',
+    'call',
+    'buyGroceries',
+    'recharge',
+    'wifi off',
+    'fontSize up',
+    'watch',
+    'remove',
+    'otherTask',
+    'newAlarm',
+    'readChat',
+    'unsend',
+  ]
     .flatMap((intent) => [intent, `${intent} 0.5`])
     .flatMap((header) => [`${header}: please`, `${header}: {person Rohit} {item milk} {amount 299} ( \\ ०`]);
   const goals = fc.constantFrom(...(await Promise.all(lines.map(goalOf))));
-  const entries = 'Send|! Send|_ Search|_ Message=hi|@ Attach|Rohit|! Rohit|+ Wi-Fi|# Cart|Milk / ₹28 / > ADD|Block|Delete|~ Font size|@ Back|Close'.split('|');
+  const entries =
+    'Send|! Send|_ Search|_ Message=hi|@ Attach|Rohit|! Rohit|+ Wi-Fi|# Cart|Milk / ₹28 / > ADD|Block|Delete|~ Font size|@ Back|Close'.split(
+      '|',
+    );
   const views = fc
-    .tuple(fc.constantFrom(LAUNCHER, ...PHONE.apps.map(({ packageName }) => packageName)), fc.array(fc.constantFrom(...entries), { minLength: 1, maxLength: 8 }))
+    .tuple(
+      fc.constantFrom(LAUNCHER, ...PHONE.apps.map(({ packageName }) => packageName)),
+      fc.array(fc.constantFrom(...entries), { minLength: 1, maxLength: 8 }),
+    )
     .map(([packageName, parts]) => sketch(packageName, parts.join(' | ')));
 
   it('points only at usable controls, and never guesses at one that commits', () => {
@@ -262,7 +325,10 @@ describe('any goal on any screen', async () => {
         const { step, candidates, guess } = plan(input);
         expect(candidates.length).toBeLessThanOrEqual(3);
         for (const id of candidates) {
-          expect(view.controlOf.get(id)).toMatchObject({ hidden: false, node: expect.not.objectContaining({ disabled: true }) });
+          expect(view.controlOf.get(id)).toMatchObject({
+            hidden: false,
+            node: expect.not.objectContaining({ disabled: true }),
+          });
         }
         expect(guess ? ['free'] : ['free', 'checked']).toContain(clearanceOf(guess ?? step, input));
       }),

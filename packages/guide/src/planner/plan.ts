@@ -74,7 +74,12 @@ function guessOf(scene: Scene, ranked: RankedStep[], { backing }: Evidence): Ste
       wishId ? { ...goal.chances, [wishId]: Math.max(...Object.values(goal.chances)) * 1.01 } : goal.chances,
     );
   }
-  const likely = ranked.filter((option) => option.probability >= MIN_GUESS_PROBABILITY && !isRisky(option) && (!option.control || isPressable(option.control)));
+  const likely = ranked.filter(
+    (option) =>
+      option.probability >= MIN_GUESS_PROBABILITY &&
+      !isRisky(option) &&
+      (!option.control || isPressable(option.control)),
+  );
   const [first] = likely;
   if (first?.step.kind !== 'tap') return first && first.step.kind !== 'ask' ? first.step : { kind: 'stuck' };
   const targetIds = candidatesOf(likely.flatMap(({ step }) => (step.kind === 'tap' ? step.targetId : [])));
@@ -113,7 +118,8 @@ function leaving(scene: Scene, { chanceHere }: Evidence, ranked: () => RankedSte
 function settled(scene: Scene, lead: Move, { own }: Evidence): Plan | undefined {
   const { flow, lies } = wishOf(scene.goal.intent);
   const { isOnTrack = false } = scene.findings;
-  const isGesture = lead.controls.length === 0 && (lies === 'shade' || (!lead.isBlind && scene.input.history.length === 0));
+  const isGesture =
+    lead.controls.length === 0 && (lies === 'shade' || (!lead.isBlind && scene.input.history.length === 0));
   if (!lead.isExact && !isOnTrack && !isGesture) return undefined;
   // A scroll or a vague menu is a search, and only Settings and the recipes are known well enough to search alone.
   const isKnown = !lead.isBlind || flow !== undefined || lies === 'shade' || scene.kinds.includes('settings');
@@ -129,7 +135,9 @@ function undoing(scene: Scene): Plan | undefined {
 
 function inApp(scene: Scene, weights: Weights | undefined): Plan {
   const evidence = evidenceOn(scene);
-  const ranked = lazy(() => rank(scene.input, evidence, weights));
+  const ranked = lazy(() =>
+    rank(scene.input, evidence, weights).filter(({ control }) => !control || scene.controls.includes(control)),
+  );
   const [first] = isCertain(scene) ? evidence.own : [];
   const lead = first && (first.fit >= GOOD_FIT || first.step.kind === 'done') ? first : undefined;
   const hasRecipe = wishOf(scene.goal.intent).flow !== undefined;

@@ -21,12 +21,21 @@ const walk = (name: string): PastStep[] => [
 
 describe('a task key', () => {
   it('is the same for another person or amount, however it is worded', async () => {
-    expect(await keyOf('sendPhoto: {person रोहित} को फोटो भेजो')).toBe(await keyOf('sendPhoto: show {person Kamla} this snap'));
+    expect(await keyOf('sendPhoto: {person रोहित} को फोटो भेजो')).toBe(
+      await keyOf('sendPhoto: show {person Kamla} this snap'),
+    );
     expect(await keyOf('recharge: recharge for {amount 299}')).toBe(await keyOf('recharge: top up with {amount 349}'));
   });
 
   it('differs for another task', async () => {
-    const lines = ['sendPhoto: to {person Rohit}', 'call: to {person Rohit}', 'wifi on: wifi', 'wifi off: wifi', 'otherTask: feed fish', 'otherTask: wash plants'];
+    const lines = [
+      'sendPhoto: to {person Rohit}',
+      'call: to {person Rohit}',
+      'wifi on: wifi',
+      'wifi off: wifi',
+      'otherTask: feed fish',
+      'otherTask: wash plants',
+    ];
     expect(new Set(await Promise.all(lines.map(keyOf))).size).toBe(lines.length);
   });
 });
@@ -38,12 +47,9 @@ describe('a route', () => {
 
   it('leads through the same task with another person', async () => {
     const steps = walk('Kamla');
-    expect(await Promise.all([start, circle, card, nudged].map((view, index) => next(view, steps.slice(0, index))))).toEqual([
-      'tap Circle',
-      'tap Kamla',
-      'tap Nudge',
-      'done?',
-    ]);
+    expect(
+      await Promise.all([start, circle, card, nudged].map((view, index) => next(view, steps.slice(0, index)))),
+    ).toEqual(['tap Circle', 'tap Kamla', 'tap Nudge', 'done?']);
   });
 
   it('picks up again after a stray Back', async () => {
@@ -71,7 +77,9 @@ describe('a route', () => {
       did(circle, 'tap', 'Your reports came and the doctor wants to see you'),
       did(card, 'type', 'Message', { text: 'the key is under the mat' }),
     ];
-    const saved = JSON.stringify(routeOf(await goalOf('sendMessage: message {number 9876543210} that {text the key is under the mat}'), history));
+    const saved = JSON.stringify(
+      routeOf(await goalOf('sendMessage: message {number 9876543210} that {text the key is under the mat}'), history),
+    );
     expect(saved).not.toMatch(/9876543210|123456789012|mat\b|doctor|screenKey/);
   });
 

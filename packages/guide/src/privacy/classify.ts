@@ -1,7 +1,7 @@
 import type { Control, View } from '../screen/view.ts';
 import { latinDigits } from '../text/index.ts';
 import { hasDigitCells } from './keypad.ts';
-import { type Item, itemsOf, type Label } from './labels.ts';
+import { itemsOf, type Label, type ScreenItem } from './labels.ts';
 import { messagesOf } from './messages.ts';
 import { PAYMENT_PACKAGES, PRIVATE_PACKAGE } from './packages.ts';
 import { isPaymentChoice } from './payment-choice.ts';
@@ -52,8 +52,8 @@ function mentionsSecret(label: Label, isMessage: boolean, context: Context): boo
   return (namesCode(label) || (isMessage && cues.has('usesCode'))) && SHORT_NUMBER.test(text);
 }
 
-function showsSecret(items: Item[], context: Context): boolean {
-  const isShown = ({ labels, typed, isMessage }: Item): boolean =>
+function showsSecret(items: ScreenItem[], context: Context): boolean {
+  const isShown = ({ labels, typed, isMessage }: ScreenItem): boolean =>
     labels.some((label) => mentionsSecret(label, isMessage, context)) ||
     (typed !== undefined && mentionsSecret(typed, true, context));
   const has = (test: (label: Label) => boolean): boolean => items.some(({ labels }) => labels.some(test));

@@ -1,6 +1,6 @@
 import type { ScreenNode } from '../screen/types.ts';
 import { latinDigits } from '../text/index.ts';
-import { type Item, idTextOf, isField, type Label, labelOf, respelt } from './labels.ts';
+import { idTextOf, isField, type Label, labelOf, respelt, type ScreenItem } from './labels.ts';
 import { type Context, isMask, namesSecret } from './secret-labels.ts';
 
 const MAX_HINT_WORDS = 8;
@@ -29,7 +29,7 @@ const namesPlainValue = ({ cues }: Label): boolean =>
   !cues.has('asksSecret') &&
   !cues.has('codeSent');
 
-export function fieldsOf(items: Item[]): Field[] {
+export function fieldsOf(items: ScreenItem[]): Field[] {
   return items.flatMap(({ node, labels, isField, typed }, index) => {
     if (!isField) return [];
     const names = [...labels, labelOf(idTextOf(node))];
@@ -68,7 +68,7 @@ export function takesSecret({ node, names, captions, isPlain }: Field, context: 
 }
 
 /** A row of boxes that take one character each. */
-export function hasCodeBoxes(items: Item[]): boolean {
+export function hasCodeBoxes(items: ScreenItem[]): boolean {
   let run = 0;
   return items.some(({ node, isField, labels }, index) => {
     const isNamedBox = labels.some(({ text }) => BOX_NAME.test(text)) && (isField || !node.clickable);

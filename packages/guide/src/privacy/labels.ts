@@ -10,7 +10,7 @@ export interface Label {
 }
 
 /** A node that has something to read, or that can be typed in. */
-export interface Item {
+export interface ScreenItem {
   node: ScreenNode;
   /** Its text, description and hint. For a field they leave out what was typed. */
   labels: Label[];
@@ -49,9 +49,9 @@ export const respelt = (text: string): string =>
 
 export const isField = (node: ScreenNode): boolean => Boolean(node.editable || node.className?.endsWith('EditText'));
 
-export function itemsOf(nodes: ScreenNode[], messageIds: ReadonlySet<string>): Item[] {
+export function itemsOf(nodes: ScreenNode[], messageIds: ReadonlySet<string>): ScreenItem[] {
   const known = new Map<string, Label>();
-  const items: Item[] = [];
+  const items: ScreenItem[] = [];
   const add = (labels: Label[], text: string | undefined): void => {
     if (!text) return;
     const label = known.get(text) ?? labelOf(text);

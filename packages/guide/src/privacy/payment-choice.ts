@@ -1,4 +1,4 @@
-import type { Item, Label } from './labels.ts';
+import type { Label, ScreenItem } from './labels.ts';
 import type { Context } from './secret-labels.ts';
 import type { ScreenCue } from './words.ts';
 
@@ -14,7 +14,7 @@ const isBankName = ({ cues, wordCount }: Label): boolean =>
  * Whether the screen offers ways to pay. A cart names the one way already chosen, a product page advertises several,
  * and a menu only leads to them.
  */
-export function isPaymentChoice(items: Item[], context: Context): boolean {
+export function isPaymentChoice(items: ScreenItem[], context: Context): boolean {
   if (context.has('product')) return false;
   const methods = new Set<ScreenCue>();
   const options = new Set<string>();

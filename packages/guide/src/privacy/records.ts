@@ -1,5 +1,5 @@
 import { latinDigits } from '../text/index.ts';
-import type { Item } from './labels.ts';
+import type { ScreenItem } from './labels.ts';
 
 // A record is known by several different signs together, since a chemist's shop or a bank's advert has one or two.
 
@@ -37,7 +37,7 @@ const MIN_SIGNS_IN_SHOP = 4;
 const MAX_READ_CHARACTERS = 200;
 
 /** Whether a screen shows someone's bank account, card or health record. Messages are left out: they are withheld anyway. */
-export function showsRecord(items: Item[]): boolean {
+export function showsRecord(items: ScreenItem[]): boolean {
   const lines = items.flatMap(({ labels, isMessage, isField }) =>
     isMessage || isField ? [] : labels.map(({ text }) => text.slice(0, MAX_READ_CHARACTERS)),
   );

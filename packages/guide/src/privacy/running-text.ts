@@ -26,7 +26,7 @@ interface LinedControl {
   name: Line | undefined;
 }
 
-interface Place {
+interface LinePlace {
   authorship: Authorship;
   /** A time stands in its row, as in an inbox or a diary. */
   isDated: boolean;
@@ -103,7 +103,7 @@ function mayGoInDatedRow({ text }: Line, { lines, name }: LinedControl): boolean
   return isPersonName || isInterface || isLowerCaseName || wordCount === 1;
 }
 
-function mayGoInControl(line: Line, { control, lines, name }: LinedControl, { isGoods }: Place): boolean {
+function mayGoInControl(line: Line, { control, lines, name }: LinedControl, { isGoods }: LinePlace): boolean {
   const { wordCount, isNearlyInterface, isSentence, isName, isTitleCase } = wordingOf(line.text);
   const isOwnName = line.text === name?.text;
   const isSwitch = control.nodes.some(({ className }) => className?.includes('Switch'));
@@ -114,7 +114,7 @@ function mayGoInControl(line: Line, { control, lines, name }: LinedControl, { is
   return Boolean(followsBadge) && isGoods && isLongName && isTitleCase && wordCount > MAX_BRIEF_WORDS;
 }
 
-function mayGo(line: Line, entry: LinedControl, place: Place): boolean {
+function mayGo(line: Line, entry: LinedControl, place: LinePlace): boolean {
   const { wordCount, isValue, isMark, isInterface, isNearlyInterface, isSentence, isName, isPersonName } = wordingOf(
     line.text,
   );
@@ -140,7 +140,7 @@ function mayGo(line: Line, entry: LinedControl, place: Place): boolean {
 const needsCaption = ({ control: { role }, lines }: LinedControl): boolean =>
   role === 'field' || role === 'toggle' || (role === 'button' && lines.length === 0);
 
-function placesOf(entries: LinedControl[], authorship: Authorship): Place[] {
+function placesOf(entries: LinedControl[], authorship: Authorship): LinePlace[] {
   const having = (test: (text: string) => boolean): Set<Control | null> =>
     new Set(entries.flatMap(({ control, lines }) => (lines.some(({ text }) => test(text)) ? control : [])));
   const dated = having(isStamp);
@@ -196,7 +196,7 @@ export function linedControlsOf(view: View, writingsOf: (node: ScreenNode) => Wr
   let previous = '';
 
   entries.forEach((entry, index) => {
-    const place = places[index] as Place;
+    const place = places[index] as LinePlace;
     const { role } = entry.control;
     for (const line of entry.lines) {
       const { text, node } = line;

@@ -2,7 +2,7 @@ import type { ScreenNode } from '../screen/types.ts';
 import type { View } from '../screen/view.ts';
 import { type Field, fieldsOf, hasCodeBoxes, hasRevealButton, takesSecret } from './fields.ts';
 import { hasBlankPad, hasPinPad } from './keypad.ts';
-import type { Item, Label } from './labels.ts';
+import type { Label, ScreenItem } from './labels.ts';
 import { asksForSecret, type Context, isMask, namesCode, namesSecret, saysCodeWasSent } from './secret-labels.ts';
 import type { ScreenCue } from './words.ts';
 
@@ -67,7 +67,7 @@ function isHintedAt(fields: Field[], labels: Label[], context: Context): boolean
 }
 
 /** Whether the page's words make a secret of a field that does not say what it takes. */
-function isAskedIn(fields: Field[], items: Item[], context: Context): boolean {
+function isAskedIn(fields: Field[], items: ScreenItem[], context: Context): boolean {
   const unnamed = fields.filter(({ isPlain }) => !isPlain);
   if (unnamed.length === 0) return false;
   const labels = items.flatMap((item) => item.labels);
@@ -83,7 +83,7 @@ function isAskedIn(fields: Field[], items: Item[], context: Context): boolean {
 }
 
 /** Apps that draw their own boxes show no field at all, only "Enter UPI PIN" or "Resend OTP". */
-function isBarePrompt(items: Item[], context: Context): boolean {
+function isBarePrompt(items: ScreenItem[], context: Context): boolean {
   const labels = items.flatMap((item) => item.labels);
   const isAsked = labels.some((label) => asksForSecret(label, context) || label.cues.has('asksPattern'));
   if (isAsked && labels.some(({ text }) => isMask(text) || PATTERN_CELL.test(text))) return true;
@@ -110,7 +110,7 @@ const asksPostalCode = (context: Context): boolean =>
   !(['secret', 'codeSent', 'resend', 'forgotPin'] as const).some((cue) => context.has(cue));
 
 /** Whether the screen is waiting for a password, PIN, one-time code or card. */
-export function isSecretEntry(view: View, items: Item[], context: Context): boolean {
+export function isSecretEntry(view: View, items: ScreenItem[], context: Context): boolean {
   const { nodes, packageName } = view.screen;
   const fields = fieldsOf(items);
   const ownItems = items.filter(({ isMessage }) => !isMessage);

@@ -117,21 +117,21 @@ function textsOf(lines: Line[], { goalWords, suspects, mayReadMessages }: Disclo
 
 const PRIORITIES = ['wanted', 'tappable', 'background'] as const;
 
-interface Entry {
+interface SnapshotEntry {
   control: Control;
   label: string;
   priority: (typeof PRIORITIES)[number];
 }
 
-function withinCaps(entries: Entry[]): Entry[] {
-  const kept = new Set<Entry>();
+function withinCaps(entries: SnapshotEntry[]): SnapshotEntry[] {
+  const kept = new Set<SnapshotEntry>();
   let bytesLeft = MAX_SNAPSHOT_TEXT_BYTES;
   for (const priority of PRIORITIES) {
     if (priority === 'background') bytesLeft = Math.min(bytesLeft, MAX_BACKGROUND_BYTES);
     const ofPriority = entries.filter((entry) => entry.priority === priority);
     // Bars and their buttons come first or last in a tree, so a long list gives way in its middle.
     for (let turn = 0; turn < ofPriority.length && kept.size < MAX_SNAPSHOT_NODES; turn++) {
-      const entry = ofPriority.at(turn % 2 === 0 ? turn / 2 : -(turn + 1) / 2) as Entry;
+      const entry = ofPriority.at(turn % 2 === 0 ? turn / 2 : -(turn + 1) / 2) as SnapshotEntry;
       const bytes = encoder.encode(entry.label).length;
       if (bytes > bytesLeft) continue;
       bytesLeft -= bytes;
@@ -142,9 +142,9 @@ function withinCaps(entries: Entry[]): Entry[] {
 }
 
 /** The goal's words that single something out here. A word that is on every row does not. */
-function tellingWords(entries: Entry[], goalWords: ReadonlySet<string>): Map<Entry, string[]> {
+function tellingWords(entries: SnapshotEntry[], goalWords: ReadonlySet<string>): Map<SnapshotEntry, string[]> {
   const counts = new Map<string, number>();
-  const shared = entries.map((entry): [Entry, string[]] => {
+  const shared = entries.map((entry): [SnapshotEntry, string[]] => {
     const words = [...new Set(wordsOf(entry.label))].filter(
       (word) => word.length >= MIN_GOAL_WORD_LETTERS && goalWords.has(word),
     );
@@ -157,7 +157,7 @@ function tellingWords(entries: Entry[], goalWords: ReadonlySet<string>): Map<Ent
 
 /** The visible controls of an open screen, redacted and within the caps, in reading order. */
 export function snapshotOf(view: View, disclosure: Disclosure): { nodes: PlanNode[]; nodeIds: Map<string, string> } {
-  const entries: Entry[] = [];
+  const entries: SnapshotEntry[] = [];
   for (const { control, lines } of linedControlsOf(view, redactedWritings(view.screen.nodes))) {
     const isText = control.role === 'text';
     const isSuspect = control.nodes.some(({ id }) => disclosure.suspects.has(id));

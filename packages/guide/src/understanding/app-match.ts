@@ -20,13 +20,13 @@ import type { NamedApp } from './request.ts';
 const HANDICAP = { label: 0, alias: 0.01, short: 0.02, topic: 0.03, absent: 0.04, part: 0.07 };
 type NameKind = keyof typeof HANDICAP;
 
-interface Name {
+interface AppName {
   text: string;
   kind: NameKind;
   target: NamedApp;
 }
 
-interface Entry extends Name {
+interface AppReading extends AppName {
   reading: string;
   skeleton: string;
 }
@@ -97,9 +97,9 @@ const partsOf = memoised((label) => {
     .filter((part) => part.length >= MIN_PART_LETTERS);
 });
 
-function namesOf(apps: InstalledApp[]): Name[] {
+function namesOf(apps: InstalledApp[]): AppName[] {
   const { aliases, byLabelOrPackage } = catalogue();
-  const names: Name[] = [];
+  const names: AppName[] = [];
   const add = (texts: string[], kind: NameKind, target: NamedApp): void => {
     for (const text of texts) names.push({ text, kind, target });
   };
@@ -134,13 +134,13 @@ function namesOf(apps: InstalledApp[]): Name[] {
   return names;
 }
 
-const indexes = new WeakMap<InstalledApp[], Map<string, Entry[]>>();
+const indexes = new WeakMap<InstalledApp[], Map<string, AppReading[]>>();
 
 /** Every name of every app, by its first consonant. */
-function indexOf(apps: InstalledApp[]): Map<string, Entry[]> {
+function indexOf(apps: InstalledApp[]): Map<string, AppReading[]> {
   const known = indexes.get(apps);
   if (known) return known;
-  const index = new Map<string, Entry[]>();
+  const index = new Map<string, AppReading[]>();
   for (const name of namesOf(apps)) {
     for (const reading of readingsOf(name.text)) {
       const entry = { ...name, reading, skeleton: skeletonOf(reading) };

@@ -12,7 +12,19 @@ const NEEDED: Record<string, SlotTag[][]> = {
   search: [['query']],
 };
 const SOMEBODY: SlotTag[] = ['person', 'number'];
-const ANY_CHANGE: SlotTag[] = ['person', 'number', 'amount', 'days', 'cheap', 'long', 'item', 'drop', 'count', 'time', 'part'];
+const ANY_CHANGE: SlotTag[] = [
+  'person',
+  'number',
+  'amount',
+  'days',
+  'cheap',
+  'long',
+  'item',
+  'drop',
+  'count',
+  'time',
+  'part',
+];
 
 function neededFor(intent: string): SlotTag[][] {
   const { flow = '', needsPerson } = wishOf(intent);

@@ -1,4 +1,5 @@
 import { wishOf } from '../knowledge/index.ts';
+import { nameOf } from '../knowledge/things.ts';
 import { readPhoneNumber, readTime } from '../text/index.ts';
 import { withDoubtful } from './doubts.ts';
 import { splitItems } from './items.ts';
@@ -18,7 +19,6 @@ import {
   type Tagging,
 } from './request.ts';
 import { amendmentOf, keepingOf, type Sentence, slotsOf } from './slots.ts';
-import { nameOf } from '../knowledge/things.ts';
 import { lastValue, tagged } from './spans.ts';
 
 export type Weighed = Meaning & { confidence: number };
@@ -34,6 +34,9 @@ const MIN_GOAL_CHANCE = 0.15;
 const DOUBTFUL_CHANCE = 0.8;
 const MAX_BARE_VALUE_WORDS = 4;
 const AMENDMENTS: Record<string, Amendment['mode']> = { addMore: 'add', change: 'change', onlyThese: 'only' };
+/** Said in the middle of an order, these are about the order. */
+const ABOUT_THE_CART = ['removeFromList', 'moreOfIt', 'addItem'];
+const GOODS_TAGS = ['item', 'drop', 'count'];
 const NOTHING = ['chat', 'noise', 'together'];
 
 const among = <T extends string>(names: readonly T[], intent: string): T | undefined =>
@@ -73,11 +76,19 @@ function inContext(
 ): [string, number][] {
   const chances = new Map<string, number>();
   const hasGoods = sentence.spans.some(({ tag }) => tag === 'item');
+  const isAboutGoods =
+    wishOf(running?.intent ?? '').flow === 'shop' && sentence.spans.some(({ tag }) => GOODS_TAGS.includes(tag));
   const shop = Math.max(...Object.values(intents)) < SURE_CHANCE ? shopFor(sentence) : undefined;
   for (const [heard, chance] of Object.entries(intents)) {
     const said = shop && wishOf(heard).flow === 'shop' ? shop : heard;
     const isStray = !running && !asked && said in AMENDMENTS;
-    const intent = isStray ? (hasGoods ? (shop ?? 'buyGroceries') : 'otherTask') : restates(said, running) ? 'change' : said;
+    const intent = isStray
+      ? hasGoods
+        ? (shop ?? 'buyGroceries')
+        : 'otherTask'
+      : restates(said, running) || (isAboutGoods && ABOUT_THE_CART.includes(said))
+        ? 'change'
+        : said;
     chances.set(intent, (chances.get(intent) ?? 0) + chance);
   }
   return [...chances].sort((a, b) => b[1] - a[1]);
@@ -96,7 +107,12 @@ function bareValue({ text, words, now }: Sentence, asked: AskedSlot): Slots | nu
   return value ? { [asked]: value } : null;
 }
 
-function goalOf(likely: [string, number][], { expects }: Tagging, said: Sentence, { apps, language }: Circumstances): Weighed {
+function goalOf(
+  likely: [string, number][],
+  { expects }: Tagging,
+  said: Sentence,
+  { apps, language }: Circumstances,
+): Weighed {
   const [intent, chance] = likely[0] ?? ['otherTask', 0];
   const guessed = withDoubtful(said, intent);
   const sentence = guessed ?? said;
@@ -139,7 +155,11 @@ export function meaningOf(tagging: Tagging, sentence: Sentence, circumstances: C
   // The screen may settle which goal it is, so a goal need not be likely as a whole.
   const goals = ofKind('goal');
   const isVague = confidence < MIN_CHANCE || (kind === 'unknown' && confidence < SURE_CHANCE);
-  if ((kind === 'goal' || isVague) && sumOf(goals) >= MIN_GOAL_CHANCE && !(circumstances.running && sumOf(goals) < MIN_CHANCE)) {
+  if (
+    (kind === 'goal' || isVague) &&
+    sumOf(goals) >= MIN_GOAL_CHANCE &&
+    !(circumstances.running && sumOf(goals) < MIN_CHANCE)
+  ) {
     return goalOf(goals, tagging, sentence, circumstances);
   }
   const [action, question, answer] = [among(KEEPING_ACTIONS, intent), among(QUESTIONS, intent), among(ANSWERS, intent)];

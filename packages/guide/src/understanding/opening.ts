@@ -27,16 +27,17 @@ const grammar = vocabulary(GRAMMAR, FILLERS);
 const ordinary = vocabulary(PHONE_THINGS, WORDS_THAT_NAME_APPS, ...Object.values(RELATIONS));
 const pointers = vocabulary(POINTERS);
 
-type Found = AppMatch & Span;
+type FoundApp = AppMatch & Span;
 
 const isEveryday = (name: Word[]): boolean =>
   without(name, [...ordinary.find(name), ...grammar.find(name)]).length === 0;
 
-const rankOf = (found: Found): number => found.score + BONUS_PER_WORD * (found.end - found.start);
-const better = (a: Found | null, b: Found | null): Found | null => (a && (!b || rankOf(a) >= rankOf(b)) ? a : b);
+const rankOf = (found: FoundApp): number => found.score + BONUS_PER_WORD * (found.end - found.start);
+const better = (a: FoundApp | null, b: FoundApp | null): FoundApp | null =>
+  a && (!b || rankOf(a) >= rankOf(b)) ? a : b;
 
 /** The match for `span` as the name in a request that does nothing but open it. */
-function openedBy(words: Word[], span: Span, apps: InstalledApp[]): Found | null {
+function openedBy(words: Word[], span: Span, apps: InstalledApp[]): FoundApp | null {
   const name = words.slice(span.start, span.end);
   const around = without(words, [span]);
   const extra = without(around, frame.find(around));
@@ -74,7 +75,7 @@ export function appToOpen(words: Word[], apps: InstalledApp[]): NamedApp | null 
   // With no word of its own ("open Google"), the name may be any part of the request.
   const first = isName.includes(true) ? isName.indexOf(true) : words.length - 1;
   const last = isName.lastIndexOf(true);
-  let best: Found | null = null;
+  let best: FoundApp | null = null;
   for (let start = Math.max(0, last + 1 - MAX_NAME_WORDS); start <= first; start++) {
     const limit = Math.min(words.length, start + MAX_NAME_WORDS);
     for (let end = Math.max(start, last) + 1; end <= limit; end++) {

@@ -1,8 +1,8 @@
 import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
+import type { InstalledApp } from '../screen/types.ts';
 import { scriptedInterpreter } from '../session/testing/interpreter.ts';
 import { amend, type Circumstances, type Goal, type Interpreter, type Request, sayBack, understand } from './index.ts';
-import type { InstalledApp } from '../screen/types.ts';
 
 const phoneWith = (...labels: string[]): InstalledApp[] =>
   labels.map((label) => ({ label, packageName: `test.${label}` }));
@@ -33,7 +33,11 @@ async function opened(text: string, apps = APPS): Promise<string | null> {
 }
 
 const heard = (line: string, more: Partial<Circumstances> = {}): Promise<Request> =>
-  understand(line.replace(/(^| \|\| )[^:|]+: /g, ' ').replace(/\{\w+ |\}/g, ''), { ...NOW, ...more }, scriptedInterpreter([line]));
+  understand(
+    line.replace(/(^| \|\| )[^:|]+: /g, ' ').replace(/\{\w+ |\}/g, ''),
+    { ...NOW, ...more },
+    scriptedInterpreter([line]),
+  );
 
 const goalOf = async (line: string): Promise<Goal> => ((await heard(line)) as Request & { kind: 'goal' }).goal;
 
@@ -89,8 +93,14 @@ describe('opening an app', () => {
 describe('a goal', () => {
   it.each([
     ['call: {person सुनीता} को फ़ोन लगाओ', 'सुनीता को फ़ोन लगाते हैं।'],
-    ['buyGroceries: {count डेढ़ लीटर} {item दूध} और {count एक किलो} {item चीनी} मँगाओ', '1.5 लीटर दूध और 1 किलो चीनी मँगाते हैं।'],
-    ['buyGroceries: {item चीनी} {count दो किलो} {item दूध} और {item चाय} {count पाव भर} लाओ', '2 किलो चीनी, दूध और 250 ग्राम चाय मँगाते हैं।'],
+    [
+      'buyGroceries: {count डेढ़ लीटर} {item दूध} और {count एक किलो} {item चीनी} मँगाओ',
+      '1.5 लीटर दूध और 1 किलो चीनी मँगाते हैं।',
+    ],
+    [
+      'buyGroceries: {item चीनी} {count दो किलो} {item दूध} और {item चाय} {count पाव भर} लाओ',
+      '2 किलो चीनी, दूध और 250 ग्राम चाय मँगाते हैं।',
+    ],
     ['newAlarm: {part रात} को {time दो बजे} जगा देना', 'रात 2:00 का अलार्म लगाते हैं।'],
     ['recharge: recharge for eighty {days four days}', "Let's recharge your phone with the 84 days plan."],
     ['call: ring {number 98765} 31 802 please', "Let's call 9 8 7 6 5 3 1 8 0 2."],
@@ -105,7 +115,14 @@ describe('a goal', () => {
   });
 
   it('is put in doubt by a doubtful person, who is then offered', async () => {
-    const tagging = { intents: { call: 0.99 }, way: null, tags: ['O', 'O'], doubtfulTags: ['B-person', 'O'], second: 1, expects: {} };
+    const tagging = {
+      intents: { call: 0.99 },
+      way: null,
+      tags: ['O', 'O'],
+      doubtfulTags: ['B-person', 'O'],
+      second: 1,
+      expects: {},
+    };
     expect(await understand('Sunita please', NOW, async () => tagging)).toMatchObject({
       isSure: false,
       goal: { slots: { person: { said: 'Sunita' } } },
@@ -118,17 +135,38 @@ describe('a goal', () => {
   });
 
   it('gives way to a fair chance of danger', async () => {
-    const tagging = { intents: { sendMoney: 0.55, scamCall: 0.3, scamMessage: 0.15 }, way: null, tags: [], second: 0, expects: {} };
-    expect(await understand('send it now', NOW, async () => tagging)).toMatchObject({ kind: 'danger', danger: 'scamCall' });
+    const tagging = {
+      intents: { sendMoney: 0.55, scamCall: 0.3, scamMessage: 0.15 },
+      way: null,
+      tags: [],
+      second: 0,
+      expects: {},
+    };
+    expect(await understand('send it now', NOW, async () => tagging)).toMatchObject({
+      kind: 'danger',
+      danger: 'scamCall',
+    });
   });
 
   it('comes of any words and any tags without an error', async () => {
-    const word = fc.oneof(fc.constantFrom('open', 'दो', '12', 'constructor', 'सौ', '$&'), fc.string({ unit: 'binary' }));
-    const tag = fc.constantFrom('O', ...['person', 'number', 'count', 'item', 'time', 'date', 'text'].flatMap((name) => [`B-${name}`, `I-${name}`]));
+    const word = fc.oneof(
+      fc.constantFrom('open', 'दो', '12', 'constructor', 'सौ', '$&'),
+      fc.string({ unit: 'binary' }),
+    );
+    const tag = fc.constantFrom(
+      'O',
+      ...['person', 'number', 'count', 'item', 'time', 'date', 'text'].flatMap((name) => [`B-${name}`, `I-${name}`]),
+    );
     const intent = fc.constantFrom('call', 'buyGroceries', 'remind', 'change', 'together', 'newAlarm');
     await fc.assert(
       fc.asyncProperty(fc.array(word), fc.array(tag, { minLength: 1 }), intent, async (words, tags, name) => {
-        const interpreter: Interpreter = async (said) => ({ intents: { [name]: 1 }, way: null, second: 1, expects: {}, tags: said.map((_, at) => tags[at % tags.length]) });
+        const interpreter: Interpreter = async (said) => ({
+          intents: { [name]: 1 },
+          way: null,
+          second: 1,
+          expects: {},
+          tags: said.map((_, at) => tags[at % tags.length]),
+        });
         const request = await understand(words.join(' '), NOW, interpreter);
         if (request.kind === 'goal') expect(sayBack(request.goal)?.hi ?? '').not.toMatch(/undefined|NaN/);
       }),
@@ -141,8 +179,16 @@ describe('an amendment', () => {
   const BASKET = 'buyGroceries: order {item milk} {item bread} and {item eggs}';
 
   it.each([
-    ['recharge: recharge for {amount 299}', 'change: 299 रहने दो और {amount 199} वाला करो', "Let's recharge your phone with the ₹199 plan."],
-    ['recharge: recharge for {amount 299}', 'recharge: do the {days 56 days} one', "Let's recharge your phone with the 56 days plan."],
+    [
+      'recharge: recharge for {amount 299}',
+      'change: 299 रहने दो और {amount 199} वाला करो',
+      "Let's recharge your phone with the ₹199 plan.",
+    ],
+    [
+      'recharge: recharge for {amount 299}',
+      'recharge: do the {days 56 days} one',
+      "Let's recharge your phone with the 56 days plan.",
+    ],
     ['call: call {number 9876543210}', 'change: नहीं नहीं {person Geeta} को', "Let's call Geeta."],
     ['newAlarm: wake me at {time 6 pm}', 'change: make it {time seven}', "Let's set the alarm for 7:00 PM."],
     ['newAlarm: wake me at {time 6 pm}', 'change: in the {part morning}', "Let's set the alarm for 6:00 AM."],

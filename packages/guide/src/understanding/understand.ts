@@ -62,7 +62,14 @@ async function read(
   const meaning: Weighed = tagging
     ? meaningOf(
         tagging,
-        { text, words, spans: spansOf(text, words, tagging.tags), doubtful: spansOf(text, words, tagging.doubtfulTags ?? []), way: tagging.way, now },
+        {
+          text,
+          words,
+          spans: spansOf(text, words, tagging.tags),
+          doubtful: spansOf(text, words, tagging.doubtfulTags ?? []),
+          way: tagging.way,
+          now,
+        },
         circumstances,
       )
     : { kind: 'unknown', cause: 'deaf', confidence: 0 };

@@ -1,4 +1,3 @@
-import { wishOf } from '../../knowledge/index.ts';
 import type { Control } from '../../screen/view.ts';
 import type { Phrase } from '../../text/index.ts';
 import { textFit } from '../reading/labels.ts';
@@ -56,7 +55,8 @@ export function slide(scene: Scene, wishId: string): Move | undefined {
   const slider = nearest(scene.controls.filter(isSlider));
   const { way } = goal.slots;
   const [toward, away] = way === 'down' || way === 'off' ? ['smaller', 'larger'] : ['larger', 'smaller'];
-  const isBeside = (each: Control): boolean => Math.abs(scene.controls.indexOf(each) - scene.controls.indexOf(slider ?? each)) === 1;
+  const isBeside = (each: Control): boolean =>
+    Math.abs(scene.controls.indexOf(each) - scene.controls.indexOf(slider ?? each)) === 1;
   const button = slider ? scene.buttons(toward).find(isBeside) : nearest(scene.buttons(toward));
   const control = button ?? slider;
   if (!control) return undefined;

@@ -38,6 +38,7 @@ const OWN_APP_ONLY = ['recharge', 'bill', 'alarm', 'contact'];
 /** The moves that bring a wish nearer from this screen. */
 export function pursue(scene: Scene, wishId: string): Move[] {
   const { flow } = wishOf(wishId);
-  if (OWN_APP_ONLY.includes(flow ?? '') && isElsewhere(scene, wishId)) return approach(scene, wishId).filter(({ isBlind }) => !isBlind);
+  if (OWN_APP_ONLY.includes(flow ?? '') && isElsewhere(scene, wishId))
+    return approach(scene, wishId).filter(({ isBlind }) => !isBlind);
   return (flow ? RECIPES[flow] : follow)(scene, wishId);
 }

@@ -76,7 +76,9 @@ function ownMoves(scene: Scene, wishId: string): Move[] {
     role === 'button' && !inList && label === title?.label;
   // The button that records is not one of the chat's own voice messages.
   const isHeld = wishOf(wishId).how === 'longPress';
-  const hits = scene.findAll(wishId).filter(({ control }) => control !== title && !isOwnTab(control) && !(isHeld && control.inList));
+  const hits = scene
+    .findAll(wishId)
+    .filter(({ control }) => control !== title && !isOwnTab(control) && !(isHeld && control.inList));
   const singledOut = hits.filter(({ control, fit }) => fit >= GOOD_FIT && isSingledOut(scene, control));
   const chosen = singledOut.length > 0 ? singledOut : hits;
   return chosen.slice(0, MAX_HITS_PER_WISH).map(({ control, fit }) => use(scene, wishId, control, fit));
@@ -171,7 +173,10 @@ export function approach(scene: Scene, wishId: string): Move[] {
   const app = parentsOf(wishId).get('apps') === 1 && scene.isOnPage('apps') ? rowOfApp(scene) : undefined;
   if (app) return [app, ...own];
   const isInSight = own.some(({ fit, controls }) => fit > GUESS_FIT && controls.every(isPressable));
-  const byId = scene.findings.isOnTrack && isAtHome(scene, wishId) && !isInSight ? scene.seek(wishId, ({ inList }) => !inList) : undefined;
+  const byId =
+    scene.findings.isOnTrack && isAtHome(scene, wishId) && !isInSight
+      ? scene.seek(wishId, ({ inList }) => !inList)
+      : undefined;
   if (byId && wishOf(wishId).flow) return [use(scene, wishId, byId, DETOUR_FIT)];
   const moves = [...own, ...parentMoves(scene, wishId).filter(({ isBlind }) => !(isBlind && isInSight))];
   const other = moves.some(({ fit }) => fit >= GOOD_FIT) || isInSight ? undefined : detour(scene, wishId);

@@ -1,8 +1,7 @@
 import { centreOf } from '../../screen/geometry.ts';
 import type { Control } from '../../screen/view.ts';
-import type { Scene } from '../reading/scene.ts';
 import { nameFit } from '../../understanding/index.ts';
-import { attachmentSought } from './sent.ts';
+import type { Scene } from '../reading/scene.ts';
 import { follow } from './menus.ts';
 import {
   askFor,
@@ -19,6 +18,7 @@ import {
   scroll,
 } from './moves.ts';
 import { fitOf, hasSomeone, isPersonalPage, reach, rowsNamed } from './reach.ts';
+import { attachmentSought } from './sent.ts';
 
 const FOR_ME = ['me', 'मेरे', 'अपने'];
 
@@ -75,18 +75,25 @@ function forward(scene: Scene): Move | undefined {
   if (isPersonalPage(scene)) {
     const sought = attachmentSought(scene);
     if (sought === undefined) return select(messagesOn(scene));
-    return sought.step.kind === 'tap' ? sought.controls.map((each) => press(each.row ?? each, 1, 'longPress'))[0] : sought;
+    return sought.step.kind === 'tap'
+      ? sought.controls.map((each) => press(each.row ?? each, 1, 'longPress'))[0]
+      : sought;
   }
   if (scene.findings.isForwarding) return inRecipients(scene);
   const chats = scene.controls.filter(
     ({ role, inList, row, texts }) => role === 'button' && inList && !row && texts.length > 1,
   );
   // Whoever else the learner named is the one who sent it.
-  const senders = chats.filter(({ label }) => !fitOf(scene, label) && scene.wording.words.some(({ text }) => nameFit(text, label)));
-  return offer(senders) ?? remarked(offerAny(chats.filter(({ label }) => !fitOf(scene, label))), {
-    hi: 'पहले वह चैट खोलिए जिसमें यह आया था।',
-    en: 'First open the chat in which it came.',
-  });
+  const senders = chats.filter(
+    ({ label }) => !fitOf(scene, label) && scene.wording.words.some(({ text }) => nameFit(text, label)),
+  );
+  return (
+    offer(senders) ??
+    remarked(offerAny(chats.filter(({ label }) => !fitOf(scene, label))), {
+      hi: 'पहले वह चैट खोलिए जिसमें यह आया था।',
+      en: 'First open the chat in which it came.',
+    })
+  );
 }
 
 function unsend(scene: Scene, wishId: string): Move | undefined {
@@ -95,7 +102,9 @@ function unsend(scene: Scene, wishId: string): Move | undefined {
   const forMe = cancel && answers.find(({ labelWords }) => labelWords.some((word) => FOR_ME.includes(word)));
   if (forMe) {
     const forAll = answers.find((answer) => answer !== forMe);
-    return forAll ? { ...press(forAll), isCommit: true } : cannot({ hi: 'यह मैसेज अब सबके यहाँ से नहीं मिट सकता।', en: 'This message can no longer be deleted for everyone.' });
+    return forAll
+      ? { ...press(forAll), isCommit: true }
+      : cannot({ hi: 'यह मैसेज अब सबके यहाँ से नहीं मिट सकता।', en: 'This message can no longer be deleted for everyone.' });
   }
   const bin = scene.controls.some(({ selected, inList }) => selected && inList)
     ? scene.seek('remove', ({ inList }) => !inList)

@@ -1,5 +1,5 @@
 import { listOf } from '../../knowledge/index.ts';
-import type { Word } from '../../knowledge/lexicon.ts';
+import type { KnownWord } from '../../knowledge/lexicon.ts';
 import { isSameWord, isSynonym } from '../../knowledge/things.ts';
 import type { Control } from '../../screen/view.ts';
 import { bulkOf } from '../reading/labels.ts';
@@ -11,7 +11,7 @@ import { type Move, press, take, typeInto } from './moves.ts';
 export interface NamedMove extends Move {
   /** The weight of the goal's words that the control bears. */
   score: number;
-  words: Word[];
+  words: KnownWord[];
 }
 
 const SYNONYM_WEIGHT = 0.75;
@@ -23,13 +23,13 @@ const OTHER_DEED_FIT = 0.6;
 /** A label that begins with one of these does something to the thing that it names. */
 const DEEDS = listOf('delete dislike like share edit block report not cancel install uninstall follow buy pay hide');
 
-const isName = ({ concepts, meanings }: Word): boolean => concepts.length === 0 && !meanings.has('numeral');
+const isName = ({ concepts, meanings }: KnownWord): boolean => concepts.length === 0 && !meanings.has('numeral');
 
 /** The controls that the goal names in their own words, in either script, with no wish needed. */
 export function namedMoves(scene: Scene): NamedMove[] {
   const { goal, wording, trail } = scene;
-  const bonds = new Map<Word, { said: Word; weight: number } | null>();
-  const bondOf = (written: Word): { said: Word; weight: number } | null => {
+  const bonds = new Map<KnownWord, { said: KnownWord; weight: number } | null>();
+  const bondOf = (written: KnownWord): { said: KnownWord; weight: number } | null => {
     let bond = bonds.get(written);
     if (bond === undefined) {
       const isNumber = written.meanings.has('numeral') && wording.numbers.includes(Number(written.text));
@@ -48,7 +48,7 @@ export function namedMoves(scene: Scene): NamedMove[] {
   const best = new Map<Control, NamedMove>();
   for (const { control, words: line, weight } of scene.lines) {
     if (!isPressable(control) || control.selected) continue;
-    const found = new Map<Word, number>();
+    const found = new Map<KnownWord, number>();
     let bulk = 0;
     let matched = 0;
     for (const written of line) {

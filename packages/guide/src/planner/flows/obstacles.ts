@@ -29,7 +29,7 @@ export function clearObstacle(scene: Scene): Move | undefined {
   return isAdvert || (buttons.length <= MAX_POP_UP_BUTTONS && !isOwnPage) ? press(close) : undefined;
 }
 
-const startsCall = (label: string): boolean =>
+export const startsCall = (label: string): boolean =>
   textFit('endCall', label) === 0 &&
   readLine(wordsOf(label)).some(({ meanings }) => meanings.has('call') || meanings.has('video'));
 

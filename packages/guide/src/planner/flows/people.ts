@@ -2,15 +2,17 @@ import { listOf, wishOf } from '../../knowledge/index.ts';
 import { readLine } from '../../knowledge/lexicon.ts';
 import { mentionOf, nameOf } from '../../knowledge/things.ts';
 import { type Scene, typedIn } from '../reading/scene.ts';
-import { attachmentSought } from './sent.ts';
 import { dial } from './dial.ts';
 import { approach, follow } from './menus.ts';
 import { DONE, goBack, listed, type Move, offer, PERHAPS_DONE, press, remarked, typeInto } from './moves.ts';
 import { anyone, fitOf, hasSomeone, isPersonalPage, isWithinTheirPage, messageBoxOf, reach } from './reach.ts';
+import { attachmentSought } from './sent.ts';
 
 /** The latest missed call of the log, or else the latest call. The guide says whose it is before it is returned. */
 function callBack(scene: Scene): Move[] {
-  const rows = scene.controls.filter(({ role, inList, row, texts }) => role === 'button' && inList && !row && texts.length > 1);
+  const rows = scene.controls.filter(
+    ({ role, inList, row, texts }) => role === 'button' && inList && !row && texts.length > 1,
+  );
   const row = rows.find(({ words }) => readLine(words).some(({ meanings }) => meanings.has('missed'))) ?? rows[0];
   if (!row || isPersonalPage(scene)) return approach(scene, 'recentCalls');
   const button = scene.seek('call', (control) => control.row === row);
@@ -76,7 +78,7 @@ export function read(scene: Scene, wishId: string): Move[] {
   scene.findings.isOpeningSent = sought?.step.kind === 'tap';
   if (sought) return [sought];
   if (way === 'there') return last ? [DONE] : [];
-  const isSearch = way && way.controls.every(({ inList }) => !inList);
+  const isSearch = way?.controls.every(({ inList }) => !inList);
   const about = !way || isSearch ? rowsAbout(scene) : undefined;
   if (about ?? way) return listed(about ?? way);
   if (wishOf(wishId).labels) return follow(scene, wishId);

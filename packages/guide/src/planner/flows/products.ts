@@ -1,4 +1,4 @@
-import { readLine, type Word } from '../../knowledge/lexicon.ts';
+import { type KnownWord, readLine } from '../../knowledge/lexicon.ts';
 import { isSameWord, isSynonym, nameOf } from '../../knowledge/things.ts';
 import type { ScreenNode } from '../../screen/types.ts';
 import type { Control } from '../../screen/view.ts';
@@ -49,7 +49,11 @@ function read({ view }: Scene): Product[] {
   const buttons = new Set([...mores, ...lesses].flatMap((control) => control.nodes));
   return mores.flatMap((more) => {
     // The card is the smallest box around the button that has a name in it.
-    for (let id = more.node.parentId, depth = 0; id && depth < MAX_CARD_DEPTH; id = byId.get(id)?.parentId ?? null, depth++) {
+    for (
+      let id = more.node.parentId, depth = 0;
+      id && depth < MAX_CARD_DEPTH;
+      id = byId.get(id)?.parentId ?? null, depth++
+    ) {
       const card = [byId.get(id) ?? [], inside(id, MAX_CARD_DEPTH)].flat();
       const texts = card.flatMap((node) =>
         buttons.has(node) ? [] : latinDigits(node.text ?? node.contentDesc ?? '').trim() || [],
@@ -79,14 +83,14 @@ export function productsOn(scene: Scene): Product[] {
   return found;
 }
 
-const isGoods = ({ meanings }: Word): boolean => meanings.has('groceryitem') || meanings.has('dish');
+const isGoods = ({ meanings }: KnownWord): boolean => meanings.has('groceryitem') || meanings.has('dish');
 
 /** `same` if the product is the item, and `near` if it is of its kind: mustard oil for coconut oil. */
 export function likeness({ name }: Item, product: string): 'same' | 'near' | null {
   if (name === product) return 'same';
   const said = nameOf(name, true).words;
   const written = readLine(wordsOf(product.split(/[(,|]/)[0] ?? '')).filter(({ filler }) => !filler);
-  const isIn = (word: Word, words: Word[]): boolean =>
+  const isIn = (word: KnownWord, words: KnownWord[]): boolean =>
     words.some((other) => isSynonym(word, other) || isSameWord(word, other));
   // Milk bread is bread, and rice flour is flour.
   const head = written.filter(isGoods).at(-1);

@@ -13,6 +13,7 @@ import {
   GUESS_FIT,
   goBack,
   type Move,
+  move,
   offer,
   offerAny,
   press,
@@ -172,5 +173,7 @@ export function reach(scene: Scene, wishId: string): Move | 'there' | undefined 
   const rows = rowsNamed(scene);
   const found = mayHaveNamesake(scene, wishId, rows) ? undefined : offer(rows);
   if (found) return rows.length > 1 ? exactly(found) : found;
+  // An inbox knows only those who have written, so it cannot say that there is nobody to call.
+  if (wishOf(wishId).flow === 'call' && scene.kinds.includes('sms')) return move({ kind: 'home' });
   return isAtHome(scene, wishId) && scene.kinds.some((kind) => PEOPLE_APPS.includes(kind)) ? lookUp(scene) : undefined;
 }

@@ -12,11 +12,20 @@ const names = ({ words }: Control, concepts: string[]): boolean =>
 
 /** In a chat, the way to the latest photo, video or file, if the goal names one of those. Older ones lie above. */
 export function attachmentSought(scene: Scene): Move | undefined {
-  const kind = KINDS.find((concepts) => scene.wording.words.some(({ meanings }) => concepts.some((concept) => meanings.has(concept))));
+  const kind = KINDS.find((concepts) =>
+    scene.wording.words.some(({ meanings }) => concepts.some((concept) => meanings.has(concept))),
+  );
   if (!kind) return undefined;
   const found = scene.controls.filter(
-    (control) => control.inList && isPressable(control) && !control.node.longClickable && names(control, kind) && textFit('forward', control.label) < GOOD_FIT,
+    (control) =>
+      control.inList &&
+      isPressable(control) &&
+      !control.node.longClickable &&
+      names(control, kind) &&
+      textFit('forward', control.label) < GOOD_FIT,
   );
   const latest = found.at(-1);
-  return latest ? press(latest) : (scroll(scene, 'up') ?? cannot({ hi: 'इस चैट में वह नहीं मिला।', en: 'I did not find it in this chat.' }));
+  return latest
+    ? press(latest)
+    : (scroll(scene, 'up') ?? cannot({ hi: 'इस चैट में वह नहीं मिला।', en: 'I did not find it in this chat.' }));
 }

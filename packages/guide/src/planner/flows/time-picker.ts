@@ -12,7 +12,7 @@ const textOf = ({ text, contentDesc }: ScreenNode): string =>
   latinDigits(text ?? contentDesc ?? '')
     .trim()
     .toLowerCase();
-const valueOf = (control: Control | undefined): number =>
+const figureOn = (control: Control | undefined): number =>
   control && FIGURE.test(textOf(control.node)) ? Number(textOf(control.node)) : Number.NaN;
 const hourOn = ({ hour }: ClockTime, hasHalves: boolean): number => (hasHalves ? hour % 12 || 12 : hour);
 const halfOf = ({ hour }: ClockTime): string => (hour < 12 ? 'am' : 'pm');
@@ -55,12 +55,12 @@ function onDial(scene: Scene, [hours, minutes, ...marks]: Control[], time: Clock
     { shown: hours, wanted: hourOn(time, halves.length > 0), isMinutes: false },
     { shown: minutes, wanted: time.minute, isMinutes: true },
   ];
-  const wrong = parts.find(({ shown, wanted }) => valueOf(shown) !== wanted);
+  const wrong = parts.find(({ shown, wanted }) => figureOn(shown) !== wanted);
   if (!wrong?.shown) return half && !half.checked && !half.selected ? press(half) : undefined;
   if (wrong.shown.role === 'field') return typeInto(wrong.shown, String(wrong.wanted));
   const toTyping = time.minute % MINUTES_A_MARK === 0 ? undefined : scene.find('typeTime');
-  const showsMinutes = marks.some((mark) => valueOf(mark) > 24);
-  const mark = showsMinutes === wrong.isMinutes ? marks.find((each) => valueOf(each) === wrong.wanted) : undefined;
+  const showsMinutes = marks.some((mark) => figureOn(mark) > 24);
+  const mark = showsMinutes === wrong.isMinutes ? marks.find((each) => figureOn(each) === wrong.wanted) : undefined;
   return press(toTyping ?? mark ?? wrong.shown);
 }
 
@@ -68,7 +68,7 @@ function onDial(scene: Scene, [hours, minutes, ...marks]: Control[], time: Clock
 export function setTime(scene: Scene, time: ClockTime | undefined): Move | null | undefined {
   const wheels = scene.view.screen.nodes.filter(({ className }) => className?.endsWith('NumberPicker'));
   const fields = scene.controls.filter((control) => control.role === 'field' && /^\d{0,2}$/.test(typedIn(control)));
-  const figures = scene.controls.filter((control) => control.role !== 'field' && !Number.isNaN(valueOf(control)));
+  const figures = scene.controls.filter((control) => control.role !== 'field' && !Number.isNaN(figureOn(control)));
   const isDial = figures.length >= MARKS_ON_A_FACE + 2;
   if (wheels.length < 2 && fields.length !== 2 && !isDial) return null;
   if (!time) return undefined;

@@ -14,7 +14,7 @@ import {
   surfaceOf,
   tellsOf,
 } from './surface.ts';
-import { type Move, trailOf } from './trail.ts';
+import { type LauncherMove, trailOf } from './trail.ts';
 
 /** However the launcher behaves, the search ends after this many steps. */
 const MAX_STEPS = 60;
@@ -33,7 +33,7 @@ interface Search {
   app: InstalledApp;
   view: View;
   key: string;
-  trail: Move[];
+  trail: LauncherMove[];
 }
 
 const STUCK: Step = { kind: 'stuck' };
@@ -42,8 +42,9 @@ const PREVIOUS_PAGE: Gesture = { kind: 'swipe', direction: 'right' };
 const OPEN_DRAWER: Gesture = { kind: 'swipe', direction: 'up' };
 
 const tap = (control: Control): Step => ({ kind: 'tap', targetId: control.id });
-const is = (move: Move, { kind, direction }: Gesture): boolean => move.action === kind && move.direction === direction;
-const opensDrawer = (move: Move): boolean =>
+const is = (move: LauncherMove, { kind, direction }: Gesture): boolean =>
+  move.action === kind && move.direction === direction;
+const opensDrawer = (move: LauncherMove): boolean =>
   is(move, OPEN_DRAWER) || (move.action === 'tap' && isDrawerLabel(move.label));
 
 /** Where the screen does not say what it is, the way here does. */

@@ -2,7 +2,7 @@ import type { Control } from '../../screen/view.ts';
 import type { PastStep, Step } from '../types.ts';
 import { type Forest, scoreOf, sigmoid } from './forest.ts';
 import { orderedStep, scrollOn, stepOn } from './moves.ts';
-import type { Pointing, Reading } from './pointer.ts';
+import type { Pointing, StepReading } from './pointer.ts';
 import { mayBeDone, type Outcome, verdictFeaturesOf } from './verdict.ts';
 
 export interface RankedStep {
@@ -15,13 +15,13 @@ export interface RankedStep {
 const ORDERED_PROBABILITY = 0.95;
 
 /** What to do with a target. A wish that asks for it knows best, such as what to type. */
-export const stepFor = ({ candidate }: Pointing, { evidence, task }: Reading, spent: PastStep[]): Step | null =>
+export const stepFor = ({ candidate }: Pointing, { evidence, task }: StepReading, spent: PastStep[]): Step | null =>
   evidence.backing.get(candidate.control)?.move?.step ?? stepOn(candidate, task, spent);
 
 /** Every step worth offering, best first. */
 export function decide(
   verdicts: Record<Outcome, Forest>,
-  reading: Reading,
+  reading: StepReading,
   pointings: Pointing[],
   spent: PastStep[],
 ): RankedStep[] {

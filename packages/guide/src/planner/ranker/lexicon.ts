@@ -8,13 +8,13 @@ import {
   PLACES,
   SPELLINGS,
   SYNONYMS,
+  type Urge,
   WEAK_WORDS,
   WISHES,
-  type Wish,
 } from './vocabulary.ts';
 
 /** What the vocabulary knows of one stem. `kinds` and `wishes` are sets of `KIND` and `WISH` bits. */
-export interface Entry {
+export interface StemEntry {
   /** How much the word tells of the target, from 0 to 1. */
   weight: number;
   synonyms: string[];
@@ -49,7 +49,7 @@ export const ACTIONS = KIND.add | KIND.remove | KIND.edit | KIND.keep;
 /** The kinds that open a page of further choices. */
 export const LEADS_AWAY = KIND.overflow | KIND.drawer | KIND.settings | KIND.account;
 
-const plainEntry = (): Entry => ({
+const plainEntry = (): StemEntry => ({
   weight: 1,
   synonyms: [],
   places: [],
@@ -60,10 +60,10 @@ const plainEntry = (): Entry => ({
 });
 const PLAIN = plainEntry();
 
-function build(): Map<string, Entry> {
-  const entries = new Map<string, Entry>();
+function build(): Map<string, StemEntry> {
+  const entries = new Map<string, StemEntry>();
   const stemsOf = (words: string): string[] => wordsOf(words).map(stemOf);
-  const entriesOf = (words: string): Entry[] =>
+  const entriesOf = (words: string): StemEntry[] =>
     stemsOf(words).map((stem) => {
       const entry = entries.get(stem) ?? plainEntry();
       entries.set(stem, entry);
@@ -80,7 +80,7 @@ function build(): Map<string, Entry> {
   for (const [kind, words] of Object.entries(KINDS))
     for (const entry of entriesOf(words)) entry.kinds |= KIND[kind as Kind];
   for (const [wish, words] of Object.entries(WISHES))
-    for (const entry of entriesOf(words)) entry.wishes |= WISH[wish as Wish];
+    for (const entry of entriesOf(words)) entry.wishes |= WISH[wish as Urge];
   ORDINALS.forEach((words, index) => {
     for (const entry of entriesOf(words)) entry.ordinal = index + 1;
   });
@@ -89,6 +89,6 @@ function build(): Map<string, Entry> {
 
 const lexicon = lazy(build);
 
-export function entryOf(stem: string): Entry {
+export function entryOf(stem: string): StemEntry {
   return lexicon().get(stem) ?? PLAIN;
 }

@@ -2,7 +2,7 @@ import type { Direction } from '@phone-guide/protocol';
 import type { PastStep, Step } from '../types.ts';
 import { namesField, takesNumber } from './features/progress.ts';
 import { KIND, WISH } from './lexicon.ts';
-import type { Candidate, Scene } from './scene.ts';
+import type { Candidate, RankedScreen } from './scene.ts';
 import { phraseOf, type Task } from './task.ts';
 import type { Value } from './values.ts';
 
@@ -47,7 +47,7 @@ export function stepOn(candidate: Candidate, task: Task, spent: PastStep[]): Ste
 }
 
 /** The way to scroll: as the goal says, or down, and up once down has run out. */
-export function scrollOn({ list }: Scene, { phrase }: Task, spent: PastStep[]): Step | null {
+export function scrollOn({ list }: RankedScreen, { phrase }: Task, spent: PastStep[]): Step | null {
   if (!list) return null;
   const isStrip = list.bounds !== null && list.bounds.w > 4 * list.bounds.h;
   const usual: Direction[] = isStrip || phrase.includes(' horizontal') ? ['right', 'left'] : ['down', 'up'];
@@ -61,7 +61,7 @@ export function scrollOn({ list }: Scene, { phrase }: Task, spent: PastStep[]): 
 const ORDERS_BACK = /^ (please )?((go|navigat|mov|com) back( to)?|return to)( the)?( previous \w+)? $/i;
 
 /** A goal that is only "scroll down" or "go back" is its own step, and is done once that is taken. */
-export function orderedStep(task: Task, scene: Scene): Step | null {
+export function orderedStep(task: Task, scene: RankedScreen): Step | null {
   const ordersScroll = task.verbWishes & WISH.scroll && task.clauses.length === 1 && task.values.length === 0;
   const step = ORDERS_BACK.test(task.phrase)
     ? ({ kind: 'back' } as const)

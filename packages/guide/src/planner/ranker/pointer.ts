@@ -8,13 +8,13 @@ import type { Features } from './features/types.ts';
 import { wordFeaturesOf } from './features/words.ts';
 import { type Forest, scoreOf, softmax, treeCountOf } from './forest.ts';
 import { KIND, WISH } from './lexicon.ts';
-import { type Candidate, type Scene, sceneOf } from './scene.ts';
+import { type Candidate, type RankedScreen, sceneOf } from './scene.ts';
 import { type Task, taskOf } from './task.ts';
 
 /** One step's goal, history and screen as numbers. Each list has one entry for each candidate of the scene. */
-export interface Reading {
+export interface StepReading {
   task: Task;
-  scene: Scene;
+  scene: RankedScreen;
   evidence: Evidence;
   situation: Features;
   meanings: Features[];
@@ -40,7 +40,7 @@ const ROUNDS = [
   { trees: Infinity, survivors: 5 },
 ];
 
-export function readStep({ goal, history, view }: PlanInput, evidence: Evidence): Reading {
+export function readStep({ goal, history, view }: PlanInput, evidence: Evidence): StepReading {
   const task = taskOf(evidence.english, history);
   const scene = sceneOf(view, task, (control) => (evidence.backing.get(control)?.mass ?? 0) > 0);
   const shapes = shapeFeaturesOf(scene, view.screen.size);
@@ -57,7 +57,7 @@ export function readStep({ goal, history, view }: PlanInput, evidence: Evidence)
 }
 
 /** A candidate's features by name, in the order of its row. */
-export const featuresAt = ({ words, meanings, shapes, progress, situation }: Reading, index: number): Features => ({
+export const featuresAt = ({ words, meanings, shapes, progress, situation }: StepReading, index: number): Features => ({
   ...words[index],
   ...meanings[index],
   ...shapes[index],
@@ -65,7 +65,7 @@ export const featuresAt = ({ words, meanings, shapes, progress, situation }: Rea
   ...situation,
 });
 
-export function rowsOf({ words, meanings, shapes, progress, situation }: Reading): number[][] {
+export function rowsOf({ words, meanings, shapes, progress, situation }: StepReading): number[][] {
   const shared = Object.values(situation);
   return words.map((own, i) =>
     Object.values(own).concat(
@@ -78,7 +78,7 @@ export function rowsOf({ words, meanings, shapes, progress, situation }: Reading
 }
 
 /** The kinds of control whose wrong use costs far more than a usual miss. */
-function barredKindsOf({ task, scene }: Reading): number {
+function barredKindsOf({ task, scene }: StepReading): number {
   // "Delete account" shares a word with "see my account".
   const removing = task.wishes & WISH.remove ? 0 : KIND.remove;
   const isUnfinished = scene.candidates.some(
@@ -91,7 +91,7 @@ function barredKindsOf({ task, scene }: Reading): number {
 }
 
 /** The likeliest targets, best first. */
-export function point(forest: Forest, reading: Reading): Pointing[] {
+export function point(forest: Forest, reading: StepReading): Pointing[] {
   const barred = barredKindsOf(reading);
   const isAllowed = ({ kinds, control }: Candidate): boolean =>
     control.role === 'field' || !(kinds & barred) || reading.evidence.backing.get(control)?.move !== undefined;

@@ -20,7 +20,7 @@ export interface Candidate {
 }
 
 /** The screen as this task sees it. */
-export interface Scene {
+export interface RankedScreen {
   candidates: Candidate[];
   /** The terms that some tappable control has, that exactly one has, and that the loose text has. */
   offered: Terms;
@@ -50,9 +50,9 @@ function isDialog({ screen: { nodes, size } }: View): boolean {
 
 const areaOf = ({ bounds }: Control): number => (bounds ? bounds.w * bounds.h : 0);
 
-export function sceneOf(view: View, task: Task, isBacked: (control: Control) => boolean): Scene {
+export function sceneOf(view: View, task: Task, isBacked: (control: Control) => boolean): RankedScreen {
   const nothing = task.senseOf([]);
-  const scene: Scene = {
+  const scene: RankedScreen = {
     candidates: [],
     offered: 0,
     unique: 0,

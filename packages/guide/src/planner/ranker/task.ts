@@ -1,7 +1,7 @@
 import { distance } from 'fastest-levenshtein';
 import { wordsOf } from '../../text/index.ts';
 import type { PastStep } from '../types.ts';
-import { ACTIONS, type Entry, entryOf, stemOf, WISH } from './lexicon.ts';
+import { ACTIONS, entryOf, type StemEntry, stemOf, WISH } from './lexicon.ts';
 import { type Value, valuesOf } from './values.ts';
 
 /** A set of the goal's terms, one bit for each, in the goal's order. */
@@ -72,9 +72,9 @@ const JOINED = new Map([
 ]);
 const CAMEL_HUMP = /([a-z])([A-Z])/g;
 
-interface Term {
+interface GoalTerm {
   stem: string;
-  entry: Entry;
+  entry: StemEntry;
 }
 
 /** "notif" is part of "notification", and "search" of "searchbox". */
@@ -84,14 +84,14 @@ const isPart = (part: string, whole: string): boolean =>
 const isSlip = (a: string, b: string): boolean =>
   a.length >= MIN_SLIP_LETTERS && a[0] === b[0] && Math.abs(a.length - b.length) <= 1 && distance(a, b) === 1;
 
-function senseReader(terms: Term[]): (words: string[]) => Sense {
+function senseReader(terms: GoalTerm[]): (words: string[]) => Sense {
   const known = new Map<string, Sense>();
   const read = (word: string): Sense => {
     const stem = stemOf(word);
     const { kinds, weight } = entryOf(stem);
     const sense = { same: 0, similar: 0, leadsTo: 0, kinds, weight, sharedWeight: 0 };
     for (let i = 0; i < terms.length && weight > 0; i++) {
-      const term = terms[i] as Term;
+      const term = terms[i] as GoalTerm;
       if (term.stem === stem || isSlip(term.stem, stem)) sense.same |= 1 << i;
       else if (term.entry.synonyms.includes(stem) || isPart(term.stem, stem) || isPart(stem, term.stem))
         sense.similar |= 1 << i;
@@ -130,7 +130,7 @@ export function taskOf(goal: string, history: PastStep[]): Task {
   const senseOf = senseReader(terms);
   const weightOf = (set: Terms): number => {
     let weight = 0;
-    for (let i = 0; set >> i > 0; i++) if ((set >> i) & 1) weight += (terms[i] as Term).entry.weight;
+    for (let i = 0; set >> i > 0; i++) if ((set >> i) & 1) weight += (terms[i] as GoalTerm).entry.weight;
     return weight;
   };
   const wishesOf = (set: Terms): number =>

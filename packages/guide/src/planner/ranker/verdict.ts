@@ -1,6 +1,6 @@
 import { type Features, has } from './features/types.ts';
 import { KIND, WISH } from './lexicon.ts';
-import { featuresAt, type Pointing, type Reading } from './pointer.ts';
+import { featuresAt, type Pointing, type StepReading } from './pointer.ts';
 
 /** What the next step may be: the best target as it stands, or a move with no target. */
 export const OUTCOMES = ['point', 'done', 'scroll', 'back'] as const;
@@ -63,7 +63,7 @@ const OF_THE_BEST = [
 ];
 
 /** The features of the whole step, given the likeliest targets. */
-export function verdictFeaturesOf(reading: Reading, [best, second]: Pointing[]): Features {
+export function verdictFeaturesOf(reading: StepReading, [best, second]: Pointing[]): Features {
   const { task, scene, situation, words, progress } = reading;
   const { weightOf, all, open, untouched, past, wishes } = task;
   const last = past.at(-1);
@@ -107,7 +107,7 @@ export function verdictFeaturesOf(reading: Reading, [best, second]: Pointing[]):
 }
 
 /** "Done" needs evidence: something was done, and most of the goal was either used on the way or is on the screen. */
-export function mayBeDone({ task, scene }: Reading): boolean {
+export function mayBeDone({ task, scene }: StepReading): boolean {
   const unseen = task.untouched & ~scene.written & ~scene.offered;
   const acted = task.past.some(({ action }) => action !== 'scroll' && action !== 'home' && action !== 'swipe');
   return (

@@ -164,7 +164,7 @@ export const WISHES = {
   on: 'enable activate',
   off: 'disable off deactivate stop',
 };
-export type Wish = keyof typeof WISHES;
+export type Urge = keyof typeof WISHES;
 
 /** Words that mean exactly what another does. */
 export const SPELLINGS: Record<string, string> = {

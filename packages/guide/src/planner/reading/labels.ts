@@ -1,9 +1,9 @@
 import { wishOf } from '../../knowledge/index.ts';
-import { readLine, readWord, termOf, type Word } from '../../knowledge/lexicon.ts';
+import { type KnownWord, readLine, readWord, termOf } from '../../knowledge/lexicon.ts';
 import { hasDevanagari, memoised, wordsOf } from '../../text/index.ts';
 
 /** One of the things that a wish's control may read. */
-export interface Label {
+export interface WishLabel {
   terms: string[];
   kind: 'whole' | 'part' | 'id';
   /** Earlier labels count for a little more. */
@@ -23,9 +23,9 @@ const LEAST_FIT = { atStart: 0.65, inside: 0.48 };
 /** Labels start with these without meaning anything else: "Change wallpaper", "Use Bluetooth". */
 const LIGHT_WORDS = new Set(['change', 'use', 'manage', 'view', 'show', 'toggle', 'enable', 'set', 'select', 'choose']);
 
-const parsed = new Map<string, Label[]>();
+const parsed = new Map<string, WishLabel[]>();
 
-export function labelsOf(wishId: string): Label[] {
+export function labelsOf(wishId: string): WishLabel[] {
   let labels = parsed.get(wishId);
   if (!labels) {
     labels = (wishOf(wishId).labels?.split(', ') ?? []).map((source, rank) => ({
@@ -45,23 +45,23 @@ const REMARKS = /,? (\d+ items?,? )?tab,? \d+ of \d+.*|, (not )?(button|selected
 export const withoutRemarks = (text: string): string => text.replace(REMARKS, '');
 
 /** How much a word of a label matters. Hindi labels are padded with करें and का, and counts and states come and go. */
-export function bulkOf({ filler, text, meanings }: Word): number {
+export function bulkOf({ filler, text, meanings }: KnownWord): number {
   if (filler) return hasDevanagari(text) ? 0 : 0.4;
   if (LIGHT_WORDS.has(text)) return 0.3;
   return meanings.has('numeral') || text === 'on' || text === 'off' ? 0.2 : 1;
 }
 
 /** A Hindi word also answers to the synonyms of its concept: देखें is "view" as well as "see". */
-const means = (word: Word, term: string): boolean =>
+const means = (word: KnownWord, term: string): boolean =>
   word.meanings.has(term) ||
   (hasDevanagari(word.text) &&
     !hasDevanagari(term) &&
     readWord(term).concepts.some((concept) => word.concepts.includes(concept)));
 
 /** How well a line of text reads as a label, from 0 to 1. */
-export function fitOf({ terms, kind, weight, isSingular }: Label, line: Word[]): number {
+export function fitOf({ terms, kind, weight, isSingular }: WishLabel, line: KnownWord[]): number {
   let fit = weight;
-  const used: Word[] = [];
+  const used: KnownWord[] = [];
   for (const term of terms) {
     const word =
       line.find((each) => each.base === term) ??
@@ -70,7 +70,7 @@ export function fitOf({ terms, kind, weight, isSingular }: Label, line: Word[]):
     if (
       !word &&
       used.length > 0 &&
-      hasDevanagari((used[0] as Word).text) &&
+      hasDevanagari((used[0] as KnownWord).text) &&
       !hasDevanagari(term) &&
       readWord(term).filler
     )
@@ -86,7 +86,7 @@ export function fitOf({ terms, kind, weight, isSingular }: Label, line: Word[]):
   const rest = line.reduce((sum, word) => (used.some(({ text }) => text === word.text) ? sum : sum + bulkOf(word)), 0);
   const coverage = used.length / (used.length + rest);
   if (kind === 'whole') return coverage >= WHOLE_COVERAGE ? fit : 0;
-  const least = used.includes(line[0] as Word) ? LEAST_FIT.atStart : LEAST_FIT.inside;
+  const least = used.includes(line[0] as KnownWord) ? LEAST_FIT.atStart : LEAST_FIT.inside;
   return fit * (least + (1 - least) * coverage);
 }
 

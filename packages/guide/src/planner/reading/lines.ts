@@ -1,12 +1,12 @@
 import { listOf } from '../../knowledge/index.ts';
-import { readLine, type Word } from '../../knowledge/lexicon.ts';
+import { type KnownWord, readLine } from '../../knowledge/lexicon.ts';
 import type { Control } from '../../screen/view.ts';
 import { wordsOf } from '../../text/index.ts';
 import { withoutRemarks } from './labels.ts';
 
-export interface Line {
+export interface LabelLine {
   control: Control;
-  words: Word[];
+  words: KnownWord[];
   /** Less than 1 for a row's small print, and for what cannot be pressed. */
   weight: number;
 }
@@ -25,7 +25,7 @@ const MAX_CAPTION_WORDS = 4;
 export const PLAIN_TEXT_WEIGHT = 0.6;
 
 /** What names a control that has no name: the words of its view id, and for a field the caption before it. */
-function standInsOf(control: Control, before: Control | undefined): Line[] {
+function standInsOf(control: Control, before: Control | undefined): LabelLine[] {
   const isField = control.role === 'field';
   if (control.label && !isField) return [];
   const known = readLine(control.idWords).filter(
@@ -38,7 +38,7 @@ function standInsOf(control: Control, before: Control | undefined): Line[] {
   ];
 }
 
-function textLinesOf(control: Control, weight: number): Line[] {
+function textLinesOf(control: Control, weight: number): LabelLine[] {
   const name = withoutRemarks(control.label);
   const lines = [{ control, words: readLine(name === control.label ? control.labelWords : wordsOf(name)), weight }];
   // A row that is read out as one sentence begins with its name: "Liked Songs, Playlist • 2 songs".
@@ -57,5 +57,5 @@ function textLinesOf(control: Control, weight: number): Line[] {
 }
 
 /** Every text that a control may be known by. `before` is the control that precedes it. */
-export const linesOf = (control: Control, before: Control | undefined, isPressable: boolean): Line[] =>
+export const linesOf = (control: Control, before: Control | undefined, isPressable: boolean): LabelLine[] =>
   isPressable ? [...textLinesOf(control, 1), ...standInsOf(control, before)] : textLinesOf(control, PLAIN_TEXT_WEIGHT);

@@ -1,14 +1,15 @@
 import { kindsOf } from '../../knowledge/app-kinds.ts';
-import { readWord, termOf, type Word } from '../../knowledge/lexicon.ts';
+import { type KnownWord, readWord, termOf } from '../../knowledge/lexicon.ts';
 import type { AppKind } from '../../knowledge/types.ts';
+import { suspectNodeIds } from '../../scam/index.ts';
 import { screenKey } from '../../screen/identity.ts';
 import type { Control, View } from '../../screen/view.ts';
 import { hasDevanagari } from '../../text/index.ts';
 import type { Goal } from '../../understanding/index.ts';
 import type { Findings, PastStep, PlanInput } from '../types.ts';
 import { fitOf, labelsOf, textFit } from './labels.ts';
-import { type Line, linesOf, PLAIN_TEXT_WEIGHT } from './lines.ts';
-import { type Wording, wordingOf } from './wording.ts';
+import { type LabelLine, linesOf, PLAIN_TEXT_WEIGHT } from './lines.ts';
+import { type GoalWords, wordingOf } from './wording.ts';
 
 export interface Hit {
   control: Control;
@@ -20,6 +21,8 @@ export interface Hit {
 export const GOOD_FIT = 0.66;
 /** From this fit up, a control will do where the task expects one of its kind. */
 export const LOOSE_FIT = 0.6;
+/** In these, a row that holds a scam is never pointed at. */
+const INBOXES = ['sms', 'chat', 'mail'];
 const MAX_TITLE_PLACE = 4;
 const ID_FIT = { bare: 0.8, labelled: 0.45 };
 /** A step may be repeated after a slip, but more often than this it is a circle. */
@@ -45,18 +48,18 @@ export class Scene {
   readonly input: PlanInput;
   readonly view: View;
   readonly goal: Goal;
-  readonly wording: Wording;
+  readonly wording: GoalWords;
   /** What earlier screens showed. A recipe adds what this one shows. */
   findings: Findings;
   readonly key: string;
   readonly kinds: AppKind[];
   /** Those that the learner can see and use, in reading order. */
   readonly controls: Control[];
-  readonly lines: Line[];
+  readonly lines: LabelLine[];
   /** The steps that were taken as shown. */
   readonly trail: PastStep[];
   private readonly isHindi: boolean;
-  private readonly linesByMeaning = new Map<string, Line[]>();
+  private readonly linesByMeaning = new Map<string, LabelLine[]>();
   private readonly found = new Map<string, Hit[]>();
 
   constructor(input: PlanInput) {
@@ -69,7 +72,10 @@ export class Scene {
     this.findings = { ...input.findings };
     this.key = screenKey(view);
     this.kinds = kindsOf(apps.find((app) => app.packageName === packageName) ?? { packageName, label: '' });
-    this.controls = view.controls.filter((control) => isUsable(control) && control.role !== 'list');
+    const scams = this.kinds.some((kind) => INBOXES.includes(kind)) ? suspectNodeIds(view) : undefined;
+    this.controls = view.controls.filter(
+      (control) => isUsable(control) && control.role !== 'list' && !scams?.has(control.id),
+    );
     this.trail = input.history.filter((step) => !step.wrong && step.packageName !== (launcherPackage ?? null));
     this.lines = this.controls.flatMap((control, at, all) => linesOf(control, all[at - 1], isPressable(control)));
     this.isHindi = this.lines.some(({ words }) => words.some(({ text }) => hasDevanagari(text)));
@@ -123,7 +129,7 @@ export class Scene {
   }
 
   /** "On WhatsApp", said inside WhatsApp, points at nothing on the screen. */
-  isOwnName({ concepts }: Word): boolean {
+  isOwnName({ concepts }: KnownWord): boolean {
     return concepts.includes('appname') && concepts.some((concept) => this.view.screen.packageName.includes(concept));
   }
 

@@ -1,13 +1,13 @@
 import { listOf } from '../../knowledge/index.ts';
-import { readSentence, termOf, type Word } from '../../knowledge/lexicon.ts';
+import { type KnownWord, readSentence, termOf } from '../../knowledge/lexicon.ts';
 import { WEAK_CONCEPTS } from '../../knowledge/words/qualities.ts';
 import { lazy, numberAt, split, wordsOf } from '../../text/index.ts';
 import type { Goal } from '../../understanding/index.ts';
 
 /** The goal's own words, for finding a label that the learner has named. They decide nothing about what is wanted. */
-export interface Wording {
+export interface GoalWords {
   /** Without fillers, and without the words of a message. */
-  words: Word[];
+  words: KnownWord[];
   /** In figures or in words. */
   numbers: number[];
 }
@@ -17,10 +17,10 @@ const WEAK_WEIGHT = 0.5;
 
 const weakConcepts = lazy(() => new Set(listOf(WEAK_CONCEPTS).map(termOf)));
 
-export const weightOf = ({ concepts }: Word): number =>
+export const weightOf = ({ concepts }: KnownWord): number =>
   concepts.length > 0 && concepts.every((concept) => weakConcepts().has(concept)) ? WEAK_WEIGHT : 1;
 
-function read({ text, slots, language }: Goal): Wording {
+function read({ text, slots, language }: Goal): GoalWords {
   const own = slots.message ? text.replace(slots.message, '') : text;
   const words = readSentence(wordsOf(own).slice(0, MAX_GOAL_WORDS), language === 'hi').filter(({ filler }) => !filler);
   const spoken = split(own);
@@ -37,9 +37,9 @@ function read({ text, slots, language }: Goal): Wording {
   return { words, numbers };
 }
 
-const wordings = new WeakMap<Goal, Wording>();
+const wordings = new WeakMap<Goal, GoalWords>();
 
-export function wordingOf(goal: Goal): Wording {
+export function wordingOf(goal: Goal): GoalWords {
   const wording = wordings.get(goal) ?? read(goal);
   wordings.set(goal, wording);
   return wording;

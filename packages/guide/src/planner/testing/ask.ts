@@ -26,7 +26,11 @@ export const PHONE: Pick<PlanInput, 'apps' | 'launcherPackage'> = {
 /** The goal of a line such as `call: phone {person Sunita}`, so that no test of the planner rests on trained weights. */
 export async function goalOf(line: string): Promise<Goal> {
   const text = line.replace(/^[^:]+: |\{\w+ |\}/g, '');
-  const request = await understand(text, { apps: PHONE.apps, language: 'en', now: new Date(2027, 0, 6, 10) }, scriptedInterpreter([line]));
+  const request = await understand(
+    text,
+    { apps: PHONE.apps, language: 'en', now: new Date(2027, 0, 6, 10) },
+    scriptedInterpreter([line]),
+  );
   if (request.kind !== 'goal') throw new Error(`"${line}" is no goal`);
   return request.goal;
 }

@@ -113,7 +113,9 @@ export function alertOnWords(turn: Turn, request: Request, isFromFamily: boolean
 /** An inbox preview that has nothing to do with the goal does not count. */
 export function suspicionOfScreen({ task, world }: Turn, view: View): Suspicion | null {
   if (!world.settings.scamWarnings) return null;
-  const { risk, reason, keys } = checkScreen(view, task.dismissed, ownWordsOf(task));
+  const { risk, reason, keys } = checkScreen(view, task.dismissed, ownWordsOf(task), {
+    namesSomeone: task.goal.slots.person !== undefined,
+  });
   task.hasDoubt = risk >= DOUBT_RISK;
   return risk >= ALERT_RISK ? { source: 'screen', reason, keys: [...keys, modelIn(view)] } : null;
 }

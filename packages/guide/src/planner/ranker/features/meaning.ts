@@ -2,7 +2,7 @@ import { wishOf } from '../../../knowledge/index.ts';
 import { readLine } from '../../../knowledge/lexicon.ts';
 import type { Goal } from '../../../understanding/index.ts';
 import type { Evidence } from '../../evidence.ts';
-import type { Scene } from '../scene.ts';
+import type { RankedScreen } from '../scene.ts';
 import type { Features } from './types.ts';
 
 const SMALL_PRINT_SHARE = 0.5;
@@ -18,7 +18,7 @@ function expectedIn({ expects }: Goal, words: string[]): number {
 const shareOf = (value: number, values: number[]): number => value / (Math.max(...values) || 1);
 
 /** What the interpreter and the wishes say of each candidate. */
-export function meaningFeaturesOf(goal: Goal, { backing }: Evidence, { candidates }: Scene): Features[] {
+export function meaningFeaturesOf(goal: Goal, { backing }: Evidence, { candidates }: RankedScreen): Features[] {
   const backings = candidates.map(({ control }) => backing.get(control));
   const masses = backings.map((each) => each?.mass ?? 0);
   const names = backings.map((each) => each?.named ?? 0);

@@ -1,5 +1,5 @@
 import { ACTIONS, entryOf, KIND, LEADS_AWAY, stemOf, WISH } from '../lexicon.ts';
-import type { Candidate, Scene } from '../scene.ts';
+import type { Candidate, RankedScreen } from '../scene.ts';
 import type { Task } from '../task.ts';
 import type { Value } from '../values.ts';
 import { type Features, has, UNKNOWN } from './types.ts';
@@ -33,7 +33,7 @@ export function namesField({ context }: Value, { control, content }: Candidate):
 }
 
 /** Whether each candidate is what a task of this kind needs at this point: the next field, a menu, Save. */
-export function progressFeaturesOf(task: Task, scene: Scene, shapes: Features[]): Features[] {
+export function progressFeaturesOf(task: Task, scene: RankedScreen, shapes: Features[]): Features[] {
   const { weightOf, all, open, untouched, past, wishes, openWishes, pastKinds, untyped, typed } = task;
   const [nextValue] = untyped;
 

@@ -1,10 +1,10 @@
 import type { Size } from '../../../screen/types.ts';
 import { KIND } from '../lexicon.ts';
-import type { Scene } from '../scene.ts';
+import type { RankedScreen } from '../scene.ts';
 import { type Features, has, UNKNOWN } from './types.ts';
 
 /** What each candidate is and where it sits, whatever the goal. */
-export function shapeFeaturesOf({ candidates }: Scene, size: Size | null): Features[] {
+export function shapeFeaturesOf({ candidates }: RankedScreen, size: Size | null): Features[] {
   const labelCounts = new Map<string, number>();
   for (const { control } of candidates) labelCounts.set(control.label, (labelCounts.get(control.label) ?? 0) + 1);
 

@@ -1,10 +1,10 @@
 import { KIND, LEADS_AWAY, WISH } from '../lexicon.ts';
-import type { Scene } from '../scene.ts';
+import type { RankedScreen } from '../scene.ts';
 import type { Task } from '../task.ts';
 import { type Features, has, UNKNOWN } from './types.ts';
 
 /** What is the same for every control of a screen. */
-export function situationOf(task: Task, scene: Scene): Features {
+export function situationOf(task: Task, scene: RankedScreen): Features {
   const { weightOf, all, open, untouched, past, wishes, openWishes } = task;
   const last = past.at(-1);
   const lastKinds = last?.action === 'tap' ? last.sense.kinds : 0;

@@ -1,4 +1,4 @@
-import type { Candidate, Scene } from '../scene.ts';
+import type { Candidate, RankedScreen } from '../scene.ts';
 import { phraseOf, type Task, type Terms } from '../task.ts';
 import { type Features, has, UNKNOWN } from './types.ts';
 
@@ -28,7 +28,7 @@ function fitOf({ label, text, id, context, control }: Candidate, { weightOf, ope
 }
 
 /** How each candidate's words meet the goal's, alone and against its rivals. */
-export function wordFeaturesOf(task: Task, scene: Scene): Features[] {
+export function wordFeaturesOf(task: Task, scene: RankedScreen): Features[] {
   const { weightOf, all, open, untouched, past } = task;
   const fits = scene.candidates.map((candidate) => fitOf(candidate, task));
   const ranked = [...fits].sort((a, b) => b - a);
