@@ -3,6 +3,7 @@ import {
   MAX_ADD_ONS,
   MAX_GOAL_CHARACTERS,
   MAX_SENT_STEPS,
+  MAX_UNDERSTOOD_CHARACTERS,
   type PlanRequest,
 } from '@phone-guide/protocol';
 import type { View } from '../screen/view.ts';
@@ -34,6 +35,8 @@ interface TakenStep {
 export interface RequestInput {
   purpose: PlanRequest['purpose'];
   goal: string;
+  /** The goal as it now stands, in the guide's own English. */
+  understood?: string | undefined;
   addOns: string[];
   language: Language;
   stepIndex: number;
@@ -87,13 +90,15 @@ export function buildRequest(input: RequestInput): BuiltRequest | null {
   const [goal = '', ...addOns] = [input.goal, ...input.addOns.slice(-MAX_ADD_ONS)].map((text) =>
     clip(redact(text), MAX_GOAL_CHARACTERS),
   );
-  const goalWords = wordsOf([goal, ...addOns].join(' '));
+  const understood = clip(redact(input.understood ?? ''), MAX_UNDERSTOOD_CHARACTERS);
+  const goalWords = wordsOf([understood, goal, ...addOns].join(' '));
   const said = ` ${goalWords.join(' ')} `;
 
   const { nodes, nodeIds } = snapshotOf(view, { goalWords: new Set(goalWords), suspects, mayReadMessages });
   const request: PlanRequest = {
     purpose,
     goal,
+    ...(understood && { understood }),
     language,
     addOns,
     stepIndex,
