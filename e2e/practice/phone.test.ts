@@ -1,10 +1,8 @@
 import { centreOf, contains } from '@phone-guide/guide';
 import { expect, it } from 'vitest';
 import { checkScreen, LANGUAGES, openApp, signedInApp } from '../support/index.ts';
-import { follow, openPractice, practiceOf } from './support.ts';
+import { follow, IMITATION, openPractice, practiceOf } from './support.ts';
 
-/** These imitate other apps, or are set tight on purpose. */
-const IMITATION = '[data-testid="practice-phone"], [data-testid="overlay"]';
 const LAPTOP = { viewport: { width: 1280, height: 800 } };
 
 const DUMP = `<?xml version="1.0" encoding="UTF-8"?><hierarchy rotation="0">

@@ -1,7 +1,7 @@
 import type { PlanReply } from '@phone-guide/protocol';
 import { clearanceOf, type Plan, plan, type Step } from '../../planner/index.ts';
 import { type BuiltRequest, buildRequest } from '../../privacy/index.ts';
-import { vetReply } from '../../scam/index.ts';
+import { suspectNodeIds, vetReply } from '../../scam/index.ts';
 import { findAgain, type View } from '../../screen/index.ts';
 import type { Consultation } from '../machine/events.ts';
 import type { PhaseOf, TaskState } from '../machine/state.ts';
@@ -9,7 +9,7 @@ import type { Turn } from '../machine/turn.ts';
 import { SAY } from '../stage/phrases.ts';
 import { offer } from '../stage/stage.ts';
 import type { StepSource } from './attempt.ts';
-import { planInputOf, understoodDeed } from './record.ts';
+import { ownWordsOf, planInputOf, understoodDeed } from './record.ts';
 import { isFlicker, isSamePage, type Snapshot } from './snapshot.ts';
 
 /** A page that keeps changing under the model gets the phone's guess after this many dropped questions. */
@@ -81,7 +81,8 @@ export function advise(turn: Turn, snapshot: Snapshot): Advice | null {
   const mayAsk = world.hasModel && !task.settled.has('withoutModel') && drops < MAX_DROPPED_QUESTIONS;
   const understood = understoodDeed(task.goal)?.en;
   const about = { goal: task.goal.text, understood, addOns, language: state.stage.language, stepIndex, history, view };
-  const built = mayAsk && (!own.sure || task.hasDoubt) ? buildRequest({ purpose: 'step', ...about }) : null;
+  const asks = mayAsk && (!own.sure || task.hasDoubt);
+  const built = asks && buildRequest({ purpose: 'step', ...about, suspects: suspectNodeIds(view, ownWordsOf(task)) });
   if (!built) return ownAdvice(own, snapshot);
   task.modelQuestion = { view, stepIndex, drops: drops + 1 };
   turn.enter({ name: 'consulting', plan: own, snapshot, built });

@@ -1,0 +1,3 @@
+import { testGoalsIn } from './goal-suite.ts';
+
+testGoalsIn('hi');
