@@ -115,6 +115,19 @@ describe('show', () => {
     expect(readFileSync(out).toString('latin1', 1, 4)).toBe('PNG');
   });
 
+  it.each(['little', 'big'])('pauses on a payment app under the status bar, in %s-endian UTF-16', (order) => {
+    const file = join(folder, 'windows.xml');
+    const bytes = Buffer.from(
+      `\ufeff* daemon started successfully\r\n<hierarchy>
+        <node package="com.android.systemui" text="Battery" clickable="true" bounds="[0,0][1080,80]" />
+        <node package="com.phonepe.app" text="Battery" clickable="true" bounds="[0,80][1080,2400]" />
+      </hierarchy>`,
+      'utf16le',
+    );
+    writeFileSync(file, order === 'big' ? bytes.swap16() : bytes);
+    expect(show(file, join(folder, 'paused.png')).stdout).toContain('step: pause');
+  });
+
   it('names a bad file and writes nothing', () => {
     const [file, out] = [join(folder, 'bad.xml'), join(folder, 'bad.png')];
     writeFileSync(file, '<hierarchy><node>');

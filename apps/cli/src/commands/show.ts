@@ -6,6 +6,7 @@ import {
   checkScreen,
   detectLanguage,
   MAX_SCREEN_FILE_CHARACTERS,
+  PAYMENT_PACKAGES,
   type Phrase,
   parseScreenFile,
   ScreenFileError,
@@ -32,11 +33,17 @@ const printable = (text: string): string => text.replace(/[\p{Cc}\u202a-\u202e\u
 const pathOf = (file: string): string =>
   resolve((process.env.npm_lifecycle_event === 'guide' && process.env.INIT_CWD) || '.', file);
 
+/** PowerShell's `>` writes UTF-16, with a byte order mark. */
+function decode(bytes: Buffer): string {
+  const encoding = { fffe: 'utf-16le', feff: 'utf-16be' }[bytes.toString('hex', 0, 2)];
+  return new TextDecoder(encoding).decode(bytes);
+}
+
 async function readView(file: string, language: Language): Promise<View> {
   try {
     if ((await stat(file)).size > MAX_SCREEN_FILE_CHARACTERS)
       throw new Error(`larger than ${MAX_SCREEN_FILE_CHARACTERS / 1e6} MB`);
-    return viewOf(parseScreenFile(await readFile(file, 'utf8')));
+    return viewOf(parseScreenFile(decode(await readFile(file)), PAYMENT_PACKAGES));
   } catch (error) {
     throw new Error(`${file}: ${error instanceof ScreenFileError ? error.phrase[language] : (error as Error).message}`);
   }

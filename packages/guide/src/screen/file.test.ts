@@ -2,6 +2,7 @@ import fc from 'fast-check';
 import { describe, expect, it } from 'vitest';
 import { parseScreenFile, ScreenFileError } from './file.ts';
 import { anyScreen } from './testing.ts';
+import { viewOf } from './view.ts';
 
 const DUMP = `<?xml version='1.0' encoding='UTF-8' standalone='yes' ?>
 <hierarchy rotation="0">
@@ -27,9 +28,39 @@ describe('parseScreenFile', () => {
   it.each([
     ['a BOM', `\ufeff${DUMP}`],
     ['CRLF', DUMP.replaceAll('\n', '\r\n')],
+    ["adb's opening lines", `* daemon started successfully\nUI hierchary dumped to: /dev/tty\n${DUMP}`],
     ["the tool's closing line", `${DUMP}UI hierchary dumped to: /dev/tty\n`],
   ])('reads the same with %s', (_, text) => {
     expect(parseScreenFile(text)).toEqual(parseScreenFile(DUMP));
+  });
+
+  const windowOf = (name: string, bounds: string, inside = ''): string =>
+    `<node package="${name}" text="${name}" bounds="${bounds}">${inside}</node>`;
+  const BAR = windowOf('com.android.systemui', '[0,0][1080,80]');
+  const KEYS = windowOf('com.example.inputmethod', '[0,0][1080,2400]');
+  const SHOP = windowOf('org.shop', '[0,0][1080,2300]');
+  const SHEET = windowOf('org.pay', '[0,1500][1080,2300]');
+
+  it.each([
+    [BAR + KEYS + SHOP, [], 'org.shop', ['org.shop']],
+    [windowOf('com.android.systemui', '[0,0][1080,2400]', SHOP), [], 'org.shop', ['org.shop']],
+    [BAR + SHEET + SHOP, [], 'org.shop', ['org.pay', 'org.shop']],
+    [BAR + SHOP + SHEET, ['org.pay'], 'org.pay', ['org.shop', 'org.pay']],
+    [BAR, [], 'com.android.systemui', ['com.android.systemui']],
+  ])('finds the app among several windows (%#)', (windows, guarded, packageName, texts) => {
+    expect(parseScreenFile(`<hierarchy>${windows}</hierarchy>`, guarded)).toMatchObject({
+      packageName,
+      nodes: texts.map((text) => ({ text, parentId: null })),
+    });
+  });
+
+  it('hides what Appium says is not displayed', () => {
+    const button = (text: string, displayed: boolean, top: number): string =>
+      `<android.widget.Button class="android.widget.Button" text="${text}" clickable="true" displayed="${displayed}" bounds="[0,${top}][500,${top + 200}]" />`;
+    const { controls } = viewOf(
+      parseScreenFile(`<hierarchy>${button('Old', false, 0) + button('New', true, 300)}</hierarchy>`),
+    );
+    expect(controls.filter(({ hidden }) => !hidden).map(({ label }) => label)).toEqual(['New']);
   });
 
   it('reads a JSON screen, alone or under "screen"', () => {
