@@ -22,6 +22,8 @@ services:
 
   database:
     image: postgres:17
+    # A log file that is kept for reuse keeps its deleted rows too.
+    command: postgres -c wal_recycle=off
     environment:
       POSTGRES_PASSWORD: ${POSTGRES_PASSWORD}
     volumes: ["database:/var/lib/postgresql/data"]

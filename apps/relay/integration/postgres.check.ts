@@ -80,6 +80,19 @@ test('a database that crashes under writes loses nothing, and the relay recovers
   expect((await relay.post(PATHS.plan, stepRequest(), token)).status).toBe(200);
 });
 
+test('a database that answers but cannot store anything is not ready', async () => {
+  const url = await newDatabase();
+  const relay = await run(settingsFor(url));
+  const admin = new pg.Client(url);
+  await admin.connect();
+  onTestFinished(() => admin.end());
+  await admin.query(`create function refuse() returns event_trigger language plpgsql as $$ begin raise disk_full; end $$;
+    create event trigger no_room on ddl_command_start execute function refuse()`);
+  expect((await relay.get('/ready')).body.code).toBe('database_unavailable');
+  await admin.query('drop event trigger no_room');
+  expect((await relay.get('/ready')).status).toBe(200);
+});
+
 test('a deletion that hangs on the database is reported, does nothing by halves, and can be repeated', async () => {
   const url = await newDatabase();
   const relay = await run({ ...settingsFor(url), DATABASE_CONNECTIONS: '1' });

@@ -12,7 +12,11 @@ function project(name: string, include: string[], globalSetup: string[] = []): T
 export default defineConfig({
   test: {
     projects: [
-      project('postgres', ['src/**/*.test.ts', 'integration/postgres.check.ts'], ['integration/postgres.setup.ts']),
+      project(
+        'postgres',
+        ['src/**/*.test.ts', 'integration/{postgres,pgbouncer}.check.ts'],
+        ['integration/postgres.setup.ts'],
+      ),
       project('kannel', ['integration/kannel.check.ts']),
       project('model', ['integration/model.check.ts']),
     ],

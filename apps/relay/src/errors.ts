@@ -12,7 +12,7 @@ const MESSAGES: Record<ErrorCode, string> = {
   too_large: 'The request is too large.',
   too_many_codes: 'Too many codes were sent to this number. Try again later.',
   too_many_guesses: 'Too many codes were tried for this number. Try again later.',
-  too_many_setups: 'Too many setups were sent, or are waiting for this number.',
+  too_many_setups: 'You sent too many setups, or too many of yours are waiting.',
   too_many_requests: 'Too many requests. Try again later.',
   model_busy: 'The model is busy. Try once more.',
   internal: 'The relay failed. Try again.',
@@ -20,7 +20,7 @@ const MESSAGES: Record<ErrorCode, string> = {
   model_malformed: 'The model gave an answer that cannot be used.',
   model_failed: 'The model did not answer.',
   model_unavailable: 'No model is set, or its budget is used up.',
-  sms_unavailable: 'No more codes can be sent today.',
+  sms_unavailable: 'No more codes can be sent for now.',
   database_unavailable: 'The database is not answering. Try again shortly.',
 };
 

@@ -1,21 +1,13 @@
 import { PATHS, type SentSetup } from '@phone-guide/protocol';
 import { expect, test } from 'vitest';
-import type { Environment } from './settings.ts';
 import { MAIN, spawnRelay } from './testing/child.ts';
-import { forTest, temporaryFolder } from './testing/cleanup.ts';
-import { createDatabase } from './testing/postgres.ts';
-import { atOnce, numbered, setupFor, TEST_SECRET } from './testing/samples.ts';
+import { forTest } from './testing/cleanup.ts';
+import { atOnce, numbered, setupFor } from './testing/samples.ts';
+import { freshStorage } from './testing/storage.ts';
 
 const WRITERS = 4;
 const SETUPS_BEFORE_KILL = 30;
 const SLOW_MACHINE_MS = 180_000;
-
-async function freshStorage(): Promise<Environment> {
-  const server = process.env.TEST_POSTGRES_URL;
-  return server
-    ? { DATABASE_URL: await createDatabase(server), RELAY_SECRET: TEST_SECRET }
-    : { DATA_DIR: temporaryFolder() };
-}
 
 test('kill -9 during writes loses no acknowledged setup, a paused relay keeps its folder, and each way to stop it works', {
   timeout: SLOW_MACHINE_MS,

@@ -1,6 +1,6 @@
 import { mkdirSync, writeFileSync } from 'node:fs';
 import { join } from 'node:path';
-import { ERROR_STATUS, MAX_BODY_BYTES, PATHS } from '@phone-guide/protocol';
+import { ERROR_STATUS, PATHS } from '@phone-guide/protocol';
 import { sql } from 'drizzle-orm';
 import { expect, test } from 'vitest';
 import { forTest, temporaryFolder } from './testing/cleanup.ts';
@@ -24,9 +24,9 @@ const { start, database } = useHarness();
 
 test('an outsize body gets a 413, and bad JSON a 400', async () => {
   const relay = await start();
-  const outsize = await relay.post(PATHS.sendCode, { phone: LEARNER, padding: 'x'.repeat(MAX_BODY_BYTES) });
+  const outsize = await relay.post(PATHS.sendCode, { phone: LEARNER, padding: 'x'.repeat(5000) });
   expect(outsize).toMatchObject({ status: 413, body: { code: 'too_large' } });
-  for (const body of ['{"phone":', '', 'null', '[]', '{"__proto__":{}}', '['.repeat(100_000)]) {
+  for (const body of ['{"phone":', '', 'null', '[]', '{"__proto__":{}}', '['.repeat(4000)]) {
     expect(await relay.post(PATHS.sendCode, body)).toMatchObject({ status: 400, body: { code: 'bad_request' } });
   }
   expect((await relay.post(PATHS.sendCode, `\ufeff{"phone":"${LEARNER}"}`)).status).toBe(200);
@@ -66,6 +66,10 @@ test('metrics count latency, tokens and SMS, for the holder of their token alone
       'relay_model_calls 0',
     ]),
   );
+});
+
+test("an idle connection is kept for longer than Caddy's two minutes", async () => {
+  expect((await (await start()).get('/health')).headers.get('keep-alive')).toBe('timeout=130');
 });
 
 test('only the listed origins may call from a browser', async () => {

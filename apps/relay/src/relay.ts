@@ -11,11 +11,13 @@ import { sweep } from './database/sweep.ts';
 import type { Database } from './database/types.ts';
 import { kindOf, RelayError } from './errors.ts';
 import { familyRoutes } from './family/routes.ts';
+import { limitBytesInFlight } from './http/allowance.ts';
 import { type Api, describeRoutes } from './http/api.ts';
 import { drainOnClose } from './http/drain.ts';
 import { createErrorHandler } from './http/errors.ts';
 import { createLogger } from './http/logger.ts';
 import { observeRequests, operationRoutes } from './http/operations.ts';
+import { warnOfUntrustedProxy } from './http/proxy.ts';
 import { createLimiter } from './limiter.ts';
 import { createMetrics } from './metrics.ts';
 import { modelRoutes } from './model/routes.ts';
@@ -27,6 +29,8 @@ import { Upstream } from './upstream.ts';
 
 /** Enough for the largest body on a slow mobile link. */
 const REQUEST_TIMEOUT_MS = MINUTE_MS;
+/** Longer than Caddy's two minutes. A proxy that reuses a connection just as the relay closes it answers 502. */
+const KEEP_ALIVE_MS = 130_000;
 const SWEEP_INTERVAL_MS = MINUTE_MS;
 const TIDY_INTERVAL_MS = 15 * MINUTE_MS;
 
@@ -55,8 +59,9 @@ function registerRoutes(app: FastifyInstance, services: Services): void {
     });
     api.register(async (signedIn: Api) => {
       requireToken(signedIn, authStore);
+      const hold = limitBytesInFlight(signedIn);
       accountRoutes(signedIn, authStore);
-      familyRoutes(signedIn, services);
+      familyRoutes(signedIn, services, hold);
       modelRoutes(signedIn, services);
     });
   });
@@ -69,6 +74,7 @@ function createServer(services: Services, log: (line: string) => void): FastifyI
     logController: new LogController({ disableRequestLogging: true }),
     bodyLimit: MAX_BODY_BYTES,
     requestTimeout: REQUEST_TIMEOUT_MS,
+    keepAliveTimeout: KEEP_ALIVE_MS,
     trustProxy: services.settings.TRUSTED_PROXIES ?? false,
     frameworkErrors: handleError,
     forceCloseConnections: true,
@@ -84,11 +90,12 @@ export async function buildRelay(settings: Settings, options: RelayOptions = {})
   const { webRoot, print = console.log, log = (line) => process.stderr.write(line) } = options;
   const database = options.database ?? (await openDatabase(settings));
   const digest = createDigest(settings);
-  const spend = createLimiter(database.db, digest);
+  const spend = createLimiter(database, digest);
   const services = { settings, database, digest, spend, print, upstream: new Upstream(), metrics: createMetrics() };
 
   const app = createServer(services, log);
   observeRequests(app, services);
+  warnOfUntrustedProxy(app);
   if (settings.CORS_ORIGINS) app.register(cors, { origin: settings.CORS_ORIGINS, methods: ['GET', 'POST', 'DELETE'] });
   app.register(swagger, {
     transform: jsonSchemaTransform,
@@ -103,11 +110,13 @@ export async function buildRelay(settings: Settings, options: RelayOptions = {})
 
   const repeat = (name: string, job: () => Promise<void>, intervalMs: number): NodeJS.Timeout =>
     setInterval(() => {
-      job().catch((error: unknown) => app.log.warn({ reason: kindOf(error) }, `${name} failed`));
+      job().catch((error: unknown) =>
+        app.log.warn({ reason: error instanceof RelayError ? error.reason : kindOf(error) }, `${name} failed`),
+      );
     }, intervalMs).unref();
   const timers = [
     repeat('sweep', () => sweep(database.db), SWEEP_INTERVAL_MS),
-    repeat('tidy', async () => database.tidy?.(), TIDY_INTERVAL_MS),
+    repeat('tidy', database.tidy, TIDY_INTERVAL_MS),
   ];
   app.addHook('onClose', async () => {
     for (const timer of timers) clearInterval(timer);

@@ -1,5 +1,9 @@
+import { execFileSync } from 'node:child_process';
+import { readFileSync } from 'node:fs';
+import { join } from 'node:path';
 import { expect, test } from 'vitest';
 import { readSettings } from './index.ts';
+import { temporaryFolder } from './testing/cleanup.ts';
 import { msg91At, TEST_SECRET } from './testing/samples.ts';
 
 test('with nothing set, or only empty values, the relay stays on loopback', () => {
@@ -22,6 +26,8 @@ test.each([
   [{ MODEL_PROVIDER: 'anthropic' }, 'MODEL_KEY is required'],
   [{ MODEL_PROVIDER: 'openai', MODEL_URL: 'localhost:8000' }, 'MODEL_URL must be an address'],
   [{ DATABASE_URL: 'postgres://db.example/relay' }, 'RELAY_SECRET is required'],
+  [{ DATABASE_URL: 'postgres://postgres:# openssl rand -hex 16@database/postgres' }, 'DATABASE_URL must hold no #'],
+  [{ MODEL_PROVIDER: 'anthropic', MODEL_KEY: 'key', MODEL_EFFORT: 'minimal' }, 'MODEL_EFFORT must be none, low'],
   [{ TRUSTED_PROXIES: 'true' }, 'TRUSTED_PROXIES must list addresses'],
   [{ TRUSTED_PROXIES: 'loopback, 0.0.0.0/0' }, 'and no /0'],
   [{ TRUSTED_PROXIES: '1' }, 'TRUSTED_PROXIES must list addresses'],
@@ -34,4 +40,13 @@ test('every problem is listed at once, without its value', () => {
     readSettings({ RELAY_SECRET: 'hunter2', DATABASE_URL: 'mysql://hunter2', MODEL_KEY: 'hunter2' });
   expect(read).toThrow(/DATABASE_URL.*RELAY_SECRET.*MODEL_KEY/s);
   expect(read).not.toThrow('hunter2');
+});
+
+test("the manual's .env has a fresh password and secret, and no comment to be taken for one", () => {
+  const manual = readFileSync(new URL('../../../docs/relay.md', import.meta.url), 'utf8');
+  const cwd = temporaryFolder();
+  execFileSync('sh', ['-c', /^cat > \.env.*?^END$/ms.exec(manual)?.[0] ?? ''], { cwd });
+  expect(readFileSync(join(cwd, '.env'), 'utf8')).toMatch(
+    /^DOMAIN=\S+\nPOSTGRES_PASSWORD=[\da-f]{32}\nRELAY_SECRET=[\da-f]{64}\n$/,
+  );
 });

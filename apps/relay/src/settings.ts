@@ -25,7 +25,11 @@ const generalSchema = z.object({
   HOST: text.default('127.0.0.1'),
   PORT: z.coerce.number('must be a number from 0 to 65535').int().min(0).max(65_535).default(8080),
   DATA_DIR: text.default('.data').transform((path) => resolve(path)),
-  DATABASE_URL: text.regex(/^postgres(ql)?:\/\//, 'must start with postgres://').optional(),
+  DATABASE_URL: text
+    .regex(/^postgres(ql)?:\/\//, 'must start with postgres://')
+    // Compose takes the comment after a blank value in .env for the value.
+    .regex(/^[^#]*$/, 'must hold no #: write it as %23, and look for a comment in place of the password')
+    .optional(),
   DATABASE_CONNECTIONS: count.default(10),
   RELAY_SECRET: text.min(MIN_SECRET_CHARACTERS, `must have ${MIN_SECRET_CHARACTERS} characters or more`).optional(),
   METRICS_TOKEN: text.optional(),
@@ -34,12 +38,14 @@ const generalSchema = z.object({
     .optional(),
   CORS_ORIGINS: list.optional(),
   LOG_LEVEL: z.enum(['debug', 'info', 'warn', 'error', 'silent']).default('warn'),
-  CODES_PER_ADDRESS_HOUR: count.default(300),
+  CODES_PER_ADDRESS_HOUR: count.optional(),
   SMS_PER_DAY: count.default(10_000),
-  STEPS_PER_LEARNER_DAY: count.default(200),
+  STEPS_PER_LEARNER_DAY: count.default(600),
   STEPS_PER_DAY: count.default(100_000),
   // The phone gives up on a step at 20 s.
   MODEL_TIMEOUT_MS: count.default(18_000),
+  // Thinking counts towards it. A model writes about this much before the timeout.
+  MODEL_MAX_TOKENS: count.default(4000),
   SMS_TIMEOUT_MS: count.default(8000),
 });
 
@@ -71,6 +77,7 @@ const smsSchema = z.discriminatedUnion(
   'must be kannel or msg91',
 );
 
+const effort = z.enum(['none', 'minimal', 'low', 'medium', 'high'], 'must be none, minimal, low, medium or high');
 const withoutProvider = z.undefined('needs MODEL_PROVIDER: anthropic or openai').optional();
 
 // The relay has names of its own, so that a key that happens to be in the shell never sends screens anywhere.
@@ -83,21 +90,23 @@ const modelSchema = z.discriminatedUnion(
       MODEL_URL: baseAddress.default('https://api.anthropic.com/v1'),
       MODEL_KEY: text,
       MODEL_NAME: text.default('claude-haiku-5-5'),
+      MODEL_EFFORT: effort.exclude(['minimal'], 'must be none, low, medium or high').optional(),
     }),
     z.object({
       MODEL_PROVIDER: z.literal('openai'),
       MODEL_URL: baseAddress,
       MODEL_KEY: text.optional(),
       MODEL_NAME: text,
+      MODEL_EFFORT: effort.optional(),
     }),
   ],
   'must be anthropic or openai',
 );
 
 export type SmsSettings = z.infer<typeof smsSchema>;
-export type ModelSettings = Extract<z.infer<typeof modelSchema>, { MODEL_PROVIDER: string }>;
 const settingsSchema = generalSchema.and(smsSchema).and(modelSchema);
 export type Settings = z.infer<typeof settingsSchema>;
+export type ModelSettings<Provider> = Extract<Settings, { MODEL_PROVIDER: Provider }>;
 
 function isLoopback(host: string): boolean {
   return host === 'localhost' || (ipaddr.isValid(host) && ipaddr.process(host).range() === 'loopback');

@@ -1,6 +1,12 @@
 import { Agent, type Dispatcher } from 'undici';
+import { kindOf } from './errors.ts';
 
 const MAX_REPLY_BYTES = 1024 * 1024;
+const NO_CONNECTION =
+  /^(?:ECONNREFUSED|ENOTFOUND|EAI_AGAIN|E(?:HOST|NET)UNREACH|UND_ERR_CONNECT_TIMEOUT)$|CERT|SIGNATURE/;
+
+/** A proxy gave up waiting, and the server behind it may have gone on. */
+export const GATEWAY_TIMEOUT = 504;
 
 export interface Call {
   url: string;
@@ -11,6 +17,7 @@ export interface Call {
 
 export interface Answer {
   status: number;
+  headers: Dispatcher.ResponseData['headers'];
   text: string;
 }
 
@@ -27,13 +34,16 @@ export class Upstream {
       options.body = JSON.stringify(body);
     }
     const response = await this.#agent.request(options);
-    return { status: response.statusCode, text: await response.body.text() };
+    return { status: response.statusCode, headers: response.headers, text: await response.body.text() };
   }
 
   close(): Promise<void> {
     return this.#agent.destroy();
   }
 }
+
+/** Whether a failed call surely never arrived. After any other failure the work may have been done, and billed. */
+export const neverArrived = (error: unknown): boolean => NO_CONNECTION.test(kindOf(error));
 
 /** Undefined for text that is not JSON, such as a proxy's error page. */
 export function jsonOf(text: string): unknown {

@@ -19,7 +19,7 @@ export const PATHS = {
   understand: '/understand',
   /** POST `sendSetupRequestSchema` → `sentSetupSchema`; GET → `sentSetupsReplySchema` */
   setups: '/family/setups',
-  /** GET → `inboxReplySchema` */
+  /** GET `inboxQuerySchema` → `inboxReplySchema` */
   inbox: '/family/inbox',
   /** POST `setupIdRequestSchema`, once the phone has saved the setup. Safe to repeat. */
   confirmSetup: '/family/inbox/confirm',
@@ -31,6 +31,9 @@ export const PATHS = {
   unblock: '/family/inbox/unblock',
 } as const;
 
+/** Served beside the web app. */
+export const NOTIFICATION_WORKER_PATH = '/notification-worker.js';
+
 export const statusReplySchema = z.object({
   /** Whether `/plan` and `/understand` have a model behind them. */
   model: z.boolean(),
@@ -40,3 +43,5 @@ export type StatusReply = z.infer<typeof statusReplySchema>;
 
 /** A larger request gets `too_large`. */
 export const MAX_BODY_BYTES = 256 * 1024;
+/** Room for the fullest setup, even with each character written as an escape. */
+export const MAX_SETUP_BYTES = 4 * 1024 * 1024;

@@ -16,17 +16,17 @@ export const ERROR_STATUS = {
   too_many_guesses: 429,
   too_many_setups: 429,
   too_many_requests: 429,
-  /** The model's provider answered 429 or 529. One retry is worthwhile. */
+  /** The model's provider is overloaded. One retry is worthwhile, after `retryAfterSeconds` if that is given. */
   model_busy: 429,
   internal: 500,
   sms_failed: 502,
   /** The model's reply broke the schema. One re-plan is worthwhile. */
   model_malformed: 502,
-  /** The model could not be reached, failed or took too long. */
+  /** The model could not be reached, took too long, refused or ran out of room. The same request will not do better. */
   model_failed: 502,
-  /** No model is set, its key is refused, or a budget or spend limit is used up. Do not retry. */
+  /** No model is set or its provider refuses the account. With `retryAfterSeconds`, a budget of the relay's ran out. */
   model_unavailable: 503,
-  /** The day's spending cap on SMS is reached. */
+  /** The hour's or the day's spending cap on SMS is reached. */
   sms_unavailable: 503,
   database_unavailable: 503,
 } as const;
@@ -37,6 +37,8 @@ export const errorReplySchema = z.object({
   /** English, for developers. It never repeats the request. */
   message: z.string(),
   retryAfterSeconds: z.int().optional(),
+  /** With `sms_failed`, when the gateway was only slow: the SMS may still arrive, and its code works for this long. */
+  expiresInSeconds: z.int().optional(),
   /** With `wrong_code`. */
   triesLeft: z.int().optional(),
   /** With `bad_request` and `invalid_phone`, for example `{ path: 'reminders.0.label', problem: 'has_link' }`. */

@@ -61,8 +61,15 @@ export const receivedSetupSchema = setupContentSchema.extend({
 });
 export type ReceivedSetup = z.infer<typeof receivedSetupSchema>;
 
+export const inboxQuerySchema = z.object({ from: z.coerce.number().int().min(0).default(0) });
+
 /** Oldest first. A setup is listed until it is confirmed, declined or expired, or its sender is blocked. */
-export const inboxReplySchema = z.object({ setups: z.array(receivedSetupSchema), blocked: z.array(e164Schema) });
+export const inboxReplySchema = z.object({
+  setups: z.array(receivedSetupSchema),
+  blocked: z.array(e164Schema),
+  /** Given when more are waiting than fit one reply. Ask again with it as `from`. */
+  next: z.int().optional(),
+});
 export type InboxReply = z.infer<typeof inboxReplySchema>;
 
 export const setupIdRequestSchema = z.object({ id: z.uuid() });

@@ -5,6 +5,7 @@ export const MAX_SNAPSHOT_NODES = 300;
 export const MAX_SNAPSHOT_TEXT_BYTES = 8192;
 export const MAX_GOAL_CHARACTERS = 1000;
 export const MAX_UNDERSTOOD_CHARACTERS = 200;
+export const MAX_SAY_CHARACTERS = 400;
 export const MAX_ADD_ONS = 20;
 export const MAX_SENT_STEPS = 12;
 
@@ -48,10 +49,19 @@ export const planReplySchema = z.object({
   /** What to type. */
   text: z.string().max(200).nullable(),
   direction: directionSchema.nullable(),
-  say: z.string().max(400),
+  /** The answer to `explain`. The model is not asked for it in a step, which the phone words itself. */
+  say: z.string().max(MAX_SAY_CHARACTERS),
   done: z.boolean(),
   riskScore: z.number().min(0).max(1),
-  riskReason: z.string().max(400),
+  /** Like `planName`, it is not asked of the model, and may be empty. */
+  riskReason: z.string().max(MAX_SAY_CHARACTERS),
   reminder: z.object({ planName: z.string().max(100), validityDays: z.int().min(1).max(3660) }).nullable(),
 });
 export type PlanReply = z.infer<typeof planReplySchema>;
+
+const { reminder } = planReplySchema.shape;
+
+/** What the model is asked to write for a step: only what the phone reads. */
+export const modelStepSchema = planReplySchema
+  .omit({ say: true, riskReason: true })
+  .extend({ reminder: reminder.unwrap().omit({ planName: true }).nullable() });

@@ -24,12 +24,15 @@ import {
 import axios, { type AxiosInstance, type AxiosRequestConfig } from 'axios';
 import axiosRetry, { exponentialDelay } from 'axios-retry';
 import { z } from 'zod';
-import { relayErrorOf } from './error.ts';
+import { type RelayError, type RelayProblem, relayErrorOf } from './error.ts';
 
 const TIMEOUT_MS = 20_000;
 const RETRIES = 2;
 /** The first retry waits twice this, and the second four times. */
 const BACKOFF_MS = 300;
+const PASSING_PROBLEMS: RelayProblem[] = ['unreachable', 'relay_down', 'database_unavailable'];
+/** Bounds what strangers can make a phone download. The relay lists known senders and small setups first. */
+const MAX_INBOX_PAGES = 6;
 
 const ONCE: AxiosRequestConfig = { 'axios-retry': { retries: 0 } };
 /** The empty body of a 204. A Wi-Fi login page that answers 200 must not pass for a deletion. */
@@ -48,6 +51,17 @@ export interface SignedInRelay {
   deleteAccount(): Promise<unknown>;
 }
 
+async function wholeInbox(pageAt: (from?: number) => Promise<InboxReply>): Promise<InboxReply> {
+  let { setups, blocked, next } = await pageAt();
+  for (let pages = 1; next !== undefined && pages < MAX_INBOX_PAGES; pages++) {
+    const page = await pageAt(next);
+    // A setup that arrives meanwhile can push another onto the next page too.
+    setups = [...setups.filter(({ id }) => !page.setups.some((again) => again.id === id)), ...page.setups];
+    next = page.next;
+  }
+  return { setups: setups.sort((a, b) => Date.parse(a.createdAt) - Date.parse(b.createdAt)), blocked };
+}
+
 export class RelayClient {
   private readonly http: AxiosInstance;
 
@@ -56,7 +70,7 @@ export class RelayClient {
     axiosRetry(this.http, {
       retries: RETRIES,
       retryDelay: (count) => exponentialDelay(count, undefined, backoffMs),
-      retryCondition: (error) => ['unreachable', 'database_unavailable'].includes(relayErrorOf(error).problem),
+      retryCondition: (error) => PASSING_PROBLEMS.includes(relayErrorOf(error).problem),
     });
   }
 
@@ -64,8 +78,13 @@ export class RelayClient {
     return this.call(statusReplySchema, { url: PATHS.status });
   }
 
+  /** An SMS that is only slow counts as sent, or the learner would never reach the place to type its code. */
   sendCode(data: SendCodeRequest): Promise<SendCodeReply> {
-    return this.call(sendCodeReplySchema, { method: 'post', url: PATHS.sendCode, data });
+    return this.call(sendCodeReplySchema, { method: 'post', url: PATHS.sendCode, data }).catch((error: RelayError) => {
+      const { expiresInSeconds } = error.details;
+      if (expiresInSeconds === undefined) throw error;
+      return { delivery: 'sms', expiresInSeconds };
+    });
   }
 
   /** Never retried, because each attempt uses up one of the code's tries. */
@@ -84,7 +103,7 @@ export class RelayClient {
       understand: (data, signal) => call(understandReplySchema, { ...ask, url: PATHS.understand, data, signal }),
       sendSetup: (data) => call(sentSetupSchema, { method: 'post', url: PATHS.setups, data }),
       sentSetups: async () => (await call(sentSetupsReplySchema, { url: PATHS.setups })).setups,
-      inbox: () => call(inboxReplySchema, { url: PATHS.inbox }),
+      inbox: () => wholeInbox((from) => call(inboxReplySchema, { url: PATHS.inbox, params: { from } })),
       answerSetup: (id, answer) => post(PATHS[answer], { id }),
       answerSender: (phone, answer) => post(PATHS[answer], { phone }),
       signOut: () => post(PATHS.signOut, {}),

@@ -14,6 +14,8 @@ it.each([
   ['unavailable', refusal(401, 'unauthorized')],
   ['failed', refusal(503, 'database_unavailable')],
   ['failed', { body: '<html>Log in to the Wi-Fi</html>' }],
+  ['busy', { status: 502, body: '' }],
+  ['failed', refusal(502, 'model_failed')],
   ['offline', { drop: true }],
 ])('gives %s for %j, and leaves retrying to the session', async (kind, answer) => {
   const server = await startMockServer(() => answer);
@@ -21,6 +23,16 @@ it.each([
   const relay = new RelayClient(server.url, 0).withToken('token');
   expect(await cloudOf(() => relay).plan(REQUEST, signal)).toEqual({ kind });
   expect(server.calls).toHaveLength(1);
+});
+
+it.each([
+  ['busy', 429, 'model_busy'],
+  ['budget', 503, 'model_unavailable'],
+])("gives %s with the relay's wait", async (kind, status, code) => {
+  const server = await startMockServer(() => ({ status, body: { code, message: '', retryAfterSeconds: 7 } }));
+  onTestFinished(server.close);
+  const relay = new RelayClient(server.url, 0).withToken('token');
+  expect(await cloudOf(() => relay).plan(REQUEST, signal)).toEqual({ kind, retryAfterMs: 7000 });
 });
 
 it('is unavailable without a sign-in', async () => {

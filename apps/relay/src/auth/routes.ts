@@ -11,6 +11,9 @@ import { type Api, bearerOf, describeRoutes, NO_CONTENT } from '../http/api.ts';
 import type { SignIn } from './sign-in.ts';
 import type { AuthStore, Caller } from './store.ts';
 
+/** Anybody can open these routes and then send slowly, so they hold next to nothing. */
+const MAX_SIGN_IN_BYTES = 4096;
+
 declare module 'fastify' {
   interface FastifyRequest {
     /** Set on the routes of a scope that called `requireToken`. */
@@ -21,19 +24,23 @@ declare module 'fastify' {
 export function signInRoutes(api: Api, signIn: SignIn): void {
   api.post(
     PATHS.sendCode,
-    { schema: { summary: 'Send a sign-in code', body: sendCodeRequestSchema, response: { 200: sendCodeReplySchema } } },
+    {
+      bodyLimit: MAX_SIGN_IN_BYTES,
+      schema: { summary: 'Send a sign-in code', body: sendCodeRequestSchema, response: { 200: sendCodeReplySchema } },
+    },
     ({ body, ip }) => signIn.sendCode(body.phone, body.language, ip),
   );
   api.post(
     PATHS.verifyCode,
     {
+      bodyLimit: MAX_SIGN_IN_BYTES,
       schema: {
         summary: 'Trade a code for a token',
         body: verifyCodeRequestSchema,
         response: { 200: verifyCodeReplySchema },
       },
     },
-    ({ body }) => signIn.verifyCode(body.phone, body.code),
+    ({ body, ip }) => signIn.verifyCode(body.phone, body.code, ip),
   );
 }
 

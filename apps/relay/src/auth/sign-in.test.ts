@@ -149,6 +149,18 @@ describe('the limit per address', () => {
     expect(await statusesFrom(relay, ['192.0.2.1', '192.0.2.2'])).toEqual([200, 429]);
   });
 
+  test.each([
+    [undefined, 1],
+    ['198.51.100.1', 1],
+    ['loopback', 0],
+  ])('with TRUSTED_PROXIES=%s, a proxy is warned of %i times', async (TRUSTED_PROXIES, times) => {
+    const relay = await start({ TRUSTED_PROXIES, LOG_LEVEL: 'warn' });
+    await send(relay);
+    expect(relay.logs).toEqual([]);
+    await statusesFrom(relay, ['192.0.2.1', '192.0.2.2']);
+    expect(relay.logs).toEqual(Array(times).fill(expect.stringContaining('not in TRUSTED_PROXIES')));
+  });
+
   test('takes only the hop that a trusted proxy saw, and an IPv6 /64 as one', async () => {
     const relay = await start({ CODES_PER_ADDRESS_HOUR: '1', TRUSTED_PROXIES: 'loopback' });
     const addresses = [
@@ -220,7 +232,7 @@ test.each(GATEWAYS)('a failure at $name is reported, and costs no try and no ear
   const codeOf = (call: number): string => kind.codeIn(gateway.calls.at(call) as MockCall);
   expect((await send(relay)).body.delivery).toBe('sms');
 
-  const broken = [{ drop: true }, { status: 502, body: '<html>' }, { body: '' }, { ...kind.success, delayMs: 60_000 }];
+  const broken = [{ status: 502, body: '<html>' }, { status: 500 }, { status: 503 }];
   for (answer of [...kind.failures, ...broken]) {
     expect(await send(relay)).toMatchObject({ status: 502, body: { code: 'sms_failed' } });
   }
@@ -239,10 +251,35 @@ test('Kannel has taken a message that it queues, or that it answers for at once'
   expect(tally(await atOnce(2, () => send(relay)))).toEqual({ ok: 2 });
 });
 
-test('while the gateway is slow, one address still cannot use up the daily cap', async () => {
-  const gateway = await forTest(startMockServer(() => ({ delayMs: 60_000 })));
-  const relay = await start({ ...kannelAt(gateway.url), SMS_TIMEOUT_MS: '20', CODES_PER_ADDRESS_HOUR: '1' });
-  expect(tally([await send(relay), await send(relay)])).toEqual({ sms_failed: 1, too_many_requests: 1 });
+test.each([
+  [{ delayMs: 60_000 }, 300],
+  [{ status: 504 }, 300],
+  [{ drop: true }, undefined],
+  [{ status: 202, cut: true }, undefined],
+  [{ body: '' }, undefined],
+])('an SMS that may have gone out (%o) keeps its code, and counts', async (answer, expiresInSeconds) => {
+  const gateway = await forTest(startMockServer(() => answer));
+  const relay = await start({ ...kannelAt(gateway.url), SMS_TIMEOUT_MS: '1500' });
+  const replies = await atOnce(5, () => send(relay));
+  expect(replies.map(({ body }) => [body.code, body.expiresInSeconds])).toEqual(
+    Array(5).fill(['sms_failed', expiresInSeconds]),
+  );
+  expect((await send(relay)).body.code).toBe('too_many_codes');
+  expect((await verify(relay, /text=(\d{6})/.exec(gateway.calls[0]?.url ?? '')?.[1])).status).toBe(200);
+});
+
+test('a gateway that is not running costs the learner nothing', async () => {
+  const gateway = await startMockServer(() => ({}));
+  await gateway.close();
+  const relay = await start(kannelAt(gateway.url));
+  for (let count = 0; count < 6; count++) expect((await send(relay)).body.code).toBe('sms_failed');
+});
+
+test("MSG91's refusal of this server's address is named in the log", async () => {
+  const gateway = await forTest(startMockServer(() => ({ body: { type: 'error', code: '418', message: 'No.' } })));
+  const relay = await start(msg91At(gateway.url));
+  await send(relay);
+  expect(relay.logs.join('')).toContain("418: list this server's address");
 });
 
 test("MSG91 gets its key, the number and the template of the learner's language", async () => {
@@ -252,6 +289,7 @@ test("MSG91 gets its key, the number and the template of the learner's language"
   expect(gateway.calls).toMatchObject([{ url: '/api/v5/flow/', headers: { authkey: 'msg91-key' } }]);
   expect(JSON.parse(gateway.calls[0]?.body ?? '')).toMatchObject({
     template_id: 'template-hi',
+    realTimeResponse: '1',
     recipients: [{ mobiles: '919000000001', code: expect.stringMatching(/^\d{6}$/) }],
   });
 });

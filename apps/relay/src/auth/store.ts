@@ -19,6 +19,7 @@ export interface Caller {
 }
 
 export interface AuthStore {
+  hasAccount(phone: string): Promise<boolean>;
   /** Gives the code's id. */
   addCode(phone: string, codeHash: string): Promise<string>;
   dropCode(id: string): Promise<void>;
@@ -41,20 +42,20 @@ function lockedCodes(db: Queries, condition: SQL | undefined): SQL {
 }
 
 /** Each step of a sign-in is one prepared statement, atomic by itself. */
-export function createAuthStore({ db, transaction }: Database): AuthStore {
+export function createAuthStore({ db, nameOf, transaction, eraseDeleted }: Database): AuthStore {
   const ofNumber = eq(codes.phone, placeholder('phone'));
   const addCode = db
     .insert(codes)
     .values({ phone: placeholder('phone'), hash: placeholder('codeHash'), expiresAt: time('expiresAt') })
     .returning({ id: codes.id })
-    .prepare('add_code');
+    .prepare(nameOf('add_code'));
 
   const takeTry = db
     .update(codes)
     .set({ tries: sql`${codes.tries} + 1` })
     .where(lockedCodes(db, and(ofNumber, gt(codes.expiresAt, time('now')), lt(codes.tries, TRIES_PER_CODE))))
     .returning({ hash: codes.hash, tries: codes.tries })
-    .prepare('take_try');
+    .prepare(nameOf('take_try'));
 
   const used = db.$with('used').as(db.delete(codes).where(lockedCodes(db, ofNumber)).returning());
   const account = db.$with('account').as(
@@ -71,19 +72,29 @@ export function createAuthStore({ db, transaction }: Database): AuthStore {
     .with(used, account, issued)
     .select({ profileId: account.profileId })
     .from(account)
-    .prepare('redeem');
+    .prepare(nameOf('redeem'));
 
   const findTokens = db
     .select()
     .from(tokens)
     .where(sql`${tokens.hash} = any(${placeholder('hashes')}::text[])`)
-    .prepare('find_tokens');
+    .prepare(nameOf('find_tokens'));
   const findToken = batched(async (hashes: readonly string[]) => {
     const found = new Map((await findTokens.execute({ hashes })).map((token) => [token.hash, token]));
     return hashes.map((tokenHash) => found.get(tokenHash));
   });
 
+  const findAccounts = db
+    .select({ phone: accounts.phone })
+    .from(accounts)
+    .where(sql`${accounts.phone} = any(${placeholder('phones')}::text[])`)
+    .prepare(nameOf('find_accounts'));
+
   return {
+    hasAccount: batched(async (phones: readonly string[]) => {
+      const found = new Set((await findAccounts.execute({ phones })).map(({ phone }) => phone));
+      return phones.map((phone) => found.has(phone));
+    }),
     async addCode(phone, codeHash) {
       const [added] = await addCode.execute({ phone, codeHash, expiresAt: fromNow(CODE_LIFETIME_MS).toISOString() });
       return (added as { id: string }).id;
@@ -113,12 +124,14 @@ export function createAuthStore({ db, transaction }: Database): AuthStore {
     async signOut({ phone, tokenHash }, everywhere) {
       await db.delete(tokens).where(everywhere ? eq(tokens.phone, phone) : eq(tokens.hash, tokenHash));
     },
-    deleteAccount: (phone) =>
-      transaction(async (tx) => {
+    async deleteAccount(phone) {
+      await transaction(async (tx) => {
         await tx.delete(codes).where(lockedCodes(tx, eq(codes.phone, phone)));
         await tx.delete(setups).where(eq(setups.learnerPhone, phone));
         // Its tokens, its blocks and the setups that it sent go with it.
         await tx.delete(accounts).where(eq(accounts.phone, phone));
-      }),
+      });
+      await eraseDeleted?.();
+    },
   };
 }

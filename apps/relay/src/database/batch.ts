@@ -40,3 +40,9 @@ export function batched<Input, Output>(
   });
   return (input) => loader.load(input);
 }
+
+/** Runs one `job` at a time. Those who ask while it runs share the next run. */
+export function shared(job: () => Promise<void>): () => Promise<void> {
+  const join = batched((callers: readonly true[]) => job().then(() => callers.map(() => undefined)));
+  return () => join(true);
+}

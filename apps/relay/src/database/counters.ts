@@ -2,7 +2,7 @@ import { sql } from 'drizzle-orm';
 import { fromNow } from '../time.ts';
 import { batched } from './batch.ts';
 import { counters } from './schema.ts';
-import type { Queries } from './types.ts';
+import type { Connection } from './types.ts';
 
 export interface Window {
   key: string;
@@ -27,7 +27,7 @@ export interface Counters {
 const QUICK_COMMIT = sql`set_config('synchronous_commit', 'off', true)`;
 const USES = sql`unnest(${sql.placeholder('keys')}::text[], ${sql.placeholder('resets')}::timestamptz[]) as uses(key, resets_at)`;
 
-export function createCounters(db: Queries): Counters {
+export function createCounters({ db, nameOf }: Connection): Counters {
   const isOver = sql`${counters.resetsAt} <= ${sql.placeholder('now')}::timestamptz`;
   const increment = db
     .insert(counters)
@@ -46,7 +46,7 @@ export function createCounters(db: Queries): Counters {
       resetsAt: counters.resetsAt,
       commit: QUICK_COMMIT,
     })
-    .prepare('count_uses');
+    .prepare(nameOf('count_uses'));
   const decrement = db
     .update(counters)
     .set({ count: sql`${counters.count} - taken.uses` })
@@ -57,7 +57,7 @@ export function createCounters(db: Queries): Counters {
     )
     .where(sql`${counters.key} = taken.key`)
     .returning({ commit: QUICK_COMMIT })
-    .prepare('take_back_uses');
+    .prepare(nameOf('take_back_uses'));
 
   return {
     add: batched(async (requests: readonly Window[][]) => {

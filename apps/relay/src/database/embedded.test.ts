@@ -1,4 +1,5 @@
 import { fstatSync, fsyncSync, mkdirSync, readdirSync, readFileSync, statSync, writeFileSync } from 'node:fs';
+import { statfs } from 'node:fs/promises';
 import { join } from 'node:path';
 import { expect, test, vi } from 'vitest';
 import { startRelay } from '../index.ts';
@@ -9,6 +10,7 @@ import { MIGRATIONS } from './open.ts';
 import { accounts } from './schema.ts';
 
 vi.mock('node:fs', async (original) => ({ ...(await original<object>()), fsyncSync: vi.fn() }));
+vi.mock('node:fs/promises', { spy: true });
 
 test('a commit syncs the log, and tidying syncs the checkpoint', { timeout: 180_000 }, async () => {
   const folder = temporaryFolder();
@@ -20,8 +22,15 @@ test('a commit syncs the log, and tidying syncs the checkpoint', { timeout: 180_
   await database.db.insert(accounts).values({ phone: LEARNER });
   expect(readdirSync(join(folder, 'postgres', 'pg_wal')).some((name) => isSynced('pg_wal', name))).toBe(true);
   expect(isSynced('global', 'pg_control')).toBe(false);
-  await database.tidy?.();
+  await database.tidy();
   expect(isSynced('global', 'pg_control')).toBe(true);
+});
+
+test('a relay on a full disk is not ready, until there is room again', async () => {
+  const DATA_DIR = temporaryFolder();
+  const { url } = await forTest(startRelay({ DATA_DIR, PORT: '0', LOG_LEVEL: 'silent' }));
+  vi.mocked(statfs).mockResolvedValueOnce({ ...(await statfs(DATA_DIR)), bavail: 0 });
+  expect([(await fetch(`${url}/ready`)).status, (await fetch(`${url}/ready`)).status]).toEqual([503, 200]);
 });
 
 test('a damaged database is named, and left as it is', async () => {

@@ -3,12 +3,15 @@ import { and, desc, eq, getTableColumns, sql } from 'drizzle-orm';
 import { setups } from '../database/schema.ts';
 import type { Queries } from '../database/types.ts';
 import { RelayError } from '../errors.ts';
+import { createLimiter, type Spend } from '../limiter.ts';
 import type { Services } from '../services.ts';
 import { DAY_MS, fromNow } from '../time.ts';
-import { inInboxOf, MAX_WAITING_SETUPS, waitingFor } from './inbox.ts';
+import { contentBytes, isWaiting } from './inbox-page.ts';
 
 const SETUPS_PER_SENDER_DAY = 20;
-const MAX_WAITING_FROM_ONE_SENDER = 5;
+const MAX_WAITING_FOR_ONE_LEARNER = 5;
+/** Bounds the disk that one sender can take. */
+const MAX_WAITING_BYTES = 16 * 1024 * 1024;
 const MAX_LISTED_SETUPS = 200;
 
 const { content: _content, ...SUMMARY } = getTableColumns(setups);
@@ -32,29 +35,52 @@ async function findEarlier(db: Queries, { id, fingerprint }: Summary): Promise<S
   return earlier;
 }
 
-/** Gives the earlier setup when a parallel retry stored it first. */
-async function store(tx: Queries, setup: Summary, content: string): Promise<Summary | undefined> {
-  const { helperPhone, learnerPhone } = setup;
-  // Senders to one learner take turns, so that the counts below hold across copies of the relay.
-  await tx.execute(sql`select pg_advisory_xact_lock(hashtextextended(${learnerPhone}, 0))`);
+/** Every limit is the sender's own, so that strangers cannot shut a learner's family out. */
+async function checkLimits(
+  tx: Queries,
+  spend: Spend,
+  { helperPhone, learnerPhone }: Summary,
+  content: string,
+): Promise<void> {
+  const waiting = await tx
+    .select({ to: setups.learnerPhone, bytes: contentBytes })
+    .from(setups)
+    .where(and(eq(setups.helperPhone, helperPhone), isWaiting()));
+  const toLearner = waiting.filter(({ to }) => to === learnerPhone).length;
+  const allBytes = waiting.reduce((sum, { bytes }) => sum + bytes, Buffer.byteLength(content));
+  if (toLearner >= MAX_WAITING_FOR_ONE_LEARNER || allBytes > MAX_WAITING_BYTES) throw new RelayError('too_many_setups');
+  await spend([
+    {
+      name: 'setups-day',
+      subject: helperPhone,
+      max: SETUPS_PER_SENDER_DAY,
+      windowMs: DAY_MS,
+      refusal: 'too_many_setups',
+    },
+  ]);
+}
+
+/** Gives the earlier setup when this is a retry. */
+async function store(tx: Queries, spend: Spend, setup: Summary, content: string): Promise<Summary> {
+  // A sender's requests take turns, even across copies of the relay, so that a retry is seen before it is counted.
+  await tx.execute(sql`select pg_advisory_xact_lock(hashtextextended(${setup.helperPhone}, 0))`);
   const earlier = await findEarlier(tx, setup);
   if (earlier) return earlier;
-  const fromSender = await tx.$count(setups, and(waitingFor(learnerPhone), eq(setups.helperPhone, helperPhone)));
-  const fromAll = await tx.$count(setups, inInboxOf(tx, learnerPhone));
-  if (fromSender >= MAX_WAITING_FROM_ONE_SENDER || fromAll >= MAX_WAITING_SETUPS)
-    throw new RelayError('too_many_setups');
+  await checkLimits(tx, spend, setup, content);
+  // Counting has told this transaction not to wait for the disk, but a setup must.
+  await tx.execute(sql`set local synchronous_commit to default`);
   const added = await tx
     .insert(setups)
     .values({ ...setup, content })
     .onConflictDoNothing()
     .returning({ id: setups.id });
   if (added.length === 0) throw new RelayError('conflict');
-  return undefined;
+  return setup;
 }
 
 /** It never looks at the learner's account, so its answer cannot tell whether there is one. */
 export async function sendSetup(
-  { database, digest, spend }: Services,
+  { database, digest }: Services,
   helperPhone: string,
   { id, learnerPhone, ...content }: SetupContent & { id: string; learnerPhone: string },
 ): Promise<SentSetup> {
@@ -70,26 +96,10 @@ export async function sendSetup(
     createdAt: new Date(),
     expiresAt: fromNow(SETUP_LIFETIME_DAYS * DAY_MS),
   };
-  const retried = await findEarlier(database.db, setup);
-  if (retried) return sentSetupOf(retried);
-
-  const refund = await spend([
-    {
-      name: 'setups-day',
-      subject: helperPhone,
-      max: SETUPS_PER_SENDER_DAY,
-      windowMs: DAY_MS,
-      refusal: 'too_many_setups',
-    },
-  ]);
-  const earlier = await database
-    .transaction((tx) => store(tx, setup, json))
-    .catch(async (error: unknown) => {
-      if (error instanceof RelayError) await refund();
-      throw error;
-    });
-  if (earlier) await refund();
-  return sentSetupOf(earlier ?? setup);
+  const stored = await database.transaction((tx) =>
+    store(tx, createLimiter({ db: tx, nameOf: database.nameOf }, digest), setup, json),
+  );
+  return sentSetupOf(stored);
 }
 
 export async function listSent(db: Queries, helperPhone: string): Promise<SentSetup[]> {

@@ -1,5 +1,7 @@
 import {
+  inboxQuerySchema,
   inboxReplySchema,
+  MAX_SETUP_BYTES,
   PATHS,
   senderRequestSchema,
   sendSetupRequestSchema,
@@ -7,9 +9,11 @@ import {
   sentSetupsReplySchema,
   setupIdRequestSchema,
 } from '@phone-guide/protocol';
+import type { Hold } from '../http/allowance.ts';
 import { type Api, NO_CONTENT } from '../http/api.ts';
 import type { Services } from '../services.ts';
-import { answerSetup, block, readInbox, unblock } from './inbox.ts';
+import { answerSetup, block, unblock } from './inbox.ts';
+import { readInbox } from './inbox-page.ts';
 import { listSent, sendSetup } from './outbox.ts';
 
 const ANSWERS = [
@@ -22,11 +26,12 @@ const SENDER_CHOICES = [
   { path: PATHS.unblock, summary: 'Unblock a sender', choose: unblock },
 ];
 
-export function familyRoutes(api: Api, services: Services): void {
+export function familyRoutes(api: Api, services: Services, hold: Hold): void {
   const { db } = services.database;
   api.post(
     PATHS.setups,
     {
+      bodyLimit: MAX_SETUP_BYTES,
       schema: {
         summary: 'Send a setup to a learner',
         body: sendSetupRequestSchema,
@@ -42,15 +47,21 @@ export function familyRoutes(api: Api, services: Services): void {
   );
   api.get(
     PATHS.inbox,
-    { schema: { summary: 'Fetch the setups that wait for you', response: { 200: inboxReplySchema } } },
-    ({ caller }) => readInbox(db, caller.phone),
+    {
+      schema: {
+        summary: 'Fetch the setups that wait for you',
+        querystring: inboxQuerySchema,
+        response: { 200: inboxReplySchema },
+      },
+    },
+    ({ caller, query }, reply) => readInbox(db, caller.phone, query.from, (bytes) => hold(reply, bytes)),
   );
   for (const { path, summary, answer } of ANSWERS) {
     api.post(
       path,
       { schema: { summary, body: setupIdRequestSchema, response: NO_CONTENT } },
       async ({ caller, body }, reply) => {
-        await answerSetup(db, caller.phone, body.id, answer);
+        await answerSetup(services.database, caller.phone, body.id, answer);
         reply.code(204);
       },
     );

@@ -1,5 +1,6 @@
 import { EventEmitter, once } from 'node:events';
 import type { FastifyInstance } from 'fastify';
+import { onFinished } from './finished.ts';
 
 /**
  * Holds a shutdown until the requests in flight are answered. The server can then cut every connection at once:
@@ -13,7 +14,7 @@ export function drainOnClose(app: FastifyInstance): void {
   };
   app.server.on('request', (_request, response) => {
     inFlight++;
-    response.once('close', finish);
+    onFinished(response, finish);
   });
   app.addHook('preClose', async () => {
     if (inFlight > 0) await once(events, 'drained');

@@ -1,5 +1,4 @@
 import { PATHS, statusReplySchema } from '@phone-guide/protocol';
-import { sql } from 'drizzle-orm';
 import { z } from 'zod';
 import { RelayError } from '../errors.ts';
 import type { Services } from '../services.ts';
@@ -18,11 +17,16 @@ export function operationRoutes(api: Api, { settings, database, metrics, digest 
     }),
   );
   api.get('/health', { schema: { summary: 'The process is alive', response: OK } }, () => ({ ok: true }) as const);
-  api.get('/ready', { schema: { summary: 'The database answers', response: OK } }, async () => {
-    await database.db.execute(sql`select 1`);
+  api.get('/ready', { schema: { summary: 'The database can store data', response: OK } }, async () => {
+    await database.check();
     return { ok: true } as const;
   });
-  api.get('/openapi.json', { schema: { hide: true } }, () => api.swagger());
+  // One copy for everybody, however slowly they read it.
+  let description: Buffer | undefined;
+  api.get('/openapi.json', { schema: { hide: true } }, (_request, reply) => {
+    description ??= Buffer.from(JSON.stringify(api.swagger()));
+    reply.type('application/json; charset=utf-8').send(description);
+  });
   // Off without a token, even on loopback: a tunnel or a proxy makes that public too.
   api.get('/metrics', { schema: { hide: true } }, async (request, reply) => {
     if (!settings.METRICS_TOKEN) throw new RelayError('not_found');

@@ -2,8 +2,10 @@ import { extname } from 'node:path';
 import { constants } from 'node:zlib';
 import compress from '@fastify/compress';
 import serveStatic from '@fastify/static';
+import { NOTIFICATION_WORKER_PATH } from '@phone-guide/protocol';
 import type { FastifyInstance } from 'fastify';
 import { RelayError } from '../errors.ts';
+import { NOTIFICATION_WORKER } from './notification-worker.ts';
 
 /** Expo puts a hash of the content in such a name, so the file never changes. */
 const HASHED_NAME = /[.-][\da-f]{32}[.@]/;
@@ -32,6 +34,12 @@ export async function webApp(app: FastifyInstance, { root }: { root: string }): 
       reply.headers({ ...HEADERS, 'cache-control': caching });
     },
   });
+  app.get(NOTIFICATION_WORKER_PATH, { schema: { hide: true } }, (_request, reply) =>
+    reply
+      .headers({ ...HEADERS, 'cache-control': 'no-cache' })
+      .type('text/javascript')
+      .send(NOTIFICATION_WORKER),
+  );
   app.get<{ Params: { '*': string } }>('/*', { schema: { hide: true } }, ({ params, headers }, reply) => {
     const path = params['*'];
     if (extname(path)) return reply.sendFile(path);

@@ -1,6 +1,6 @@
 import { z } from 'zod';
 import type { ModelSettings } from '../settings.ts';
-import { MAX_OUTPUT_TOKENS, type Provider } from './provider.ts';
+import type { Completion, Provider } from './provider.ts';
 
 const API_VERSION = '2023-06-01';
 /** The API answers 400 to these keywords, so the model is told them in words, and the relay checks them. */
@@ -26,7 +26,16 @@ const spendLimitSchema = z.object({
   error: z.object({ details: z.object({ error_code: z.literal('enforced_spend_limit_reached') }) }),
 });
 
-export function anthropic({ MODEL_URL, MODEL_KEY, MODEL_NAME }: ModelSettings): Provider {
+const STOPS = new Map<string | null, Completion['stop']>([
+  ['refusal', 'refused'],
+  ['max_tokens', 'cut off'],
+  ['model_context_window_exceeded', 'cut off'],
+]);
+
+export function anthropic(settings: ModelSettings<'anthropic'>): Provider {
+  const { MODEL_URL, MODEL_KEY, MODEL_NAME, MODEL_MAX_TOKENS } = settings;
+  // Thinking would keep the learner waiting. Larger models refuse to switch it off, and older ones know no effort.
+  const effort = settings.MODEL_EFFORT ?? (MODEL_NAME.includes('haiku') ? 'none' : undefined);
   return {
     callsFor({ instructions, reply }) {
       const schema = schemaOf(reply);
@@ -35,10 +44,9 @@ export function anthropic({ MODEL_URL, MODEL_KEY, MODEL_NAME }: ModelSettings): 
         headers: { 'x-api-key': MODEL_KEY, 'anthropic-version': API_VERSION },
         body: {
           model: MODEL_NAME,
-          max_tokens: MAX_OUTPUT_TOKENS,
-          // Thinking would keep the learner waiting. Larger models refuse to switch it off.
-          ...(MODEL_NAME.includes('haiku') && { thinking: { type: 'disabled' } }),
-          output_config: { format: { type: 'json_schema', schema } },
+          max_tokens: MODEL_MAX_TOKENS,
+          thinking: effort === 'none' ? { type: 'disabled' } : undefined,
+          output_config: { effort: effort === 'none' ? undefined : effort, format: { type: 'json_schema', schema } },
           system: [{ type: 'text', text: instructions }],
           messages: [{ role: 'user', content: [{ type: 'text', text: prompt }] }],
         },
@@ -47,8 +55,12 @@ export function anthropic({ MODEL_URL, MODEL_KEY, MODEL_NAME }: ModelSettings): 
     completionOf(body) {
       const { data } = messageSchema.safeParse(body);
       if (!data) return null;
-      const text = data.stop_reason === 'end_turn' ? data.content.find(({ type }) => type === 'text')?.text : null;
-      return { text: text ?? null, inputTokens: data.usage.input_tokens, outputTokens: data.usage.output_tokens };
+      return {
+        text: data.content.find(({ type }) => type === 'text')?.text ?? '',
+        stop: STOPS.get(data.stop_reason),
+        inputTokens: data.usage.input_tokens,
+        outputTokens: data.usage.output_tokens,
+      };
     },
     isOutOfCredit: (body) => spendLimitSchema.safeParse(body).success,
   };

@@ -1,27 +1,63 @@
-import { PLAN_INSTRUCTIONS, type PlanReply, type PlanRequest, planReplySchema } from '@phone-guide/protocol';
+import {
+  EXPLAIN_INSTRUCTIONS,
+  MAX_SAY_CHARACTERS,
+  modelStepSchema,
+  PLAN_INSTRUCTIONS,
+  type PlanReply,
+  type PlanRequest,
+  planReplySchema,
+} from '@phone-guide/protocol';
 import { z } from 'zod';
 import { RelayError } from '../errors.ts';
-import { jsonOf } from '../upstream.ts';
+import { inAnyCase } from './mend.ts';
 import type { Job } from './provider.ts';
 
-export const PLAN: Job = { name: 'step', instructions: PLAN_INSTRUCTIONS, reply: planReplySchema };
+/** Below the phone's own level of doubt. From here a warning matters more than a second try at the step. */
+const WARNING_RISK = 0.3;
+const TARGETED_ACTIONS = ['tap', 'type', 'longPress'];
 
-const { action, direction } = planReplySchema.shape;
-const CHOICES = new Map([...action.options, ...direction.unwrap().options].map((word) => [word.toLowerCase(), word]));
-const choiceOf = (word: unknown): unknown => (typeof word === 'string' && CHOICES.get(word.toLowerCase())) || word;
+export const STEP: Job = { name: 'step', instructions: PLAN_INSTRUCTIONS, reply: modelStepSchema };
+export const EXPLAIN: Job = {
+  name: 'explanation',
+  instructions: EXPLAIN_INSTRUCTIONS,
+  reply: planReplySchema.pick({ say: true, riskScore: true }),
+};
 
-/** Anthropic's structured outputs do not guarantee the capitals of an enum's value. */
-const modelReplySchema = planReplySchema.extend({
-  action: z.preprocess(choiceOf, action),
-  direction: z.preprocess(choiceOf, direction),
+const { action, targetNodeId, text, direction, done, riskScore, reminder } = planReplySchema.shape;
+const { planName, validityDays } = reminder.unwrap().shape;
+
+/** A sentence cut in the middle could say the opposite, so it ends at the last whole one. */
+function shortened(words: string): string {
+  if (words.length <= MAX_SAY_CHARACTERS) return words;
+  return /^.*[.!?।](?=\s)/s.exec(words.slice(0, MAX_SAY_CHARACTERS))?.[0] ?? '';
+}
+
+const sentences = z.string().transform(shortened).catch('');
+
+/** A server may ignore the schema, and Anthropic's ignores its bounds. Only the risk has to be right. */
+const mendedSchema = z.object({
+  riskScore,
+  action: inAnyCase(action.options).nullable().catch(null),
+  targetNodeId: targetNodeId.catch(null),
+  text: text.catch(null),
+  direction: inAnyCase(direction.unwrap().options).nullable().catch(null),
+  done: done.catch(false),
+  say: sentences,
+  riskReason: sentences,
+  reminder: z
+    .object({ planName: planName.catch(''), validityDays })
+    .nullable()
+    .catch(null),
 });
 
-/** A server may ignore the schema, and no schema says which ids are on this screen. */
-export function stepOf(text: string | null, { screen, purpose }: PlanRequest): PlanReply {
-  const { data: reply } = modelReplySchema.safeParse(jsonOf(text ?? ''));
-  if (!reply) throw new RelayError('model_malformed', { reason: text === null ? 'no text' : 'schema' });
-  if (screen.nodes.some(({ id }) => id === reply.targetNodeId)) return reply;
-  const needsTarget = purpose === 'step' && !reply.done && ['tap', 'type', 'longPress'].includes(reply.action);
-  if (needsTarget) throw new RelayError('model_malformed', { reason: 'target' });
-  return { ...reply, targetNodeId: null };
+/** The reply for the phone. A step that cannot be followed is refused, unless that would lose a scam warning. */
+export function stepOf(answer: unknown, { screen, purpose }: PlanRequest): PlanReply {
+  const { data } = mendedSchema.safeParse(answer);
+  if (!data) throw new RelayError('model_malformed', { reason: 'schema' });
+  const targetNodeId = screen.nodes.some(({ id }) => id === data.targetNodeId) ? data.targetNodeId : null;
+  const action = targetNodeId === null && TARGETED_ACTIONS.includes(data.action ?? '') ? null : data.action;
+  const isUsable = purpose === 'explain' ? data.say !== '' : action !== null || data.done;
+  if (!isUsable && data.riskScore < WARNING_RISK)
+    throw new RelayError('model_malformed', { reason: purpose === 'step' && data.action ? 'target' : 'schema' });
+  return { ...data, action: action ?? 'none', targetNodeId };
 }

@@ -1,9 +1,6 @@
 import type { z } from 'zod';
 import type { Call } from '../upstream.ts';
 
-/** Room for the longest reply that the schema allows, in Hindi. */
-export const MAX_OUTPUT_TOKENS = 1024;
-
 /** What stays the same in every call of one kind. */
 export interface Job {
   name: string;
@@ -11,9 +8,10 @@ export interface Job {
   reply: z.ZodType;
 }
 
-interface Completion {
-  /** Null when the model refused or was cut off. */
-  text: string | null;
+export interface Completion {
+  text: string;
+  /** Why the text is not the model's whole answer. */
+  stop?: 'refused' | 'cut off';
   inputTokens: number;
   outputTokens: number;
 }

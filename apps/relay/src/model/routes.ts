@@ -12,7 +12,7 @@ import { RelayError } from '../errors.ts';
 import type { Api } from '../http/api.ts';
 import type { Services } from '../services.ts';
 import { type Ask, createAsk } from './model.ts';
-import { PLAN, stepOf } from './plan.ts';
+import { EXPLAIN, STEP, stepOf } from './plan.ts';
 import { requestsOf, UNDERSTAND } from './understand.ts';
 
 const HUNG_UP = 'hung up';
@@ -24,13 +24,13 @@ function whileConnected(ask: Ask, prompt: string, { raw, request }: FastifyReply
     if (!raw.writableEnded) call.abort(HUNG_UP);
   });
   // A learner who moved on is no failure of the model, and must not raise the operator's alarms.
-  return ask(request.caller.phone, prompt, call).catch((error: unknown) => {
+  return ask({ phone: request.caller.phone, address: request.ip }, prompt, call).catch((error: unknown) => {
     throw call.signal.reason === HUNG_UP ? new RelayError('bad_request', { reason: HUNG_UP }) : error;
   });
 }
 
 export function modelRoutes(api: Api, services: Services): void {
-  const plan = createAsk(services, PLAN);
+  const plan = { step: createAsk(services, STEP), explain: createAsk(services, EXPLAIN) };
   const understand = createAsk(services, UNDERSTAND);
   api.post(
     PATHS.plan,
@@ -41,7 +41,7 @@ export function modelRoutes(api: Api, services: Services): void {
         response: { 200: planReplySchema },
       },
     },
-    async ({ body }, reply) => stepOf(await whileConnected(plan, promptOf(body), reply), body),
+    async ({ body }, reply) => stepOf(await whileConnected(plan[body.purpose], promptOf(body), reply), body),
   );
   api.post(
     PATHS.understand,

@@ -36,6 +36,22 @@ test.each(['anthropic', 'openai'] as const)(
   },
 );
 
+test('a danger survives a wrong slot or way', async () => {
+  const { model, understand } = await rig('anthropic');
+  const slots = [
+    { tag: 'Amount', words: '5000' },
+    { tag: 'bank', words: 'SBI' },
+  ];
+  model.answer = () => ({
+    reply: JSON.stringify({ requests: [{ intent: 'moneyLost', way: 'gone', slots }, {}, CALL, CALL, CALL] }),
+  });
+  expect((await understand()).body.requests).toEqual([
+    { intent: 'moneyLost', way: null, slots: [{ tag: 'amount', words: '5000' }] },
+    CALL,
+    CALL,
+  ]);
+});
+
 test('sentences and steps share one budget', async () => {
   const { relay, token, understand } = await rig('openai', { STEPS_PER_LEARNER_DAY: '1' });
   expect((await understand()).status).toBe(200);

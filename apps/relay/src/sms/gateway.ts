@@ -12,4 +12,6 @@ export interface Gateway {
   callFor(sms: Sms): Call;
   /** Whether the gateway took the message. That does not prove that it arrives. */
   accepted(answer: Answer): boolean;
+  /** For the log, when the body itself says that the message was not taken. It quotes nothing of the body. */
+  refusalOf?(answer: Answer): string | undefined;
 }

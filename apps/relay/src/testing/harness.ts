@@ -1,5 +1,5 @@
+import { tmpdir } from 'node:os';
 import { PGlite } from '@electric-sql/pglite';
-
 import { afterAll, afterEach, beforeAll, onTestFinished, vi } from 'vitest';
 import { embeddedDatabase } from '../database/embedded.ts';
 import { MIGRATIONS, openDatabase } from '../database/open.ts';
@@ -31,7 +31,7 @@ export function useHarness(): Harness {
   beforeAll(async () => {
     const server = process.env.TEST_POSTGRES_URL;
     if (server) base.DATABASE_URL = await createDatabase(server);
-    database = await (server ? openDatabase(readSettings(base)) : embeddedDatabase(new PGlite(), MIGRATIONS));
+    database = await (server ? openDatabase(readSettings(base)) : embeddedDatabase(new PGlite(), tmpdir(), MIGRATIONS));
   });
   afterEach(async () => {
     vi.useRealTimers();

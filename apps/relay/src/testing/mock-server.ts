@@ -14,11 +14,14 @@ export interface MockCall {
 
 export interface MockAnswer {
   status?: number;
+  headers?: Record<string, string>;
   /** A string goes as it is, and anything else as JSON. */
   body?: unknown;
   delayMs?: number;
   /** Cuts the connection in place of answering. */
   drop?: boolean;
+  /** Cuts it after the status and the start of the body. */
+  cut?: boolean;
 }
 
 export interface MockServer {
@@ -41,13 +44,12 @@ export async function startMockServer(answer: (call: MockCall) => MockAnswer): P
     response.once('close', () => {
       call.aborted = !response.writableEnded;
     });
-    const { status = 200, body = '', delayMs, drop } = answer(call);
+    const { status = 200, headers, body = '', delayMs, drop, cut } = answer(call);
     if (delayMs) await sleep(delayMs, undefined, { ref: false });
-    if (drop) response.destroy();
-    else
-      response
-        .writeHead(status, { 'content-type': 'application/json' })
-        .end(typeof body === 'string' ? body : JSON.stringify(body));
+    if (drop) return void response.destroy();
+    response.writeHead(status, { 'content-type': 'application/json', ...headers });
+    if (cut) response.write('{', () => response.destroy());
+    else response.end(typeof body === 'string' ? body : JSON.stringify(body));
   });
   await once(server.listen(0, '127.0.0.1'), 'listening');
   return {

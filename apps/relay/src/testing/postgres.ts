@@ -7,9 +7,12 @@ import pg from 'pg';
 import { freePort } from './ports.ts';
 
 const NOBODY = 65_534;
+/** PostgreSQL and PgBouncer refuse to run as root. */
+export const SERVER_USER = process.getuid?.() === 0 ? { uid: NOBODY, gid: NOBODY } : undefined;
 
 export interface PostgresServer {
   url: string;
+  folder: string;
   /** Stops it with no checkpoint, as a crash would. */
   crash(): void;
   restart(): void;
@@ -24,24 +27,24 @@ function programFolder(): string {
   return found;
 }
 
-/** A throwaway server on loopback, with PostgreSQL's own default settings. */
+/** A throwaway server on loopback, with the settings of compose.yaml. */
 export async function startPostgres(): Promise<PostgresServer> {
   const programs = programFolder();
   const folder = mkdtempSync(join(tmpdir(), 'phone-guide-postgres-'));
   const port = await freePort();
-  // PostgreSQL refuses to run as root.
-  const user = process.getuid?.() === 0 ? { uid: NOBODY, gid: NOBODY } : undefined;
-  if (user) chownSync(folder, user.uid, user.gid);
+  if (SERVER_USER) chownSync(folder, SERVER_USER.uid, SERVER_USER.gid);
   const run = (program: string, ...args: string[]): void => {
-    execFileSync(join(programs, program), ['-D', folder, ...args], { ...user, cwd: folder, stdio: 'pipe' });
+    execFileSync(join(programs, program), ['-D', folder, ...args], { ...SERVER_USER, cwd: folder, stdio: 'pipe' });
   };
-  const restart = (): void => run('pg_ctl', 'start', '-l', 'server.log', '-o', `-h 127.0.0.1 -p ${port} -k ${folder}`);
+  const restart = (): void =>
+    run('pg_ctl', 'start', '-l', 'server.log', '-o', `-h 127.0.0.1 -p ${port} -k ${folder} -c wal_recycle=off`);
   const crash = (): void => run('pg_ctl', 'stop', '-m', 'immediate');
 
   run('initdb', '--username=postgres', '--auth=trust', '--encoding=UTF8', '--no-locale', '--no-sync');
   restart();
   return {
     url: `postgres://postgres@127.0.0.1:${port}/postgres`,
+    folder,
     crash,
     restart,
     async close() {

@@ -5,8 +5,10 @@ import type { Device } from './device.ts';
 
 export type CloudResult =
   | { kind: 'reply'; reply: PlanReply }
-  /** `busy` is a 429 or 529, and `unavailable` means no model, no sign-in or no budget left. */
-  | { kind: 'busy' | 'malformed' | 'offline' | 'unavailable' | 'failed' };
+  /** `busy` is worth one retry, and `budget` means that the model's allowance ran out. The wait is the relay's own. */
+  | { kind: 'busy' | 'budget'; retryAfterMs?: number }
+  /** `unavailable` means no model or no sign-in. */
+  | { kind: 'malformed' | 'offline' | 'unavailable' | 'failed' };
 
 /** The model, through the relay. It neither retries nor times out: the session does both, on native timers. */
 export interface Cloud {
