@@ -4,6 +4,7 @@ import { once } from 'node:events';
 import { existsSync, globSync, readFileSync, writeFileSync } from 'node:fs';
 import { createRequire } from 'node:module';
 import { join } from 'node:path';
+import { gzipSync } from 'node:zlib';
 
 const ROOT = join(import.meta.dirname, '..');
 const APP = join(ROOT, 'apps/mobile');
@@ -14,8 +15,10 @@ const SOURCES = [
   'package-lock.json',
   'apps/mobile/*.*',
   'apps/mobile/{src,assets,public,modules}/**',
-  'packages/*/src/**',
+  'packages/*/{src,model}/**',
 ];
+
+const LARGE_FILES = 'assets/**/{*.onnx,ort-*.wasm}';
 
 function sourceHash(): string {
   const files = globSync(SOURCES, { cwd: ROOT, withFileTypes: true })
@@ -40,6 +43,9 @@ export async function buildWeb(): Promise<string> {
   });
   const [code] = await once(build, 'exit');
   if (code !== 0) throw new Error('The browser build failed. Its errors are above.');
+  for (const name of globSync(LARGE_FILES, { cwd: OUTPUT })) {
+    writeFileSync(join(OUTPUT, `${name}.gz`), gzipSync(readFileSync(join(OUTPUT, name))));
+  }
   writeFileSync(HASH_FILE, hash);
   return OUTPUT;
 }

@@ -26,9 +26,14 @@ await build({
   minifySyntax: true,
   minifyWhitespace: true,
   banner: { js: REQUIRE },
+  alias: { '@phone-guide/interpreter/node': join(import.meta.dirname, 'interpreter.ts') },
   // These carry binary files of their own.
   external: Object.keys(manifest.dependencies),
 });
 chmodSync(join(ROOT, manifest.bin['phone-guide']), 0o755);
+// ONNX Runtime loads these from beside itself. As a dependency it would install ten times as much.
+for (const name of ['ort-wasm-simd-threaded.mjs', 'ort-wasm-simd-threaded.wasm']) {
+  cpSync(new URL(import.meta.resolve(`onnxruntime-web/${name}`)), join(DIST, name));
+}
 cpSync(web, join(DIST, 'web'), { recursive: true });
 cpSync(join(ROOT, 'apps/relay/src/database/migrations'), join(DIST, 'migrations'), { recursive: true });

@@ -26,6 +26,8 @@ export async function webApp(app: FastifyInstance, { root }: { root: string }): 
   await app.register(serveStatic, {
     root,
     serve: false,
+    // The largest files have a .gz twin, since compressing them would cost seconds for each visitor.
+    preCompressed: true,
     cacheControl: false,
     setHeaders(reply, path) {
       const caching = HASHED_NAME.test(path.slice(root.length)) ? 'public, max-age=31536000, immutable' : 'no-cache';
