@@ -1,4 +1,4 @@
-export { APPS, type AppName } from './apps/index.ts';
+export { APPS, type AppName, practiceApps } from './apps/index.ts';
 export { PRACTICE_PIN } from './apps/payment.ts';
 export type { Icon, Picture } from './kit/art.ts';
 export { ICON_SIZE_DP, paddingOf, shiftOf } from './kit/layout.ts';

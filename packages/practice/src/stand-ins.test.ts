@@ -1,4 +1,4 @@
-import { appNamedIn } from '@phone-guide/guide';
+import { appCalled } from '@phone-guide/guide';
 import { expect, it } from 'vitest';
 import { PracticeRig } from './simulation/rig.ts';
 import { standInFor } from './stand-ins.ts';
@@ -13,7 +13,7 @@ it.each([
   ['google pay se recharge karo', 'en', 'Google Pay', 'Turant Recharge'],
 ] as const)('takes "%s" for the twin, and can say so', async (request, language, real, pretend) => {
   const apps = await new PracticeRig({ language }).device.installedApps();
-  expect(appNamedIn(request, apps)).toMatchObject({ app: { label: pretend } });
+  expect(appCalled(real, apps)).toMatchObject({ app: { label: pretend } });
   expect(standInFor(request, language)).toEqual({ real, pretend });
 });
 

@@ -1,4 +1,4 @@
-import type { SafeRequest } from '@phone-guide/guide';
+import type { SafeRequest, SafeUtterance } from '@phone-guide/guide';
 import {
   type InboxReply,
   inboxReplySchema,
@@ -15,7 +15,6 @@ import {
   sentSetupsReplySchema,
   statusReplySchema,
   type UnderstandReply,
-  type UnderstandRequest,
   understandReplySchema,
   type VerifyCodeReply,
   type VerifyCodeRequest,
@@ -38,7 +37,7 @@ const noContent = z.literal('');
 /** The calls of one signed-in number. Each rejects with a `RelayError`. */
 export interface SignedInRelay {
   plan(request: SafeRequest, signal: AbortSignal): Promise<PlanReply>;
-  understand(request: UnderstandRequest, signal: AbortSignal): Promise<UnderstandReply>;
+  understand(utterance: SafeUtterance, signal: AbortSignal): Promise<UnderstandReply>;
   sendSetup(setup: SendSetupRequest): Promise<SentSetup>;
   sentSetups(): Promise<SentSetup[]>;
   inbox(): Promise<InboxReply>;

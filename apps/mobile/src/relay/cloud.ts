@@ -21,4 +21,8 @@ export const cloudOf = (current: () => SignedInRelay | null): Cloud => ({
         (reply): CloudResult => ({ kind: 'reply', reply }),
         ({ problem }: RelayError): CloudResult => ({ kind: RESULTS[problem] ?? 'failed' }),
       )) ?? { kind: 'unavailable' },
+  understand: async (utterance, signal) =>
+    current()
+      ?.understand(utterance, signal)
+      .catch(() => null) ?? null,
 });

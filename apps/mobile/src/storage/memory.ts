@@ -1,8 +1,15 @@
 import type { Memory, Phrase, Recollection } from '@phone-guide/guide';
+import { MAX_NOTE_TITLE_CHARACTERS } from '@phone-guide/protocol';
 import type { Profile } from './profile.ts';
 import { draftOf } from './reminders.ts';
 
 const NEW_LIST_TITLE: Phrase = { hi: 'सामान की लिस्ट', en: 'Shopping list' };
+
+/** A note with no name goes by its first words. */
+const TITLE_WORDS = 5;
+
+const titleOf = (title: string | null, body: string): string =>
+  (title ?? body.split(/\s+/).slice(0, TITLE_WORDS).join(' ')).slice(0, MAX_NOTE_TITLE_CHARACTERS);
 
 function recollect({ family, history, lists, notes, reminders }: Profile): Recollection {
   const list = lists.latestUnfinished;
@@ -29,5 +36,6 @@ export const memoryOf = (profile: Profile): Memory => ({
   saveSkill: (skill) => profile.history.saveSkill(skill),
   saveSummary: (summary) => profile.history.saveSummary(summary),
   addReminder: (reminder) => profile.reminders.saveGuided(reminder),
+  addNote: ({ title, body }) => profile.notes.save({ title: titleOf(title, body), body, keywords: [] }),
   addToList: (items) => profile.lists.addToLatest(items, NEW_LIST_TITLE[profile.settings.values.language]),
 });

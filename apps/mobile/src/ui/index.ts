@@ -3,6 +3,7 @@ export { Choice } from './Choice';
 export { confirm } from './Confirm';
 export { attempt, deleteWithCare } from './changes';
 export { dayText } from './dates';
+export { EmergencyButton } from './EmergencyButton';
 export { Field } from './Field';
 export { Fold } from './Fold';
 export { FormChoice, FormField, useSubmit } from './form';

@@ -3,6 +3,7 @@ import {
   MAX_ADD_ONS,
   MAX_GOAL_CHARACTERS,
   MAX_SENT_STEPS,
+  MAX_UNDERSTOOD_CHARACTERS,
   type PlanRequest,
 } from '@phone-guide/protocol';
 import type { PastStep } from '../planner/types.ts';
@@ -23,6 +24,8 @@ export type SafeRequest = PlanRequest & { readonly [redacted]: true };
 export interface RequestInput {
   purpose: PlanRequest['purpose'];
   goal: string;
+  /** The goal as it now stands, in the guide's own English. */
+  understood?: string | undefined;
   addOns: string[];
   language: Language;
   stepIndex: number;
@@ -80,7 +83,8 @@ export function buildRequest(input: RequestInput): BuiltRequest | null {
   const [goal = '', ...addOns] = [input.goal, ...input.addOns.slice(-MAX_ADD_ONS)].map((text) =>
     clip(redact(text), MAX_GOAL_CHARACTERS),
   );
-  const goalWords = wordsOf([goal, ...addOns].join(' '));
+  const understood = clip(redact(input.understood ?? ''), MAX_UNDERSTOOD_CHARACTERS);
+  const goalWords = wordsOf([understood, goal, ...addOns].join(' '));
   const said = ` ${goalWords.join(' ')} `;
 
   const { bodies, isConversation } = messagesOf(view);
@@ -96,6 +100,7 @@ export function buildRequest(input: RequestInput): BuiltRequest | null {
   const request: PlanRequest = {
     purpose,
     goal,
+    ...(understood && { understood }),
     language,
     addOns,
     stepIndex,

@@ -1,7 +1,7 @@
-import type { Language, PlanReply, ReminderKind } from '@phone-guide/protocol';
+import type { Language, PlanReply, ReminderKind, UnderstandReply } from '@phone-guide/protocol';
 import type { Route } from '../planner/types.ts';
-import type { SafeRequest } from '../privacy/index.ts';
-import type { Interpreter } from '../understanding/index.ts';
+import type { SafeRequest, SafeUtterance } from '../privacy/index.ts';
+import type { Interpreter, Request } from '../understanding/index.ts';
 import type { Device } from './device.ts';
 
 export type CloudResult =
@@ -13,6 +13,8 @@ export type CloudResult =
 export interface Cloud {
   isAvailable(): boolean;
   plan(request: SafeRequest, signal: AbortSignal): Promise<CloudResult>;
+  /** Null on any failure. */
+  understand(utterance: SafeUtterance, signal: AbortSignal): Promise<UnderstandReply | null>;
 }
 
 export interface ReminderDraft {
@@ -93,4 +95,6 @@ export interface Ports {
   memory: Memory;
   settings(): GuideSettings;
   exit(exit: Exit): void;
+  /** Sees each request as it is understood, and returns true to take it elsewhere, such as to another session's `take`. */
+  handOver?(request: Request, said: { text: string; fromFamily: boolean }): boolean;
 }

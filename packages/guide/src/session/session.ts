@@ -1,6 +1,6 @@
 import { observable, runInAction } from 'mobx';
 import type { OverlayModel } from '../overlay/index.ts';
-import type { Goal } from '../understanding/index.ts';
+import type { Goal, Request } from '../understanding/index.ts';
 import type { Cancel, ControlEvent } from './device.ts';
 import { INITIAL_STATE, type MachineState, type SessionState, sessionStateOf } from './machine/state.ts';
 import type { Ports } from './ports.ts';
@@ -71,7 +71,12 @@ export class GuideSession {
 
   /** Starts a goal that needs no interpreting, such as that of "Help me pay". `goalFor` makes one. */
   start(goal: Goal): void {
-    this.runner.dispatch({ type: 'started', goal });
+    this.runner.dispatch({ type: 'handed', event: { type: 'started', goal } });
+  }
+
+  /** Takes a request that another session has understood, on a phone with the same apps. */
+  take(request: Request, { fromFamily = false }: { fromFamily?: boolean } = {}): void {
+    this.runner.dispatch({ type: 'handed', event: { type: 'understood', request, isFromFamily: fromFamily } });
   }
 
   /** Shows the buttons for 112, 108 and family, and ends whatever was under way. */

@@ -1,5 +1,6 @@
 export { amend } from './amend.ts';
-export { knownNameOf } from './app-match.ts';
+export { knownNameOf, matchApp } from './app-match.ts';
+export { askToUnderstand, readAlone } from './cloud.ts';
 export { splitItems } from './items.ts';
 export { SURE_CHANCE } from './meaning.ts';
 export { appCalled } from './opening.ts';

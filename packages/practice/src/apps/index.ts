@@ -1,3 +1,5 @@
+import type { InstalledApp } from '@phone-guide/guide';
+import type { Language } from '@phone-guide/protocol';
 import { calculator } from './calculator.ts';
 import { contacts } from './calling/contacts.ts';
 import { dialler } from './calling/dialler.ts';
@@ -28,3 +30,6 @@ export const APPS = {
 };
 
 export type AppName = keyof typeof APPS;
+
+export const practiceApps = (language: Language): InstalledApp[] =>
+  Object.values(APPS).map(({ packageName, label, aliases }) => ({ packageName, label: label[language], aliases }));

@@ -11,7 +11,7 @@ import type {
 } from '@phone-guide/guide';
 import type { Language } from '@phone-guide/protocol';
 import { action, makeObservable, observableRef, reaction } from 'mobx';
-import { APPS } from '../apps/index.ts';
+import { practiceApps } from '../apps/index.ts';
 import { launcher } from '../apps/launcher.ts';
 import type { PracticePhone } from './phone.ts';
 
@@ -47,12 +47,7 @@ export class PracticeDevice implements Device {
   }
 
   async installedApps(): Promise<InstalledApp[]> {
-    const { language } = this.phone.world.settings;
-    return Object.values(APPS).map(({ packageName, label, aliases }) => ({
-      packageName,
-      label: label[language],
-      aliases,
-    }));
+    return practiceApps(this.phone.world.settings.language);
   }
 
   watch(listener: (event: ScreenEvent) => void): Cancel {

@@ -30,7 +30,11 @@ const HOLD_MS = 2000;
 const FLUSH_TURNS = 40;
 const START = new Date(2027, 0, 6, 10);
 
-const NO_MODEL: Cloud = { isAvailable: () => false, plan: async () => ({ kind: 'unavailable' }) };
+const NO_MODEL: Cloud = {
+  isAvailable: () => false,
+  plan: async () => ({ kind: 'unavailable' }),
+  understand: async () => null,
+};
 
 export interface RigOptions extends Omit<PhoneOptions, 'clock'> {
   /** The language of the learner and the guide. `language` is the phone's. */

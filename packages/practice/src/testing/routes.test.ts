@@ -10,6 +10,7 @@ it('needs no model the second time for a task that the model had to lead', async
   let calls = 0;
   const cloud: Cloud = {
     isAvailable: () => true,
+    understand: async () => null,
     async plan(request) {
       calls += 1;
       const call = { request } as ModelCall;

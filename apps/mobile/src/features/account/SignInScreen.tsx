@@ -9,7 +9,20 @@ import { useForm } from 'react-hook-form';
 import { z } from 'zod';
 import { currentLanguage } from '@/i18n';
 import { type DeviceSettings, storage } from '@/storage';
-import { attempt, Button, Fold, FormField, Notice, notify, Screen, say, shownPhone, Text, useSubmit } from '@/ui';
+import {
+  attempt,
+  Button,
+  EmergencyButton,
+  Fold,
+  FormField,
+  Notice,
+  notify,
+  Screen,
+  say,
+  shownPhone,
+  Text,
+  useSubmit,
+} from '@/ui';
 import { account } from './current';
 import { PhoneField } from './PhoneField';
 import { explainFailure, phoneRule } from './problems';
@@ -44,6 +57,7 @@ function NumberStep({ number, onBack }: SignInProps & { number: string }): React
         {practice}
       </Text>
       <Button icon={GraduationCap} label={t`Practise first`} onPress={() => router.push('/practice')} />
+      <EmergencyButton />
     </Screen>
   );
 }

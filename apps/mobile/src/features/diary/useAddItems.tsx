@@ -1,8 +1,11 @@
 import { useLingui } from '@lingui/react/macro';
+import { splitItems } from '@phone-guide/guide';
 import Plus from 'lucide-react-native/icons/plus';
 import type { ReactNode } from 'react';
 import { useForm } from 'react-hook-form';
 import { Dictate } from '@/features/guide';
+import { currentLanguage } from '@/i18n';
+import { interpreter } from '@/platform/interpreter';
 import type { Profile } from '@/storage';
 import { attempt, Button, FormField, notify, notifyError, resolverOf, say, useSubmit } from '@/ui';
 import { itemsIn, newItemsSchema } from './typed.ts';
@@ -17,7 +20,8 @@ export function useAddItems(lists: Profile['lists'], id: string): { inputs: Reac
     reValidateMode: 'onSubmit',
   });
 
-  async function add(texts: string[]): Promise<string> {
+  async function add(words: string): Promise<string> {
+    const texts = await itemsIn(words, currentLanguage(), interpreter);
     await lists.addItems(id, texts);
     const names = namesOf(texts);
     const added = t`Added: ${names}`;
@@ -33,8 +37,7 @@ export function useAddItems(lists: Profile['lists'], id: string): { inputs: Reac
   });
 
   function addSpoken(words: string): void {
-    const texts = itemsIn(words);
-    if (texts.length > 0) attempt(add(texts).then(say));
+    if (splitItems(words).length > 0) attempt(add(words).then(say));
     else notifyError(t`Say what to add, like milk and bread.`);
   }
 

@@ -11,6 +11,7 @@ import { DictationProblem, useDictation } from './Dictate';
 import { Holdable } from './Holdable';
 import { startGuide } from './home-guide';
 import { pageBubble, pressOnPage } from './page-device';
+import { isUnderstandingSlow } from './wait';
 
 /** In a browser, the guide's answer. On Android the overlay draws it. */
 const PageAnswer = observer(function PageAnswer(): ReactNode {
@@ -62,7 +63,7 @@ export const TalkButton = observer(function TalkButton({ onAsked, children }: Ta
         </Stamp>
       </Holdable>
       {!isOnline() && <Notice tone="warning" icon={WifiOff} text={t`No internet, guidance needs a connection`} />}
-      <PageAnswer />
+      {isUnderstandingSlow() ? <Notice tone="info" text={t`Just a moment`} /> : <PageAnswer />}
       {children}
       <DictationProblem problem={problem} />
     </>

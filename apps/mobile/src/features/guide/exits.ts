@@ -8,6 +8,7 @@ import { notify, notifyError } from '@/ui';
 const SCREENS = {
   type: '/type',
   speech: '/setup/speech',
+  voice: '/settings/voice',
   fix: '/fix',
   vault: '/vault',
   reminders: '/reminders',
@@ -36,6 +37,12 @@ async function leave(exit: Exit): Promise<void> {
   if ((await outside.share(exit.text)) === 'copied') notify(t`Copied. Paste it into a message to your family.`);
 }
 
+const reportFailure = (): void => void notifyError(t`That could not be opened. Please try again.`);
+
 export function takeExit(exit: Exit): void {
-  leave(exit).catch(() => notifyError(t`That could not be opened. Please try again.`));
+  leave(exit).catch(reportFailure);
+}
+
+export function openScreen(href: Href): void {
+  open(href).catch(reportFailure);
 }

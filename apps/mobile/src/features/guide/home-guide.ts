@@ -1,16 +1,53 @@
-import { answerOf, commandOf, type GuideSession } from '@phone-guide/guide';
-import { formatISO } from 'date-fns/formatISO';
+import type { Goal, GuideSession, Request } from '@phone-guide/guide';
 import { router } from 'expo-router';
 import { reaction } from 'mobx';
 import { account } from '@/features/account';
 import { androidPhone } from '@/platform/phone';
 import { storage } from '@/storage';
-import { takeExit } from './exits';
-import { pageBubble, pageDevice } from './page-device';
+import { openScreen, takeExit } from './exits';
+import { pageDevice } from './page-device';
 import { createSession } from './session';
 
+/** A task that Home has understood already, and how to start it on a session. */
+interface HandedTask {
+  text: string;
+  startOn(session: GuideSession): void;
+}
+
+let handed: HandedTask | undefined;
+
+/** For the practice phone, once. After a reload only the words in the address are left, and it gives nothing. */
+export function claimHandedTask(text: string): HandedTask | undefined {
+  const task = handed;
+  handed = undefined;
+  return task?.text === text ? task : undefined;
+}
+
+const canGuideHere = (): boolean => Boolean(androidPhone) && account.hasConsented;
+
+/** A phone leads to switching the guide on. A browser has no other apps, so it opens the practice phone. */
+function guideElsewhere(task: HandedTask, fromFamily: boolean): void {
+  if (androidPhone) return takeExit({ kind: 'open', screen: 'fix' });
+  homeSession.stop();
+  handed = task;
+  router.push({ pathname: '/practice', params: { goal: task.text, ...(fromFamily && { fromFamily: '1' }) } });
+}
+
+const hasGoal = (request: Request | undefined): boolean =>
+  request !== undefined && (request.kind === 'goal' || hasGoal(request.next));
+
+/** Questions, danger and the learner's own lists and reminders stay on Home. */
+function handOver(request: Request, { text, fromFamily }: { text: string; fromFamily: boolean }): boolean {
+  // With the guide switched off, there may be no overlay to draw the numbers on.
+  if (request.kind === 'danger' && request.danger === 'emergency' && androidPhone?.device.status().canRead === false)
+    openScreen('/emergency');
+  if (canGuideHere() || !hasGoal(request)) return false;
+  guideElsewhere({ text, startOn: (session) => session.take(request, { fromFamily }) }, fromFamily);
+  return true;
+}
+
 /** The one session that Home talks to. On Android it also serves the chip over other apps. */
-export const homeSession: GuideSession = createSession(androidPhone?.device ?? pageDevice);
+export const homeSession: GuideSession = createSession(androidPhone?.device ?? pageDevice, { handOver });
 
 /** Ends a task when its learner signs out, and keeps the chip as they chose. Call once storage is ready. */
 export function followLearner(): void {
@@ -25,18 +62,13 @@ export function followLearner(): void {
   );
 }
 
-const OWN_TOOLS = ['addToList', 'remind', 'whenDue', 'showPassword', 'scammed'];
+/** Starts on the learner's words, or on a task that family wrote. */
+export function startGuide(words: string, { fromFamily = false }: { fromFamily?: boolean } = {}): void {
+  homeSession.say(words, { fromFamily });
+}
 
-const isOwnTool = (text: string): boolean =>
-  OWN_TOOLS.includes(commandOf(text, formatISO(new Date(), { representation: 'date' }))?.kind ?? '');
-
-/** Starts on a request. A browser has no other apps, so a task there opens the practice phone. */
-export function startGuide(goal: string, { fromFamily = false }: { fromFamily?: boolean } = {}): void {
-  const staysHere = !fromFamily && (isOwnTool(goal) || (pageBubble() !== null && answerOf(goal) !== null));
-  if (staysHere || (androidPhone && account.hasConsented)) homeSession.say(goal, { fromFamily });
-  else if (androidPhone) takeExit({ kind: 'open', screen: 'fix' });
-  else {
-    homeSession.stop();
-    router.push({ pathname: '/practice', params: { goal, ...(fromFamily && { fromFamily: '1' }) } });
-  }
+/** Starts a goal that a button stands for. */
+export function startGoal(goal: Goal): void {
+  if (canGuideHere()) homeSession.start(goal);
+  else guideElsewhere({ text: goal.text, startOn: (session) => session.start(goal) }, false);
 }

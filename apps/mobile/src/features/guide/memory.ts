@@ -21,6 +21,7 @@ export function passingMemory(real: () => Memory | undefined, refuse: () => Prom
     savePerson: async (relation, name) => void people.set(relation, name),
     saveSummary: async () => undefined,
     addReminder: (reminder) => real()?.addReminder(reminder) ?? refuse(),
+    addNote: (note) => real()?.addNote(note) ?? refuse(),
     addToList: (items) => real()?.addToList(items) ?? refuse(),
   };
 }

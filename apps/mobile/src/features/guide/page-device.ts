@@ -1,5 +1,7 @@
 import type { ControlEvent, Device, OverlayModel } from '@phone-guide/guide';
+import { practiceApps } from '@phone-guide/practice';
 import { action, observable } from 'mobx';
+import { currentLanguage } from '@/i18n';
 import { isOnline } from '@/platform/network';
 import { speech } from '@/platform/speech';
 
@@ -24,7 +26,8 @@ export const pageDevice: Device = {
     launcherPackage: '',
     display: { size: SIZE, insets: { top: 0, bottom: 0 }, navigation: 'buttons' },
   }),
-  installedApps: async () => [],
+  // A task that is asked for here is done on the practice phone.
+  installedApps: async () => practiceApps(currentLanguage()),
   watch: () => () => undefined,
   read: async () => ({ packageName: '', size: SIZE, nodes: [] }),
   show: action((model: OverlayModel) => overlay.set(model)),

@@ -1,16 +1,29 @@
 import { t } from '@lingui/core/macro';
-import { type Device, type Exit, GuideSession, type GuideSettings, type Memory } from '@phone-guide/guide';
+import {
+  type Cloud,
+  type Device,
+  type Exit,
+  GuideSession,
+  type GuideSettings,
+  type Memory,
+  type Ports,
+} from '@phone-guide/guide';
 import { action, observable, reaction } from 'mobx';
 import { account } from '@/features/account';
 import { currentLanguage } from '@/i18n';
+import { interpreter } from '@/platform/interpreter';
 import { androidPhone } from '@/platform/phone';
 import { cloudOf } from '@/relay';
 import { storage } from '@/storage';
 import { notifyError } from '@/ui';
 import { takeExit } from './exits';
 import { passingMemory } from './memory';
+import { watched } from './wait';
 
-const cloud = cloudOf(() => (account.hasModel && account.hasConsented ? account.relay : null));
+const MAX_SENT_TEXTS = 200;
+
+const relay = cloudOf(() => (account.hasModel && account.hasConsented ? account.relay : null));
+const cloud: Cloud = { ...relay, understand: (utterance, signal) => watched(relay.understand(utterance, signal)) };
 
 function settings(): GuideSettings {
   const { profile } = storage;
@@ -35,7 +48,7 @@ let passing = newPassingMemory();
 
 const lastSent = observable.box<readonly string[]>([], { deep: false });
 
-/** The exact texts that went to the model in the current or last task, of any session. They are never stored. */
+/** The latest texts that went to the model, from any session, exactly as they went. They are never stored. */
 export const sentTexts = (): readonly string[] => lastSent.get();
 
 reaction(
@@ -51,13 +64,16 @@ interface SessionOptions {
   practice?: boolean;
   /** Takes an exit over by returning true. */
   exit?(exit: Exit): boolean | undefined;
+  handOver?: Ports['handOver'];
 }
 
 /** A guide on this device for whoever is signed in. Signed out, it uses the phone's planner alone and keeps nothing. */
-export function createSession(device: Device, { practice, exit }: SessionOptions = {}): GuideSession {
+export function createSession(device: Device, { practice, exit, handOver }: SessionOptions = {}): GuideSession {
   const session = new GuideSession({
     device,
+    interpreter: (words) => watched(interpreter(words)),
     cloud,
+    handOver,
     get memory() {
       return practice && androidPhone ? passing : (realMemory() ?? passing);
     },
@@ -66,8 +82,8 @@ export function createSession(device: Device, { practice, exit }: SessionOptions
   });
   // Nothing but the session refers to this reaction, so it goes when the session does.
   reaction(
-    () => ({ goal: session.goal, sent: [...session.sent] }),
-    action(({ sent }) => lastSent.set(sent)),
+    () => session.sent,
+    action((sent) => lastSent.set([...lastSent.get(), ...sent.slice(-1)].slice(-MAX_SENT_TEXTS))),
   );
   return session;
 }

@@ -7,7 +7,7 @@ import { storage } from '@/storage';
 import { useColors } from '@/ui';
 
 /** What can be seen without signing in. */
-const PUBLIC_PATH = /^\/($|practice|setup\/(speech|microphone))/;
+const PUBLIC_PATH = /^\/($|emergency|practice|setup\/(speech|microphone))/;
 
 const Screens = observer(function Screens(): ReactNode {
   const { paper } = useColors();

@@ -16,7 +16,7 @@ import { startGuide, TalkButton, TypedRequest } from '@/features/guide';
 import { isGuideOff } from '@/features/onboarding';
 import { dueCount } from '@/features/reminders';
 import { withProfile } from '@/features/storage';
-import { Button, Logo, Notice, Row, Rows, Screen, StampCards, space, Text } from '@/ui';
+import { Button, EmergencyButton, Logo, Notice, Row, Rows, Screen, StampCards, space, Text } from '@/ui';
 
 const EXAMPLES = [msg`Send a photo to my daughter`, msg`Play a bhajan`, msg`Recharge my mobile`];
 
@@ -53,6 +53,7 @@ export const HomeScreen = withProfile(function HomeScreen({ profile }): ReactNod
       <TalkButton>
         <TypedRequest label={t`Or type it here`} onRequest={(text) => startGuide(text)} />
       </TalkButton>
+      <EmergencyButton />
       <ExpiredNotice />
       <FamilyNotice />
       {tasks.length > 0 && <Rows title={t`From your family`}>{tasks.slice(0, TASKS_ON_TOP)}</Rows>}

@@ -5,6 +5,7 @@ import { inbox } from '@/features/family';
 import { followLearner } from '@/features/guide';
 import { recheckAbilities } from '@/features/onboarding';
 import { startReminders } from '@/features/reminders';
+import { interpreter } from '@/platform/interpreter';
 import { isOnline } from '@/platform/network';
 import { storage } from '@/storage';
 
@@ -23,6 +24,8 @@ export async function launch(): Promise<void> {
   await account.restore().catch(() => undefined);
   followLearner();
   startReminders();
+  // Loads it behind the first screen. If that fails, the first request tries again and tells the learner.
+  interpreter([]).catch(() => undefined);
   reaction(() => storage.device.values.language, recheckAbilities, { fireImmediately: true });
   reaction(() => [isOnline(), account.relay, storage.profile], catchUp, { fireImmediately: true });
   AppState.addEventListener('change', (state) => {

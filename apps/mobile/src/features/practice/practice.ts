@@ -10,7 +10,7 @@ import {
 } from '@phone-guide/guide';
 import { type Clock, Finger, type Lesson, PracticeDevice, PracticePhone, Tutor } from '@phone-guide/practice';
 import { makeAutoObservable, observableRef, when } from 'mobx';
-import { createSession, takeExit } from '@/features/guide';
+import { claimHandedTask, createSession, takeExit } from '@/features/guide';
 import { currentLanguage } from '@/i18n';
 import { isOnline } from '@/platform/network';
 import { speech } from '@/platform/speech';
@@ -114,7 +114,9 @@ export class Practice {
     this.panel = null;
     this.isWelcoming = false;
     this.noteTwin(text);
-    this.session.say(text, { fromFamily });
+    const handed = claimHandedTask(text);
+    if (handed) handed.startOn(this.session);
+    else this.session.say(text, { fromFamily });
   }
 
   /** Drops whatever is under way, so that an example is never taken as an addition to it. */

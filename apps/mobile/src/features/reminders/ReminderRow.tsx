@@ -9,7 +9,7 @@ import Trash from 'lucide-react-native/icons/trash';
 import Tv from 'lucide-react-native/icons/tv';
 import Zap from 'lucide-react-native/icons/zap';
 import type { ReactNode } from 'react';
-import { startGuide } from '@/features/guide';
+import { startGoal } from '@/features/guide';
 import type { Profile, Reminder } from '@/storage';
 import { Button, ButtonRow, deleteWithCare, type IconShape, lastDigits, Postmark, Row, shownPhone, Text } from '@/ui';
 import { daysUntil, isDue, today } from './dates.ts';
@@ -57,7 +57,7 @@ export function ReminderRow({ profile, reminder }: { profile: Profile; reminder:
         <Button
           label={t`Help me pay`}
           fullLabel={t`Help me pay: ${label}`}
-          onPress={() => startGuide(goalOf(reminder))}
+          onPress={() => startGoal(goalOf(reminder))}
         />
       )}
       {!silent && daysUntil(dueDate, today()) <= EARLY_PAYMENT_DAYS && (

@@ -1,6 +1,6 @@
 import { i18n } from '@lingui/core';
 import { AppState } from 'react-native';
-import { startGuide, takeExit } from '@/features/guide';
+import { startGoal, takeExit } from '@/features/guide';
 import { notifications } from '@/platform/notifications';
 import { storage } from '@/storage';
 import { ReminderScheduler } from './scheduler.ts';
@@ -15,7 +15,7 @@ export function startReminders(): void {
     storage,
     notifications,
     words: noticeWords,
-    open: (reminder) => (reminder ? startGuide(goalOf(reminder)) : takeExit({ kind: 'open', screen: 'reminders' })),
+    open: (reminder) => (reminder ? startGoal(goalOf(reminder)) : takeExit({ kind: 'open', screen: 'reminders' })),
   });
   i18n.on('change', () => scheduler?.rebuild());
   // The time zone or the permission may have changed while the app was away.

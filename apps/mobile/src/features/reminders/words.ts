@@ -1,8 +1,9 @@
 import { i18n, type MessageDescriptor } from '@lingui/core';
 import { msg, plural, t } from '@lingui/core/macro';
-import type { ReminderDraft } from '@phone-guide/guide';
+import { type Goal, goalFor, type ReminderDraft } from '@phone-guide/guide';
 import type { ReminderKind } from '@phone-guide/protocol';
 import { parseISO } from 'date-fns/parseISO';
+import { currentLanguage } from '@/i18n';
 import type { Reminder } from '@/storage';
 import { dayText } from '@/ui';
 import { daysUntil } from './dates.ts';
@@ -35,12 +36,26 @@ export function timeLeft(dueDate: string, today: string): string {
   return plural(days, { one: 'Due tomorrow', other: '# days left' });
 }
 
-/** What the guide is asked. A label written by someone else never counts as the learner's own goal. */
-export function goalOf({ kind, label, amount, senderPhone }: Reminder): string {
+/** A label written by someone else never counts as the learner's own goal. */
+function requestText({ kind, label, amount, senderPhone }: Reminder): string {
   if (kind === 'electricity') return t`Pay the electricity bill`;
   if (kind === 'dth') return t`Recharge the DTH`;
   if (kind === 'mobile_recharge') return amount ? t`Recharge my mobile for ₹${amount}` : t`Recharge my mobile`;
   return senderPhone === null ? t`Pay the bill: ${label}` : t`Pay a bill`;
+}
+
+const INTENTS: Record<ReminderKind, string> = {
+  mobile_recharge: 'recharge',
+  electricity: 'electricityBill',
+  dth: 'dthRecharge',
+  other: 'bills',
+};
+
+/** What "Help me pay" starts. A bill's sum changes from month to month, so only a recharge keeps its amount. */
+export function goalOf(reminder: Reminder): Goal {
+  const { kind, amount } = reminder;
+  const slots = kind === 'mobile_recharge' && amount ? { amount } : {};
+  return goalFor(INTENTS[kind], requestText(reminder), currentLanguage(), { slots });
 }
 
 // A notification may be read days later, so it gives the date and never "tomorrow".

@@ -10,13 +10,13 @@ export const SentScreen = observer(function SentScreen(): ReactNode {
   const { t } = useLingui();
   const sent = sentTexts().map((text, index) => ({ text, number: index + 1 }));
   const count = sent.length;
-  const nothing = t`No step of your last task went to the AI service. This page is never saved, and empties when the app closes.`;
+  const nothing = t`Nothing has gone to the AI service since the app opened. This page is never saved, and empties when the app closes.`;
   return (
     <ListScreen
       title={t`What left my phone`}
       intro={
         count > 0
-          ? t`In your last task, ${plural(count, { one: '# step', other: '# steps' })} went to the AI service. This is the exact text.`
+          ? t`Since the app opened, ${plural(count, { one: '# question', other: '# questions' })} went to the AI service. This is the exact text.`
           : undefined
       }
       spoken={count > 0 ? undefined : nothing}

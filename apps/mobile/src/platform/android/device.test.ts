@@ -62,7 +62,11 @@ function guided(phone: ScriptedPhone, plan?: Cloud['plan']): { session: GuideSes
   const session = new GuideSession({
     device: phone.device,
     memory: new TransientMemory({}),
-    cloud: { isAvailable: () => plan !== undefined, plan: plan ?? (async () => ({ kind: 'unavailable' })) },
+    cloud: {
+      isAvailable: () => plan !== undefined,
+      plan: plan ?? (async () => ({ kind: 'unavailable' })),
+      understand: async () => null,
+    },
     settings: () => ({
       language: 'en',
       scamWarnings: true,

@@ -16,7 +16,7 @@ import { callOn, snapshotOf } from '../task/snapshot.ts';
 import { sentenceFor } from '../task/step-card.ts';
 
 /** The rules on words raise an alarm only where they are as sure as they can be. */
-const SURE_TRICK_RISK = 0.9;
+export const SURE_TRICK_RISK = 0.9;
 /** The dialler is watched for its call button for this long. */
 const DIALLING_MS = 2 * 60_000;
 

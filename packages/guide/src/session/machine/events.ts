@@ -78,6 +78,8 @@ export type SessionEvent =
   | { type: 'said'; text: string; isFromFamily: boolean }
   | { type: 'understood'; request: Request; isFromFamily: boolean }
   | { type: 'started'; goal: Goal }
+  /** A request that needs no interpreting. It waits only for the list of apps. */
+  | { type: 'handed'; event: MachineEvent }
   | { type: 'pressed'; buttonId: string }
   | { type: 'heard'; heard: Heard }
   | { type: 'chipKept'; isKept: boolean }
@@ -95,7 +97,8 @@ export type MachineEvent = SessionEvent | PhaseEvent;
 export type Job =
   | { kind: 'timer'; milliseconds: number; event: MachineEvent }
   | { kind: 'interpret'; text: string; circumstances: Omit<Circumstances, 'apps'>; isFromFamily: boolean }
-  | { kind: 'listApps' | 'recall' }
+  | { kind: 'listApps'; next?: MachineEvent }
+  | { kind: 'recall' }
   | { kind: 'keep'; keeping: Keeping; language: Language }
   | { kind: 'saveOffer'; write: Write; offers: Offer[] }
   /** A reply that fails `accepts` is asked for once more. */

@@ -72,6 +72,7 @@ const ALWAYS: Handlers<SessionEvent, Phase> = {
 
   // Requests.
   understood: (turn, { request, isFromFamily }) => requests.receive(turn, request, isFromFamily),
+  handed: (turn, { event }) => turn.start('request', { kind: 'listApps', next: event }),
   started: (turn, { goal }) => requests.start(turn, goal),
   nextRequest: requests.takeNext,
   switchTo: (turn, { request }) => requests.switchTo(turn, request),

@@ -48,7 +48,8 @@ export async function run(errand: Errand, job: Job): Promise<void> {
       return consult(errand, job);
     case 'listApps': {
       const apps = await track(orNull(() => ports.device.installedApps()));
-      return apps ? errand.finish({ type: 'appsListed', apps }) : undefined;
+      if (apps) errand.send({ type: 'appsListed', apps });
+      return job.next && errand.finish(apps ? job.next : { type: 'fault' });
     }
     case 'recall':
       return errand.finish({ type: 'recalled', known: await track(orNull(() => ports.memory.recall())) });

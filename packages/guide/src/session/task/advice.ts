@@ -45,14 +45,12 @@ function modelAdvice(turn: Turn, step: Step, own: Plan, snapshot: Snapshot): Adv
   return { snapshot, plan: own, step, source, clearance: clearance === 'free' ? undefined : clearance };
 }
 
-/** The goal as it now stands comes first, since the words may have been amended. */
-function goalForModel({ goal }: TaskState): string {
-  const deed = understoodDeed(goal);
-  return deed ? `${deed.en} (first said as: ${goal.text})` : goal.text;
-}
+/** The words with what they now come to, since they may have been amended. */
+const wholeGoalOf = ({ goal, addOns }: TaskState): string =>
+  [understoodDeed(goal)?.en, goal.text, ...addOns].filter(Boolean).join('. ');
 
 const stepOf = (reply: PlanReply, task: TaskState, view: View, { nodeIds }: BuiltRequest): Step | null =>
-  vetReply(reply, { view, nodeIds, goal: [goalForModel(task), ...task.addOns].join('. ') });
+  vetReply(reply, { view, nodeIds, goal: wholeGoalOf(task) });
 
 /** The same step on a later read of its screen, or null if its target has gone. */
 function movedTo(view: View, step: Step, before: View): Step | null {
@@ -81,7 +79,8 @@ export function advise(turn: Turn, snapshot: Snapshot): Advice | null {
 
   const drops = asked?.stepIndex === stepIndex && isSamePage(asked.view, view) ? asked.drops : 0;
   const mayAsk = world.hasModel && !task.settled.has('withoutModel') && drops < MAX_DROPPED_QUESTIONS;
-  const about = { goal: goalForModel(task), addOns, language: state.stage.language, stepIndex, history, view };
+  const understood = understoodDeed(task.goal)?.en;
+  const about = { goal: task.goal.text, understood, addOns, language: state.stage.language, stepIndex, history, view };
   const built = mayAsk && (!own.sure || task.hasDoubt) ? buildRequest({ purpose: 'step', ...about }) : null;
   if (!built) return ownAdvice(own, snapshot);
   task.modelQuestion = { view, stepIndex, drops: drops + 1 };

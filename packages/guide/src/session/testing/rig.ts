@@ -1,7 +1,7 @@
 import type { PlanReply, PlanRequest } from '@phone-guide/protocol';
 import type { Screen } from '../../screen/types.ts';
 import { DOUBLE_TAP_MS } from '../conversation/input.ts';
-import type { CloudResult, Exit, GuideSettings, Recollection } from '../ports.ts';
+import type { Cloud, CloudResult, Exit, GuideSettings, Recollection } from '../ports.ts';
 import { GuideSession } from '../session.ts';
 import { ScriptedDevice, screenOf } from './device.ts';
 import { scriptedInterpreter } from './interpreter.ts';
@@ -37,6 +37,7 @@ export class Rig {
   };
   hasModel = false;
   interpreter = scriptedInterpreter(SENTENCES);
+  understand: Cloud['understand'] = async () => null;
 
   constructor(screen: Screen, known: Partial<Recollection> = {}) {
     this.device = new ScriptedDevice(screen);
@@ -50,6 +51,7 @@ export class Rig {
       cloud: {
         isAvailable: () => this.hasModel,
         plan: (request, signal) => new Promise((answer) => this.calls.push({ request, signal, answer })),
+        understand: (utterance, signal) => this.understand(utterance, signal),
       },
     });
   }
