@@ -33,6 +33,16 @@ module.exports = {
     never('packages-never-import-apps', { path: '^packages/' }, { path: '^apps/' }),
     never('protocol-stands-alone', { path: '^packages/protocol/' }, { path: '^packages/(?!protocol/)' }),
     never('engine-knows-no-practice-app', { path: '^packages/guide/' }, { path: '^packages/practice/' }),
+    never(
+      'engine-is-given-its-interpreter',
+      { path: '^packages/guide/', pathNot: TESTS },
+      { path: '^packages/interpreter/' },
+    ),
+    never(
+      'app-loads-the-interpreter-late',
+      { path: '^apps/mobile/', pathNot: [TESTS, '^apps/mobile/src/platform/interpreter\\.(worker\\.)?ts$'] },
+      { path: ['^packages/interpreter/', 'node_modules/onnxruntime'] },
+    ),
     never('apps-stay-apart', { path: '^apps/([^/]+)/', pathNot: TESTS }, { path: '^apps/', pathNot: '^apps/$1/' }),
     never(
       'packages-use-no-node',

@@ -6,6 +6,7 @@ const OFFLINE = 'No internet, guidance needs a connection';
 
 it('10. Offline: the offline message is spoken, and the Diary and Vault still open', async () => {
   const app = await signedInApp();
+  await app.waitForInterpreter();
   await app.page.context().setOffline(true);
   await app.see(OFFLINE);
 

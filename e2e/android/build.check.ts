@@ -35,6 +35,16 @@ describe('expo prebuild', () => {
     expect(JSON.stringify(linked)).toContain('expo.modules.phoneguide.PhoneGuideModule');
   });
 
+  it('links ONNX Runtime as a React Native package, at a fixed version that suits 16 KB pages', () => {
+    const config = run('expo-modules-autolinking', ['react-native-config', '-p', 'android', '--json'], { cwd: APP });
+    const { root, platforms } = JSON.parse(config).dependencies['onnxruntime-react-native'];
+    expect(platforms.android.packageInstance).toBe('new OnnxruntimePackage()');
+    const { version } = JSON.parse(readFileSync(join(root, 'package.json'), 'utf8'));
+    const gradle = readFileSync(join(root, 'android/build.gradle'), 'utf8');
+    expect(gradle).toContain(`onnxruntime-android:${version}@aar`);
+    expect(gradle).toContain('-DANDROID_SUPPORT_FLEXIBLE_PAGE_SIZES=ON');
+  });
+
   it('declares one service, which only Android can bind, and whose class exists', () => {
     const services = getMainApplicationOrThrow(built).service ?? [];
     expect(services).toMatchObject([
@@ -149,6 +159,10 @@ it('bundles the app and compiles it to Hermes bytecode', () => {
   });
   const [bundle = ''] = globSync(join(output, `_expo/static/js/android/*.${hasCompiler ? 'hbc' : 'js'}`));
   expect(statSync(bundle).size).toBeGreaterThan(1_000_000);
+  const { assets } = JSON.parse(readFileSync(join(output, 'metadata.json'), 'utf8')).fileMetadata.android;
+  expect(assets.map(({ ext }: { ext: string }) => ext).filter((ext: string) => /onnx|wasm/.test(ext))).toEqual([
+    'onnx',
+  ]);
 });
 
 it('has a workflow that passes actionlint', () => {

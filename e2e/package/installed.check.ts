@@ -48,6 +48,12 @@ test('it has the guide commands', () => {
   expect(readFileSync(join(folder, 'step.png'), 'latin1').slice(1, 4)).toBe('PNG');
 });
 
+test('its commands have the interpreter, with one copy of the weights', () => {
+  const line = JSON.stringify({ id: 1, goal: 'I want to connect my wireless earphones', history: [], screen: SCREEN });
+  expect(JSON.parse(run(['plan'], line))).toMatchObject({ targetId: 'Bluetooth' });
+  expect(globSync('node_modules/**/*.onnx', { cwd: folder })).toHaveLength(1);
+});
+
 test('its data lives outside the package', () => {
   expect(globSync('home/{.local/share,Library/*}/phone-guide/postgres/PG_VERSION', { cwd: folder })).toHaveLength(1);
   expect(globSync('node_modules/phone-guide/{**,.data}/secret', { cwd: folder })).toEqual([]);

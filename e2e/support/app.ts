@@ -112,6 +112,13 @@ export class App {
     await this.release();
   }
 
+  /** Waits until the browser has kept the interpreter's runtime and weights. */
+  async waitForInterpreter(): Promise<void> {
+    const kept = (): Promise<number> =>
+      this.page.evaluate(async () => (await (await caches.open('interpreter')).keys()).length);
+    await expect.poll(kept, { timeout: 60_000 }).toBe(2);
+  }
+
   async chooseLanguage(): Promise<void> {
     await this.press(this.language === 'hi' ? 'हिन्दी' : 'English');
   }
