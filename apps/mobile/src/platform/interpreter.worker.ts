@@ -1,3 +1,4 @@
+import './worker-meta';
 import { interpreterOn } from '@phone-guide/interpreter';
 import weightsUrl from '@phone-guide/interpreter/interpreter.onnx';
 import runtimeUrl from 'onnxruntime-web/ort-wasm-simd-threaded.wasm';

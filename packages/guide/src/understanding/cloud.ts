@@ -41,8 +41,9 @@ const placesOf = (part: string[], words: string[]): number[] =>
 
 function privateWordsOf({ text, taggings }: OwnReading): PrivateWords[] {
   const whole = wordsForModel(text);
-  return taggings.flatMap(({ words, tagging: { tags } }) => {
-    const placesWith = (tag: string): number[] => tags.flatMap((mark, at) => (mark.slice(2) === tag ? at : []));
+  return taggings.flatMap(({ words, tagging: { tags, doubtfulTags = [] } }) => {
+    const placesWith = (tag: string): number[] =>
+      words.flatMap((_, at) => ([tags[at], doubtfulTags[at]].some((mark) => mark?.slice(2) === tag) ? at : []));
     const dictated = placesWith('text');
     return placesOf(words, whole).flatMap((offset): PrivateWords[] => [
       // A long message is sometimes tagged with a gap in it.
