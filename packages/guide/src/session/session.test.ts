@@ -142,6 +142,29 @@ describe('the model', () => {
     expect(rig.session.state).toBe('error');
   });
 
+  test('is left alone for as long as the relay asks', async () => {
+    const rig = await askingModel();
+    await rig.reply(() => ({ kind: 'busy', retryAfterMs: 5000 }));
+    await rig.wait(4999);
+    expect(rig.calls).toHaveLength(1);
+    await rig.wait(1);
+    expect(rig.calls).toHaveLength(2);
+  });
+
+  test('is not waited for past the deadline', async () => {
+    const rig = await askingModel();
+    await rig.reply(() => ({ kind: 'busy', retryAfterMs: 60_000 }));
+    expect(rig.session.state).toBe('error');
+  });
+
+  test('whose allowance has run out is said to be so, and the phone goes on alone', async () => {
+    const rig = await askingModel();
+    await rig.reply(() => ({ kind: 'budget', retryAfterMs: 3_600_000 }));
+    expect(rig.overlay.bubble.text).toContain('The online help is used up');
+    await rig.wait(60_000);
+    expect(rig.calls).toHaveLength(1);
+  });
+
   test('is asked once more after a malformed reply', async () => {
     const rig = await askingModel();
     await rig.reply(() => ({ kind: 'malformed' }));

@@ -12,6 +12,7 @@ export async function consult(errand: Errand, job: Extract<Job, { kind: 'advise'
   const { ports, signal } = errand;
   const isStep = job.kind === 'advise';
   const replies: PlanReply[] = [];
+  let retryMs = BUSY_RETRY_MS;
   const finish = (outcome: Consultation['outcome']): void =>
     errand.finish({ type: isStep ? 'advised' : 'explained', consultation: { outcome, replies } });
 
@@ -30,6 +31,7 @@ export async function consult(errand: Errand, job: Extract<Job, { kind: 'advise'
     if (signal.aborted) return 'failed';
     const answer = await ask();
     await errand.screenSettled();
+    if (answer.kind === 'busy') retryMs = answer.retryAfterMs ?? BUSY_RETRY_MS;
     if (answer.kind !== 'reply') return answer.kind;
     replies.push(answer.reply);
     return job.accepts(answer.reply) ? 'reply' : 'rejected';
@@ -38,6 +40,7 @@ export async function consult(errand: Errand, job: Extract<Job, { kind: 'advise'
   errand.after(SLOW_REPLY_MS, () => errand.send({ type: isStep ? 'modelSlow' : 'repeat' }));
   errand.after(STEP_DEADLINE_MS, () => finish('timedOut'));
   const first = await attempt();
-  if (first === 'busy') await new Promise<void>((resolve) => errand.after(BUSY_RETRY_MS, resolve));
+  if (retryMs >= STEP_DEADLINE_MS) return finish(first);
+  if (first === 'busy') await new Promise<void>((resolve) => errand.after(retryMs, resolve));
   finish(first === 'busy' || first === 'malformed' || first === 'rejected' ? await attempt() : first);
 }

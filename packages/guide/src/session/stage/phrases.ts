@@ -12,6 +12,10 @@ export const SAY = {
     hi: 'यह काम शायद बिना इंटरनेट भी बता सकें। आगे बढ़ें?',
     en: 'I may know this way without it. Shall we go on?',
   },
+  allowanceSpent: {
+    hi: 'इंटरनेट वाली मदद अभी के लिए पूरी हो गई। जितना खुद पता है, उतना बताते हैं।',
+    en: 'The online help is used up for now, so I will go by what I know.',
+  },
   thinking: { hi: 'देख रहे हैं…', en: 'Looking…' },
   justAMoment: { hi: 'बस एक पल।', en: 'Just a moment.' },
   noAnswer: {

@@ -25,7 +25,7 @@ export interface Advice {
   /** Set for a step that cannot be undone. */
   clearance?: 'checked' | 'unasked' | undefined;
   /** Why the model, which was asked, gave nothing. */
-  trouble?: 'offline' | 'failed';
+  trouble?: 'offline' | 'budget' | 'failed';
   /** The model's, useless ones too. */
   replies?: PlanReply[];
 }
@@ -101,7 +101,7 @@ export function takeAdvice(turn: Turn, phase: PhaseOf<'consulting'>, { outcome, 
   task.modelQuestion = null;
   if (own.sure || outcome === 'unavailable') return fallback;
   if (!reply || (outcome !== 'reply' && outcome !== 'rejected'))
-    return { ...fallback, trouble: outcome === 'offline' ? 'offline' : 'failed' };
+    return { ...fallback, trouble: outcome === 'offline' || outcome === 'budget' ? outcome : 'failed' };
   const namesNothing = reply.targetNodeId !== null && !built.nodeIds.has(reply.targetNodeId);
   const step = stepOf(reply, task, snapshot.view, built) ?? (namesNothing ? { kind: 'stuck' } : null);
   if (!step) return fallback;

@@ -163,9 +163,11 @@ function lead(turn: Turn, wanted: Advice): void {
   const before: Saying[] = [
     consent === 'refused' ? LEAVE_IT : advice.plan.remark,
     trouble === 'offline' && !task.settled.has('offline') ? SAY.offline : undefined,
+    trouble === 'budget' ? SAY.allowanceSpent : undefined,
     source === 'guess' && step.kind !== 'stuck' ? SAY.notSure : undefined,
   ];
   if (trouble === 'offline') turn.settle('offline');
+  if (trouble === 'budget') turn.settle('withoutModel');
   const commit = advice.clearance === 'checked' ? 'checked' : consent === 'given' ? 'agreed' : undefined;
   const attempt = { ...attemptAt(turn, step, snapshot), source, commit } as const;
   const card = cardFor(turn, attempt, snapshot.view, before);
