@@ -24,7 +24,13 @@ class Calibrated(nn.Module):
     def forward(self, ids: Tensor) -> tuple[Tensor, ...]:
         # Hermes and browsers fill 32-bit arrays far faster than 64-bit ones.
         intents, ways, tags, seconds, expects = self.model(ids.long())
-        return (intents / self.temperature).softmax(-1), ways.softmax(-1), tags.log_softmax(-1), seconds, expects.softmax(-1)
+        return (
+            (intents / self.temperature).softmax(-1),
+            ways.softmax(-1),
+            tags.log_softmax(-1),
+            seconds,
+            expects.softmax(-1),
+        )
 
 
 def export(model: Interpreter, temperature: float, vocabulary: Vocabulary, classes: Classes, folder: Path) -> None:

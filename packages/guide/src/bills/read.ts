@@ -179,7 +179,7 @@ function dueDateIn(text: string, today: string): string | null {
 }
 
 /** What a normalised text is a bill for. */
-export const kindIn = (text: string): ReminderKind | null => cues.KINDS.find(([, cue]) => cue.test(text))?.[0] ?? null;
+const kindIn = (text: string): ReminderKind | null => cues.KINDS.find(([, cue]) => cue.test(text))?.[0] ?? null;
 
 /**
  * Reads a recharge or bill from an SMS, or from a screen's texts joined by line breaks. The figures of an advertised

@@ -39,8 +39,6 @@ const kindsListed = memoised((packageName): AppKind[] =>
   families().flatMap(({ kind, packages }) => (packages.includes(packageName) ? kind : [])),
 );
 
-export const isListed = (packageName: string): boolean => kindsListed(packageName).length > 0;
-
 /** What an app is for: by its package if that is well known, else by its label, else by its package's last words. */
 export function kindsOf({ packageName, label }: InstalledApp): AppKind[] {
   const listed = kindsListed(packageName);

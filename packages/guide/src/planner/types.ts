@@ -1,19 +1,9 @@
 import type { Direction } from '@phone-guide/protocol';
+import type { Action } from '../screen/action.ts';
 import type { InstalledApp } from '../screen/types.ts';
 import type { View } from '../screen/view.ts';
 import type { Phrase } from '../text/index.ts';
 import type { AskedSlot, Goal } from '../understanding/index.ts';
-
-/** Something to do with a finger. A scroll's direction is where the unseen content lies; a swipe's is the finger's. */
-export type Action =
-  | { kind: 'tap' | 'longPress'; targetId: string }
-  | { kind: 'type'; targetId: string; text?: string }
-  | { kind: 'scroll' | 'swipe'; direction: Direction; targetId?: string }
-  /** A short drag inside one control: a slider's dot, or one notch of a wheel. The direction is the finger's. */
-  | { kind: 'slide'; direction: Direction; targetId: string }
-  | { kind: 'back' | 'home' }
-  /** Two or three targets, of which the learner knows the right one. With `orAlike`, any of their kind will do. */
-  | { kind: 'choose'; targetIds: string[]; orAlike?: boolean };
 
 /** What the learner does next. */
 export type Step =

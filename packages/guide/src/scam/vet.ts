@@ -1,6 +1,6 @@
 import type { PlanReply } from '@phone-guide/protocol';
-import type { Step } from '../planner/types.ts';
 import { redact } from '../privacy/redact.ts';
+import type { Action } from '../screen/action.ts';
 import type { Control, View } from '../screen/view.ts';
 import { wordsOf } from '../text/index.ts';
 import { ALERT_RISK, checkText, DOUBT_RISK, riskOf } from './check.ts';
@@ -85,7 +85,10 @@ function isBait(control: Control, goal: string): boolean {
  * The model's step, or null if it is malformed or unsafe. Text that the learner did not ask for is left out of a
  * typing step. The caller speaks its own description of the step, and asks first where `consequenceOf` says so.
  */
-export function vetReply(reply: PlanReply, { view, nodeIds, goal }: ReplyContext): Step | null {
+export function vetReply(
+  reply: PlanReply,
+  { view, nodeIds, goal }: ReplyContext,
+): Action | { kind: 'done' | 'stuck' } | null {
   const { action, direction, text } = reply;
   if (reply.done) return { kind: 'done' };
   if (action === 'none') return { kind: 'stuck' };

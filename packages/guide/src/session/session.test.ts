@@ -160,7 +160,7 @@ describe('the model', () => {
   test('whose allowance has run out is said to be so, and the phone goes on alone', async () => {
     const rig = await askingModel();
     await rig.reply(() => ({ kind: 'budget', retryAfterMs: 3_600_000 }));
-    expect(rig.overlay.bubble.text).toContain('The online help is used up');
+    expect(rig.lastSpoken).toContain('The online help is used up');
     await rig.wait(60_000);
     expect(rig.calls).toHaveLength(1);
   });

@@ -1,1 +1,1 @@
-export { Conversation } from './conversation.ts';
+export { Conversation, type Script } from './conversation.ts';

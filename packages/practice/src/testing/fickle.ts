@@ -53,6 +53,7 @@ export interface FickleOutcome {
 function randomModel(roll: Dice, onCall: () => void): Cloud {
   return {
     isAvailable: () => true,
+    understand: async () => null,
     async plan({ screen: { nodes } }) {
       onCall();
       const reply: PlanReply = {

@@ -88,7 +88,7 @@ export function goBack(scene: Scene, fit = 1): Move | undefined {
 const areaOf = ({ bounds }: Control): number => (bounds ? bounds.w * bounds.h : 0);
 
 /** The scrolls that were made since anything else was done. */
-export function scrollRun({ input: { history } }: Scene): PastStep[] {
+function scrollRun({ input: { history } }: Scene): PastStep[] {
   let start = history.length;
   while (history[start - 1]?.action === 'scroll') start--;
   return history.slice(start);

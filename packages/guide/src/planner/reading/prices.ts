@@ -6,7 +6,7 @@ const PRICE = /(?:₹|rs\.? ?|\$)\s?(\d[\d,]*(?:\.\d+)?)/;
 const CONDITION = /off|above|free|save|छूट|बचत/;
 
 /** The price in a text. */
-export function priceIn(text: string): number | undefined {
+function priceIn(text: string): number | undefined {
   const figure = PRICE.exec(normalise(text))?.[1];
   return figure ? Number(figure.replaceAll(',', '')) : undefined;
 }

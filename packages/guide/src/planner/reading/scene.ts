@@ -36,7 +36,7 @@ export const isPressable = (control: Control): boolean =>
   (control.role !== 'text' && control.role !== 'list') ||
   isSlider(control) ||
   CALLS_ITSELF_A_BUTTON.test(control.label);
-export const isUsable = (control: Control): boolean => !control.hidden && !control.node.disabled;
+const isUsable = (control: Control): boolean => !control.hidden && !control.node.disabled;
 
 export function typedIn({ role, node }: Control): string {
   const text = role === 'field' ? (node.text ?? '').trim() : '';
