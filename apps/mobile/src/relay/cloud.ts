@@ -27,14 +27,7 @@ export const cloudOf = (current: () => SignedInRelay | null): Cloud => ({
   plan: async (request, signal) =>
     (await current()
       ?.plan(request, signal)
-<<<<<<< HEAD
       .then((reply): CloudResult => ({ kind: 'reply', reply }), failureOf)) ?? { kind: 'unavailable' },
-=======
-      .then(
-        (reply): CloudResult => ({ kind: 'reply', reply }),
-        ({ problem }: RelayError): CloudResult => ({ kind: RESULTS[problem] ?? 'failed' }),
-      )) ?? { kind: 'unavailable' },
->>>>>>> next
   understand: async (utterance, signal) =>
     current()
       ?.understand(utterance, signal)
