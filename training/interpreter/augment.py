@@ -8,7 +8,7 @@ from .rows import Row
 from .spelling import mishear, romanise
 
 DANGERS = {"emergency", "scamCall", "scamMessage", "moneyLost"}
-ERRAND_FILES = {"people.txt", "errands.txt", "hard-errands.txt", "switches.txt"}
+ERRAND_FILES = {"people.txt", "errands.txt", "hard-errands.txt", "switches.txt", "directions.txt"}
 NO_ERRANDS = {"change", "addMore", "onlyThese", "together"}
 SHOPPING = {"buyGroceries", "orderFood", "buyGoods", "buyMedicine"}
 SWAPPED_TAGS = {"person", "number", "amount", "item", "drop", "count", "time", "date", "about", "text", "days"}
@@ -83,6 +83,8 @@ class Augmenter:
         made += [self._retracted(row) for row in self.random.sample(errands, len(errands) // 8)]
         made += [self._corrected(row) for row in self.random.sample(errands, len(errands) // 8)]
         made += [self._beside_an_errand(row) for row in self.random.sample(dangers, len(dangers) // 6)]
+        # A wrong direction does harm, and few sentences have one.
+        made += [row for row in self.rows if row.way in {"up", "down"}] * 2
         return [self._respelt(self._rambling(self._revalued(row))) for row in self.rows + made]
 
     def _joined(self, first: Row) -> Row:
@@ -129,7 +131,7 @@ class Augmenter:
         chance = self.random.random()
         if chance < 0.12:
             return _padded(row, self.random.choice(OPENERS[row.voice]), [])
-        may_ramble = row.file != "guide.txt" and row.intent not in {"noise", "change"} and 3 < len(row.words) < 14
+        may_ramble = row.file != "guide.txt" and row.intent not in {"noise", "change", "stop"} and 3 < len(row.words) < 14
         if not may_ramble or chance > (0.26 if row.file in ERRAND_FILES else 0.16):
             return row
         talk = self.random.choice(self.small_talk[row.voice]).words

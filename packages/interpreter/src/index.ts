@@ -50,9 +50,11 @@ async function tag({ session, Tensor }: Runtime, tokenizer: Tokenizer, words: st
     classes.tags[bestOf(scoresAt(start).map((score, at) => (classes.tags[at] === 'O' ? score + handicap : score)))] ??
     'O';
   const way = bestOf(output('ways'));
+  const leaning = waySchema.safeParse(classes.ways[way]).data;
   return {
     intents: likeliest(classes.intents, output('intents'), MAX_INTENTS),
-    way: (output('ways')[way] ?? 0) >= MIN_WAY_CHANCE ? (waySchema.safeParse(classes.ways[way]).data ?? null) : null,
+    way: (output('ways')[way] ?? 0) >= MIN_WAY_CHANCE ? (leaning ?? null) : null,
+    leaning,
     tags: starts.map((start) => tagAt(start, 0)),
     doubtfulTags: starts.map((start) => tagAt(start, Math.log(DOUBTFUL_SLOT_ODDS))),
     second: 1 + bestOf(starts.slice(1).map((start) => output('seconds')[start] ?? -Infinity)),

@@ -12,6 +12,7 @@ export interface Quantity {
 const MAX_LABEL_CHARACTERS = 300;
 /** A price, and a rate such as "₹12/100 g" or "per 100 g". */
 const PRICE = /(?:₹|\brs\.?) ?\d[\d,.]*|(?:(?<!\b1)\/|\bper |प्रति ) ?[\d.]+/g;
+const EMPHASIS = /(?<=^| )(?:ही|hi|बस|bas|only|just)(?= |$)/gi;
 const MULTIPACK =
   /(?<![\d.])(\d+) ?[x×*] ?(?=\d)|(?<![a-z]{3})[x×*] ?(\d+)(?![\d.]| ?[a-z])|(?:pack|set|box|tray) of (\d+)|(?<!\d)(\d+) क[ाे] पैक/;
 
@@ -19,7 +20,7 @@ const quantitiesIn = measuresOf(QUANTITY_UNITS);
 
 /** How much of a thing a span asks for. A bare count is of pieces, and "two 500 ml packets" is 1000 ml. */
 export function readQuantity(text: string): Quantity | null {
-  const words = measureWords(text);
+  const words = measureWords(text.replace(EMPHASIS, ' '));
   const { measures, others } = quantitiesIn(words);
   if (measures.length === 0) {
     const count = words.length === 1 && /^an?$/.test(words[0]?.text ?? '') ? 1 : loneNumber(others);

@@ -1,6 +1,7 @@
 import { wishOf } from '../knowledge/index.ts';
 import { nameOf } from '../knowledge/things.ts';
 import { readPhoneNumber, readTime } from '../text/index.ts';
+import { amend } from './amend.ts';
 import { withDoubtful } from './doubts.ts';
 import { splitItems } from './items.ts';
 import { appCalled } from './opening.ts';
@@ -31,6 +32,7 @@ const DANGER_CHANCE = 0.4;
 const MIN_CHANCE = 0.45;
 /** A goal this likely is still put to the screen, which may bear it out, when nothing else is likely either. */
 const MIN_GOAL_CHANCE = 0.15;
+const MIN_CORRECTION_CHANCE = 0.05;
 const DOUBTFUL_CHANCE = 0.8;
 const MAX_BARE_VALUE_WORDS = 4;
 const AMENDMENTS: Record<string, Amendment['mode']> = { addMore: 'add', change: 'change', onlyThese: 'only' };
@@ -107,9 +109,21 @@ function bareValue({ text, words, now }: Sentence, asked: AskedSlot): Slots | nu
   return value ? { [asked]: value } : null;
 }
 
+/** Unclear words that name someone else, in a task that is about a person, most likely correct who it is. */
+function correctionOf(chances: [string, number][], sentence: Sentence, { running }: Circumstances): Amendment | null {
+  const mayBeChange = chances.some(([intent, chance]) => intent === 'change' && chance >= MIN_CORRECTION_CHANCE);
+  if (!running || !wishOf(running.intent).needsPerson || !mayBeChange) return null;
+  const { doubtful = [] } = sentence;
+  const amendment = amendmentOf(
+    tagged(doubtful, 'person').length > 0 ? { ...sentence, spans: doubtful } : sentence,
+    'change',
+  );
+  return amendment.slots.person && amend(running, amendment) ? amendment : null;
+}
+
 function goalOf(
   likely: [string, number][],
-  { expects }: Tagging,
+  { expects, leaning }: Tagging,
   said: Sentence,
   { apps, language }: Circumstances,
 ): Weighed {
@@ -124,6 +138,7 @@ function goalOf(
     expects,
     app: lastValue(sentence.spans, 'app', (name) => appCalled(name, apps)),
     slots: slotsOf(sentence),
+    ...(leaning && !sentence.way && { leaning }),
     text: sentence.text,
     language,
   };
@@ -148,6 +163,8 @@ export function meaningOf(tagging: Tagging, sentence: Sentence, circumstances: C
     const slots = asked in amendment.slots || amendment.half ? amendment.slots : bareValue(sentence, asked);
     if (slots) return { kind: 'amendment', amendment: { ...amendment, slots }, confidence: 1 };
   }
+  const correction = confidence < SURE_CHANCE ? correctionOf(all, sentence, circumstances) : null;
+  if (correction) return { kind: 'amendment', amendment: correction, confidence };
   if (kind === 'amendment' && sumOf(likely) >= MIN_CHANCE) {
     const amendment = amendmentOf(withDoubtful(sentence, 'change') ?? sentence, AMENDMENTS[intent] ?? 'change');
     return { kind, amendment, confidence: sumOf(likely) };

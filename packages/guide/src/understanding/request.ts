@@ -48,6 +48,8 @@ export interface Goal {
   /** The app that the learner named. */
   app: NamedApp | null;
   slots: Slots;
+  /** The way to offer first, when it has to be asked. */
+  leaning?: Way | undefined;
   /** As it was said. It is shown, sent to the model, and matched with labels; it is never read for meaning again. */
   text: string;
   language: Language;
@@ -153,6 +155,8 @@ export interface Tagging {
   /** The likeliest intents with their calibrated chances, best first. */
   intents: Record<string, number>;
   way: Way | null;
+  /** The likeliest way, however doubtful. */
+  leaning?: Way | undefined;
   /** For each word, `B-person` where a slot begins, `I-person` inside it, or `O`. */
   tags: string[];
   /** The same, with the likeliest slot wherever one has a fair chance. It fills a slot that the goal cannot do without. */

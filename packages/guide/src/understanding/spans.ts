@@ -39,8 +39,11 @@ export function spansOf(text: string, words: Word[], tags: string[]): SlotSpan[]
     if (mark === 'O') return;
     const tag = mark.slice(2) as SlotTag;
     const open = spans.at(-1);
+    // A word of emphasis may stand between a count and its unit.
     const span =
-      mark.startsWith('I') && open?.tag === tag && open.last === at - 1 ? open : { tag, text, first: at, last: at };
+      mark.startsWith('I') && open?.tag === tag && at - open.last <= (tag === 'count' ? 2 : 1)
+        ? open
+        : { tag, text, first: at, last: at };
     if (span !== open) spans.push(span);
     span.last = at;
     span.text = textOf(text, words, { start: span.first, end: at + 1 });

@@ -129,6 +129,23 @@ describe('a goal', () => {
     });
   });
 
+  it('keeps a count whole around a word of emphasis', async () => {
+    const tags = ['B-item', 'B-count', 'O', 'I-count'];
+    const tagging = { intents: { buyGroceries: 1 }, way: null, tags, second: 1, expects: {} };
+    expect(await understand('दूध दो ही पैकेट', NOW, async () => tagging)).toMatchObject({
+      goal: { slots: { items: [{ name: 'दूध', quantity: { amount: 2, unit: 'pack' } }] } },
+    });
+  });
+
+  it('does not take its reason for a second request', async () => {
+    const script = scriptedInterpreter(['torch on: torch on', 'snooze 0.2: or I will trip']);
+    const doubtful = async (words) =>
+      words.length === 6 ? { ...(await script(words)), intents: { together: 0.6 }, second: 2 } : script(words);
+    const request = await understand('torch on or I will trip', NOW, doubtful);
+    expect(request).toMatchObject({ isSure: true, goal: { intent: 'torch' } });
+    expect(request.next).toBeUndefined();
+  });
+
   it('hands its person on to a second request that names nobody', async () => {
     const { next } = await heard('sendPhoto: send {person Anil} a photo || call: and then ring him');
     expect(next).toMatchObject({ goal: { intent: 'call', slots: { person: { said: 'Anil' } } } });
@@ -203,6 +220,16 @@ describe('an amendment', () => {
     const goal = request.kind === 'amendment' ? amend(running, request.amendment) : undefined;
     expect(goal).not.toBeUndefined();
     expect(goal ? sayBack(goal)?.en : undefined).toBe(sentence);
+  });
+
+  it('is what unclear words become when they name someone else', async () => {
+    const running = await goalOf('videoCall: video call {person Kamla}');
+    const intents = { call: 0.6, change: 0.1 };
+    const tagging = { intents, way: null, tags: ['O', 'O', 'B-person'], second: 1, expects: {} };
+    const request = await understand('I wanted Geeta', { ...NOW, running }, async () => tagging);
+    expect(request.kind === 'amendment' && sayBack(amend(running, request.amendment)).en).toBe(
+      "Let's video call Geeta.",
+    );
   });
 
   it('is what a bare value becomes, once it has been asked for', async () => {

@@ -75,11 +75,15 @@ async function read(
     : { kind: 'unknown', cause: 'deaf', confidence: 0 };
   const launch = asked || meaning.kind === 'danger' ? null : launchOf(appToOpen(words, apps), meaning, text, language);
   const cut = words[tagging?.second ?? 0]?.at;
-  const isTwo = (tagging?.intents.together ?? 0) >= TOGETHER_CHANCE && most > 1 && !launch && meaning.kind !== 'danger';
+  const together = tagging?.intents.together ?? 0;
+  const isTwo = together >= TOGETHER_CHANCE && most > 1 && !launch && meaning.kind !== 'danger';
   if (!isTwo || !cut) return requestOf(launch ?? meaning, text, language);
   const first = await read(text.slice(0, cut).trim(), circumstances, interpreter, 1);
   const afterwards = { apps, language, now };
-  return chained(first, await read(text.slice(cut), afterwards, interpreter, most - 1));
+  const second = await read(text.slice(cut), afterwards, interpreter, most - 1);
+  // A doubtful second request that means nothing by itself was only the reason for the first.
+  const isReason = together < SURE_CHANCE && second.confidence < TOGETHER_CHANCE && second.kind !== 'danger';
+  return isReason && first.isSure ? first : chained(first, second);
 }
 
 /** The one door for the learner's words. It never rejects. */

@@ -1,5 +1,6 @@
 import type { Control } from '../../screen/view.ts';
 import type { Phrase } from '../../text/index.ts';
+import type { Slots } from '../../understanding/index.ts';
 import { textFit } from '../reading/labels.ts';
 import { GOOD_FIT, isPressable, isSlider, type Scene } from '../reading/scene.ts';
 import { askWhich, buttonOf, cannot, DONE, type Move, offer, PERHAPS_DONE, press, pressWish } from './moves.ts';
@@ -24,6 +25,8 @@ const already = ({ label, checked }: Control): Phrase => ({
   hi: `'${label}' पहले से ${checked ? 'चालू' : 'बंद'} है, इसलिए कुछ बदलना नहीं पड़ा।`,
   en: `'${label}' is already ${checked ? 'on' : 'off'}, so there is nothing to change.`,
 });
+
+const isLess = (way: Slots['way']): boolean => way === 'down' || way === 'off';
 
 /** An unsaid direction is asked for, but only once the guide has led here: the learner may just be looking. */
 const asking = (scene: Scene, question: Move, control: Control): Move =>
@@ -54,7 +57,7 @@ export function slide(scene: Scene, wishId: string): Move | undefined {
     heading ? buttonOf(scene, heading, controls) : controls[0];
   const slider = nearest(scene.controls.filter(isSlider));
   const { way } = goal.slots;
-  const [toward, away] = way === 'down' || way === 'off' ? ['smaller', 'larger'] : ['larger', 'smaller'];
+  const [toward, away] = isLess(way) ? ['smaller', 'larger'] : ['larger', 'smaller'];
   const isBeside = (each: Control): boolean =>
     Math.abs(scene.controls.indexOf(each) - scene.controls.indexOf(slider ?? each)) === 1;
   const button = slider ? scene.buttons(toward).find(isBeside) : nearest(scene.buttons(toward));
@@ -62,14 +65,11 @@ export function slide(scene: Scene, wishId: string): Move | undefined {
   if (!control) return undefined;
   if (!way) {
     const question = { hi: 'बढ़ाना है या घटाना?', en: 'Do you want more, or less?' };
-    return asking(
-      scene,
-      askWhich(goal, question, [
-        [UP, { way: 'up' }],
-        [DOWN, { way: 'down' }],
-      ]),
-      control,
-    );
+    const answers: [Phrase, Slots][] = [
+      [UP, { way: 'up' }],
+      [DOWN, { way: 'down' }],
+    ];
+    return asking(scene, askWhich(goal, question, isLess(goal.leaning) ? answers.reverse() : answers), control);
   }
   const last = input.history.at(-1);
   const presses = (id: string): number =>
