@@ -4,7 +4,8 @@ import { PATHS } from '@phone-guide/protocol';
 import { expect, onTestFinished, test, vi } from 'vitest';
 import { spawnRelay } from '../testing/child.ts';
 import { forTest } from '../testing/cleanup.ts';
-import { atOnce, HELPER, LEARNER, numbered, STRANGER, setupFor, tally } from '../testing/samples.ts';
+import { startMockModel } from '../testing/mock-model.ts';
+import { atOnce, HELPER, LEARNER, numbered, STRANGER, setupFor, stepRequest, tally } from '../testing/samples.ts';
 import { freshStorage } from '../testing/storage.ts';
 
 const SLOW_MACHINE_MS = 300_000;
@@ -23,7 +24,14 @@ async function stall(url: string, text: string): Promise<Socket> {
 }
 
 test('slow readers and slow senders cannot exhaust a 128 MB heap', { timeout: SLOW_MACHINE_MS }, async () => {
-  const env = { ...(await freshStorage()), NODE_OPTIONS: '--max-old-space-size=128', METRICS_TOKEN: 'scraper' };
+  const model = await forTest(startMockModel(() => ({ delayMs: SLOW_MACHINE_MS })));
+  const env = {
+    ...(await freshStorage()),
+    ...model.env,
+    MODEL_TIMEOUT_MS: String(SLOW_MACHINE_MS),
+    NODE_OPTIONS: '--max-old-space-size=128',
+    METRICS_TOKEN: 'scraper',
+  };
   const relay = await forTest(spawnRelay(env));
   const { client } = relay;
   const [{ token }, helper, learner] = [
@@ -37,12 +45,14 @@ test('slow readers and slow senders cannot exhaust a 128 MB heap', { timeout: SL
     expect(tally(sent)).toEqual({ ok: 5 });
   }
   const headers = `HTTP/1.1\r\nhost: relay\r\nauthorization: Bearer ${token}\r\n`;
-  const refusals = async (): Promise<number> =>
-    Number(/reason="memory"} (\d+)/.exec((await client.get('/metrics', 'scraper')).text)?.[1] ?? 0);
+  const refusals = async (label = 'reason="memory"'): Promise<number> =>
+    Number(new RegExp(`${label}} (\\d+)`).exec((await client.get('/metrics', 'scraper')).text)?.[1] ?? 0);
+  const post = (path: string, body: string, length = body.length): string =>
+    `POST ${path} ${headers}content-type: application/json\r\ncontent-length: ${length}\r\n\r\n${body}`;
 
   // Several requests on each connection, since the system's own buffers take the first few replies.
   const read = `GET ${PATHS.inbox} ${headers}\r\n`.repeat(6);
-  const send = `POST ${PATHS.setups} ${headers}content-type: application/json\r\ncontent-length: 4000000\r\n\r\n${'x'.repeat(3_000_000)}`;
+  const send = post(PATHS.setups, 'x'.repeat(3_000_000), 4_000_000);
   for (const text of [read, send]) {
     const before = await refusals();
     const sockets = await atOnce(60, () => stall(client.url, text));
@@ -57,5 +67,13 @@ test('slow readers and slow senders cannot exhaust a 128 MB heap', { timeout: SL
     const readAll = async () => tally(await atOnce(14, () => client.get(PATHS.inbox, token)));
     await vi.waitFor(async () => expect(await readAll()).toEqual({ ok: 14 }), WAIT_MS);
   }
+
+  // Each refusal waits behind a step that never ends.
+  const malformed = (): Promise<number> => refusals('code="bad_request",reason=""');
+  const before = await malformed();
+  const broken = post(PATHS.plan, JSON.stringify(stepRequest())) + post(PATHS.setups, `[${'{},'.repeat(300_000)}{}]`);
+  const waiting = await atOnce(12, () => stall(client.url, broken));
+  await vi.waitFor(async () => expect((await malformed()) - before).toBeGreaterThanOrEqual(12), WAIT_MS);
+  for (const socket of waiting) socket.resetAndDestroy();
   expect(await relay.stop()).toBe(0);
 });

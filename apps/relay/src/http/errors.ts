@@ -29,6 +29,8 @@ type ErrorHandler = (error: FastifyError | RelayError, request: FastifyRequest, 
 export function createErrorHandler(metrics: Metrics): ErrorHandler {
   return (error, request, reply) => {
     const { reply: body, reason } = relayErrorOf(error);
+    // Parsed, a refused body can take twenty times its size, and would stay until a slow reader took the reply.
+    request.body = undefined;
     const status = ERROR_STATUS[body.code];
     metrics.errors.inc({ code: body.code, reason: reason ?? '' });
     const entry = { route: request.routeOptions.url, code: body.code, reason };

@@ -16,7 +16,7 @@ export interface Completion {
   outputTokens: number;
 }
 
-/** One model API's wire format. They are spoken directly: the AI SDK held over 300 MB at 1,000 calls in flight. */
+/** One model API's wire format. With 1,000 calls in flight, the providers' own SDKs hold 70 MB more. */
 export interface Provider {
   callsFor(job: Job): (prompt: string) => Call;
   /** Null when the body is not this API's reply. */
