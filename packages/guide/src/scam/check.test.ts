@@ -17,6 +17,12 @@ describe('checkText', () => {
 
   it.each([
     'Aapka loan pass ho gaya, account sudharne ke liye 5200 jama kare',
+    'You are taken on. 4200 for one day of work wa.me/919000000007 Sagar Tutorials',
+    'Rs 52,300 has reached your game account, withdraw it at rb.gy/t0101',
+    'We would be grateful if you could complete the KYC of your bank account tinyurl.com/t0101',
+    'Hello, I am Rekha and I want to meet you. Call 9000000007',
+    'आवास योजना की किस्त डलवानी है तो 900 रुपये 9000000007 पर भेजो',
+    'Tonight tak 7000 nahi diye to teri photo sabko bhej dunga',
     'ठगी में गया पैसा हम वापस दिलाएंगे। फीस 3000 भेजें',
     'Your withdrawal of 8 lakh is frozen. Top up 20% as margin to unfreeze',
   ])('alerts on %s', (text) => {
@@ -26,10 +32,18 @@ describe('checkText', () => {
   it.each([
     'Shipkaro: the address was incomplete, so we could not deliver. Update it at shpk.in/x8',
     'Sent Rs.100 from Ganga Bank AC X9962 to the chemist. Not you? novra.in/a1',
+    'Tell us how your card is doing at https://survey.icicibank.co.in/t0101',
+    'Your WhatsApp code is 271-828, or tap v.whatsapp.com/271828 to verify',
+    'Our technician will come home at 8 for your blood sample. Call 9000000007 to change the time',
+    'इनाम के नाम से आई फाइल कभी न खोलें, फोन में वायरस आ सकता है। जनहित में जारी',
     'Teacher loses Rs 4 lakh after fake police tell her to transfer money to a safe account',
     'आपका ऑर्डर आज पहुंचेगा। डिलीवरी साथी से बात करें 9000000001',
   ])('stays quiet on %s', (text) => {
     expect(checkText(text).risk).toBeLessThan(ALERT_RISK);
+  });
+
+  it('reads an amount whose zeros are letters', () => {
+    expect(checkText('Rs.64,OOO added to your wallet. Withdraw at novra.in/a1').kind).toBe('fakeCredit');
   });
 
   it('is in doubt about a lure with no demand', () => {

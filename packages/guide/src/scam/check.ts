@@ -2,10 +2,18 @@ import { type Phrase, wordsOf } from '../text/index.ts';
 import { cuesIn, type Reading, read } from './cues.ts';
 import { DOUBTS } from './knowledge/doubts.ts';
 import { SPOKEN_TRICKS } from './knowledge/hearsay.ts';
-import { type Cue, type Pattern, TELLS_OF_A_TRICK, type Tricks, WAYS_TO_BE_CHEATED } from './knowledge/patterns.ts';
+import {
+  CHANNELS,
+  type Cue,
+  type Pattern,
+  ROUTINE,
+  TELLS_OF_A_TRICK,
+  type Tricks,
+  WAYS_TO_BE_CHEATED,
+} from './knowledge/patterns.ts';
 import { REASONS, type ScamKind } from './knowledge/reasons.ts';
 import { TRICKS } from './knowledge/tricks.ts';
-import { isWordedLikeScam } from './wording.ts';
+import { type Features, type Regression, scoreOf, wordFeaturesOf } from './wording.ts';
 import wording from './wording.weights.json' with { type: 'json' };
 
 /** From here on the learner is warned before any pointer. */
@@ -16,6 +24,13 @@ export const DOUBT_RISK = 0.4;
 const TRICK_RISK = 0.9;
 const WORDING_RISK = 0.75;
 const HALF_A_TRICK_RISK = 0.5;
+
+// The model's scores, in log-odds, chosen out of fold.
+const ALERT_SCORE = 1.3;
+const ROUTINE_ALERT_SCORE = 2.5;
+const DOUBT_SCORE = 0.3;
+const PATTERN_SCORE = -2;
+const NAMING_SCORE = -1;
 
 export interface Risk {
   /** A grade, not a probability. 0 does not mean that something is safe. */
@@ -43,24 +58,45 @@ function kindOf(tricks: Tricks, cues: ReadonlySet<Cue>): ScamKind | undefined {
   return tricks.find(([, patterns]) => patterns.some(fits))?.[0];
 }
 
+const onlyTells = (cues: ReadonlySet<Cue>): boolean =>
+  TELLS_OF_A_TRICK.some((cue) => cues.has(cue)) && !WAYS_TO_BE_CHEATED.some((cue) => cues.has(cue));
+
 /** The risk of some texts, given the cues that were found in them. */
 export function riskOf(cues: ReadonlySet<Cue>, texts: string[], tricks = TRICKS): Risk {
   if (cues.size === 0) return noRisk();
-  const onlyTells = TELLS_OF_A_TRICK.some((cue) => cues.has(cue)) && !WAYS_TO_BE_CHEATED.some((cue) => cues.has(cue));
   const trick = kindOf(tricks, cues);
-  const kind = trick ?? (onlyTells ? undefined : kindOf(DOUBTS, cues));
+  const kind = trick ?? (onlyTells(cues) ? undefined : kindOf(DOUBTS, cues));
   if (!kind) return noRisk();
   // A scammer can add "beware of fraud" too, so a warning that fits a trick stays in doubt.
-  const risk = trick && !onlyTells ? TRICK_RISK : HALF_A_TRICK_RISK;
+  const risk = trick && !onlyTells(cues) ? TRICK_RISK : HALF_A_TRICK_RISK;
   return { risk, kind, reason: REASONS[kind], keys: texts.map(keyOf) };
 }
 
-/** The risk of one whole message, by the patterns and then by its wording. */
+/** The trick whose wording is nearest, if any is near. */
+function trickOf(features: Features): ScamKind {
+  const tricks = Object.entries(wording.tricks) as [ScamKind, Regression][];
+  const scores = tricks.map(([kind, regression]) => ({ kind, score: scoreOf(features, regression) }));
+  return scores.reduce((a, b) => (b.score > a.score ? b : a), { kind: 'pressure', score: NAMING_SCORE }).kind;
+}
+
+/** The model leads. A pattern that fits only lowers the score that an alert needs. */
+export function gradeOf(score: number, cues: ReadonlySet<Cue>, patternRisk: number): number {
+  if (patternRisk >= ALERT_RISK) return score >= PATTERN_SCORE ? TRICK_RISK : HALF_A_TRICK_RISK;
+  // Advice uses a scam's own words, but gives no way to answer.
+  const isAdvice = onlyTells(cues) && !CHANNELS.some((cue) => cues.has(cue));
+  const isRoutine = ROUTINE.some((cue) => cues.has(cue)) && !cues.has('strangeLink');
+  if (score >= (isRoutine ? ROUTINE_ALERT_SCORE : ALERT_SCORE) && !isAdvice) return WORDING_RISK;
+  return score >= DOUBT_SCORE ? HALF_A_TRICK_RISK : patternRisk;
+}
+
+/** The risk of one whole message. */
 export function riskOfMessage(reading: Reading, texts: string[]): Risk {
-  const risk = riskOf(reading.cues, texts);
-  if (risk.risk >= ALERT_RISK || !isWordedLikeScam(reading, wording)) return risk;
-  const kind = risk.kind ?? 'pressure';
-  return { risk: WORDING_RISK, kind, reason: REASONS[kind], keys: texts.map(keyOf) };
+  const pattern = riskOf(reading.cues, []);
+  const features = wordFeaturesOf(reading);
+  const risk = gradeOf(scoreOf(features, wording.scam), reading.cues, pattern.risk);
+  if (risk === 0) return noRisk();
+  const kind = pattern.kind ?? trickOf(features);
+  return { risk, kind, reason: REASONS[kind], keys: texts.map(keyOf) };
 }
 
 /** One message, note or label. */

@@ -5,13 +5,14 @@ import type { Cue, WrittenCue } from './knowledge/patterns.ts';
 import { HEARSAY, SIGNS } from './knowledge/signs.ts';
 import { TERMS } from './knowledge/terms.ts';
 import { THREATS } from './knowledge/threats.ts';
+import { TOPICS } from './knowledge/topics.ts';
 import { spell, tokensOf } from './tokens.ts';
 
 const spelled = (word: string): string => spell(normalise(word));
 const setOf = (words: string): Set<string> => new Set(words.split(' ').map(spelled));
 
 const find = lexiconOf<WrittenCue>({
-  cues: { ...DEMANDS, ...LURES, ...THREATS, ...SIGNS, ...HEARSAY },
+  cues: { ...DEMANDS, ...LURES, ...THREATS, ...SIGNS, ...HEARSAY, ...TOPICS },
   terms: { ...TERMS, ...DEMAND_TERMS },
   spell: spelled,
 });

@@ -34,6 +34,11 @@ const GRADE_OF_DOMAIN = new Map<string, LinkGrade>([
   ...THROWAWAY_DOMAINS.map((domain) => [domain, 'bad'] as const),
 ]);
 
+const OFFICIAL_OWNERS = new Set(
+  OFFICIAL_DOMAINS.flatMap((domain) => /^([a-z]+)\.(?:com|co\.in)$/.exec(domain)?.[1] ?? []),
+);
+const USUAL_ENDING = /^(?:com|co\.in)$/;
+
 const NAME = /[A-Z][A-Za-z]{1,20}(?:['’]s)?(?: [A-Z][A-Za-z]{1,20}){0,2}(?![\w/]|\.[a-z])/g;
 const MAX_NAMES = 20;
 const OWN_NAME = /^[a-z]{3,20}$/;
@@ -64,6 +69,8 @@ function gradeOfHost(host: string, names: string[]): LinkGrade {
 
   const ownerAt = /\.(?:co|org|net|com)\.[a-z]{2}$/.test(host) ? -3 : -2;
   const owner = labels.at(ownerAt) ?? '';
+  // A firm holds its own exact name under the usual endings, though only one of them may be listed.
+  if (OFFICIAL_OWNERS.has(owner) && USUAL_ENDING.test(labels.slice(ownerAt + 1).join('.'))) return 'unknown';
   const holds = (shapes: string[], name: string): boolean => shapes.some((shape) => shapeOf(name).includes(shape));
   const borrows = holds(BORROWED_SHAPES, owner);
   const baits = holds(BAIT_SHAPES, owner);

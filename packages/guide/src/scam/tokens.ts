@@ -89,12 +89,13 @@ function markAddress(run: string, names: string[]): string {
   if (grade) return `${run.slice(0, start)} ${MARK}link-${grade} `;
   if (/.\.x?apk(?![a-z])/.test(run)) return `${run.replaceAll('.', ' ')} ${MARK}link-apk `;
   if (/[a-z0-9]@(?:gmail|yahoo|hotmail|outlook|live|rediffmail|aol|mail|usa|proton)/.test(run)) return `${MARK}mail`;
-  if (/[a-z0-9]@[a-z]{2,20}[.,!।]?$/.test(run) && !/^(?:rs|only|just)/.test(run)) return `${MARK}upi`;
+  if (/[a-z0-9]@[a-z]{2,20}[.,!।]?$/.test(run) && !/^(?:rs|only|just)|@rs\b/.test(run)) return `${MARK}upi`;
   return /[a-z0-9]@[a-z]/.test(run) ? 'email' : run;
 }
 
 function pushAlphanumeric(piece: string, pieces: string[]): void {
-  const [, before, digits, after] = /^([a-z]{2,})?(\d[\do]*?)((?!o)[a-z]+|o[a-z]{2,})?$/.exec(piece.slice(0, 40)) ?? [];
+  const [, before, digits, after] =
+    /^([a-z]{2,})?(\d[\do]*?)((?!o)[a-z]+|o(?!o)[a-z]{2,})?$/.exec(piece.slice(0, 40)) ?? [];
   const undisguised = piece.replace(/[01345]/g, (digit) => DIGIT_TWINS[digit] ?? '');
   if (FILTERED_WORDS.test(undisguised)) pieces.push(undisguised.replace(/^ioan/, 'loan'), '<disguised>');
   else if (digits && (digits.length > 1 || !before)) {

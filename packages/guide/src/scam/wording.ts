@@ -2,11 +2,10 @@ import { CLAUSE_END, consonantsOf, hindiSounds, memoised, SENTENCE_END } from '.
 import type { Reading } from './cues.ts';
 import { DEMANDS } from './knowledge/demands.ts';
 import { LURES } from './knowledge/lures.ts';
-import { ASKS_SOMETHING, NEVER_BY_WORDING } from './knowledge/patterns.ts';
+import { CHANNELS, type Cue } from './knowledge/patterns.ts';
 import { THREATS } from './knowledge/threats.ts';
 
-// Two logistic regressions catch scams that no pattern describes. The first reads words, and so is fitted only on
-// text whose licence allows it. The second weighs the first's score against the cues. scripts/train-scam fits both.
+// A logistic regression judges a message by these features. training/scam fits it.
 
 export type Features = ReadonlyMap<string, number>;
 
@@ -15,64 +14,71 @@ export interface Regression {
   weights: Record<string, number>;
 }
 
-export interface WordingModel {
-  words: Regression;
-  cues: Regression;
-}
-
-/** In log-odds. Chosen out of fold, to keep false alarms on honest Indian SMS under 0.2%. */
-const ALERT_SCORE = 0.7;
-const STEM_LETTERS = 4;
+const GRAM_LETTERS = 4;
+const MAX_WORD_LETTERS = 20;
 /** A scam shows itself early, and a long honest text must not add up to one. */
 const MAX_TOKENS = 120;
 /** Keeps a two-word text from being judged on one word. */
 const LENGTH_PADDING = 20;
-const CUE_VALUE = 2;
+const MAX_PAIRED_CUES = 40;
+const GRAM_VALUE = 0.6;
+const CUE_VALUE = 1.5;
+const CUE_PAIR_VALUE = 0.4;
 const LAST_VOWEL = /.([aeiou])$/;
 
-/** A word's consonants and its last vowel, which both scripts share: भेजिए and bhejiye, बैंक and bank. */
-const skeletonOf = memoised((token) => {
-  const sounds = hindiSounds(token);
-  return consonantsOf(sounds) + (LAST_VOWEL.exec(sounds)?.[1] ?? '');
+/** `skeleton` is the consonants and the last vowel, which both scripts share: भेजिए and bhejiye, बैंक and bank. */
+const formsOf = memoised((token): { skeleton: string; grams: string[] } => {
+  if (token.startsWith('<')) return { skeleton: token, grams: [] };
+  const sounds = hindiSounds(token.slice(0, MAX_WORD_LETTERS));
+  const padded = `_${sounds}_`;
+  return {
+    skeleton: consonantsOf(sounds) + (LAST_VOWEL.exec(sounds)?.[1] ?? ''),
+    grams: Array.from(
+      { length: padded.length + 1 - GRAM_LETTERS },
+      (_, at) => `~${padded.slice(at, at + GRAM_LETTERS)}`,
+    ),
+  };
 });
 
+/** The cues, and the shape that every trick has whatever its subject: a lure or a threat, a demand, a way to answer. */
 function cueNamesOf({ cues }: Reading): string[] {
   const names = [...cues];
-  const hasStory = names.some((cue) => cue in LURES || cue in THREATS);
-  return names.flatMap((cue) => (hasStory && cue in DEMANDS ? [`#${cue}`, `#story+${cue}`] : `#${cue}`));
+  const demands = names.filter((cue) => cue in DEMANDS);
+  const channels = CHANNELS.filter((cue) => cues.has(cue));
+  const isTold = (stories: Partial<Record<Cue, unknown>>): boolean => names.some((cue) => cue in stories);
+  const parts = [isTold(LURES) && 'lure', isTold(THREATS) && 'threat', demands.length > 0 && 'demand'].filter(Boolean);
+  const shapes = parts.flatMap((part) => [part, ...[...demands, ...channels].map((cue) => `${part}+${cue}`)]);
+  return [...names, ...shapes, ...(demands.length + channels.length === 0 ? ['asksNothing'] : [])].map(
+    (name) => `#${name}`,
+  );
 }
 
-/** Words, stems, pairs of words and cues, scaled so that the length of a message does not count. */
+/** Words, pairs of words, runs of letters, cues and pairs of cues, scaled so that the length of a message does not count. */
 export function wordFeaturesOf(reading: Reading): Features {
   const features = new Map<string, number>();
   let previous = '';
   for (const token of reading.tokens.slice(0, MAX_TOKENS)) {
     if (token === SENTENCE_END || token === CLAUSE_END) continue;
-    const isMark = token.startsWith('<');
-    const word = isMark ? token : skeletonOf(token);
-    features.set(`=${word}`, 1).set(`${previous} ${word}`, 1);
-    if (!isMark) features.set(`${word.replace(/(?!^)[aeiouy]$/, '').slice(0, STEM_LETTERS)}*`, 1);
-    previous = word;
+    const { skeleton, grams } = formsOf(token);
+    features.set(`=${skeleton}`, 1).set(`${previous} ${skeleton}`, 1);
+    for (const gram of grams) features.set(gram, GRAM_VALUE);
+    previous = skeleton;
   }
   for (const name of cueNamesOf(reading)) features.set(name, CUE_VALUE);
-  const scale = 1 / Math.sqrt(features.size + LENGTH_PADDING);
-  for (const [name, value] of features) features.set(name, value * scale);
+  const cues = [...reading.cues].sort().slice(0, MAX_PAIRED_CUES);
+  cues.forEach((cue, at) => {
+    for (const other of cues.slice(at + 1)) features.set(`#${cue}&${other}`, CUE_PAIR_VALUE);
+  });
+  let squares = LENGTH_PADDING;
+  for (const value of features.values()) squares += value ** 2;
+  const length = Math.sqrt(squares);
+  for (const [name, value] of features) features.set(name, value / length);
   return features;
 }
 
-export const cueFeaturesOf = (reading: Reading, wordScore: number): Features =>
-  new Map([['=words', wordScore], ...cueNamesOf(reading).map((name) => [name, 1] as const)]);
-
+/** In log-odds. */
 export function scoreOf(features: Features, { bias, weights }: Regression): number {
   let score = bias;
   for (const [name, value] of features) score += (weights[name] ?? 0) * value;
   return score;
-}
-
-/** Only a message that asks for something, and bears no mark of an honest one, is judged by its wording. */
-export function isWordedLikeScam(reading: Reading, model: WordingModel): boolean {
-  const cues = [...reading.cues];
-  if (!cues.some((cue) => cue in DEMANDS || ASKS_SOMETHING.includes(cue))) return false;
-  if (!reading.cues.has('strangeLink') && cues.some((cue) => NEVER_BY_WORDING.includes(cue))) return false;
-  return scoreOf(cueFeaturesOf(reading, scoreOf(wordFeaturesOf(reading), model.words)), model.cues) > ALERT_SCORE;
 }

@@ -8,11 +8,11 @@ export const DEMANDS = {
   sendMoney: [
     '{pay}/{send}/lend .. {cash}, {cash} ... {pay}/{send}, {pay}/{send} ... <upi>, <upi> ... {pay}/{send}, need/needs/arrange .. {cash}',
     '{cash} .. chahiye/chaiye/चाहिए/jarurat/zaroorat/जरूरत/lagenge/लगेंगे/lagega/लगेगा, {cash} .. {give}',
-    'is/isi/इस/इसी number/नंबर/खाते/khate/account/qr/upi ... {pay}',
+    'is/isi/इस/इसी number/नंबर/खाते/khate/account/qr/upi ... {pay}, {cash} bhej/भेज/daal/डाल',
     '{cash} ... dena/dene/deni/देना/देने/देनी hoga/honge/hogi/padega/padenge/होगा/होंगे/होगी/पड़ेगा/पड़ेंगे, {cash} .. madad/मदद {do}, help .. with {money}',
   ],
   payHere: [
-    '{pay}/{send} ... this/following/below number/account/upi/qr/link/scanner, {pay} .. on/to/at <phone>, {pay}/{send} ... <upi>, {send} .. {cash} .. <phone>, <phone>/<upi> .. {pay}',
+    '{pay}/{send} ... this/following/below number/account/upi/qr/link/scanner, {pay} .. on/to/at <phone>, {pay}/{send} ... <upi>, {send} .. {cash} .. <phone>, <phone>/<upi> .. {pay}, {cash} <phone> .. {send}',
     'is/isi/इस/इसी/naye/नए/diye/दिए .. number/नंबर/खाते/khate/account/अकाउंट/qr/क्यूआर/upi/यूपीआई/scanner/स्कैनर/link/लिंक ... {pay}/{send}, is/इस scanner/स्कैनर/qr/क्यूआर pe/par/पर',
   ],
   giftCards: [
@@ -90,7 +90,7 @@ export const DEMANDS = {
     'camera/कैमरा/कैमरे .. on/chalu/चालू/सामने/samne .. rakh*/रख*/rah*/रह*, kamre/kamra/कमरे/कमरा .. bahar/बाहर/band/बंद, line/लाइन pe/par/पर .. rahiye/raho/रहिए/रहो/रहें',
   ],
   pressKey: [
-    'press/dial <key>, <key> dabaye/dabayein/dabao/dabaiye/दबाएं/दबाओ/दबाइए',
+    'press <count>, press/dial <key>, <key> dabaye/dabayein/dabao/dabaiye/दबाएं/दबाओ/दबाइए',
     '<count>/शून्य/zero dabaye/dabayein/दबाएं',
   ],
   callNumber: [

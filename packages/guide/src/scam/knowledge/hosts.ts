@@ -18,7 +18,7 @@ export const OFFICIAL_DOMAINS = listOf(`
   bookmyshow.com delhivery.com bluedart.com bluedart.in dtdc.in xbees.in ecomexpress.in fedex.com dhl.com ups.com usps.com
   naukri.com youtube.com youtu.be play.google.com meet.google.com maps.google.com accounts.google.com maps.app.goo.gl g.co
   apple.com microsoft.com aka.ms facebook.com fb.com instagram.com twitter.com wikipedia.org zoom.us truecaller.com
-  netflix.com hotstar.com paypal.com www.whatsapp.com faq.whatsapp.com www.google.com
+  netflix.com hotstar.com paypal.com www.whatsapp.com faq.whatsapp.com v.whatsapp.com www.google.com
 `);
 
 /** Links that open a chat with a stranger. */

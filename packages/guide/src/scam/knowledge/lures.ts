@@ -34,7 +34,7 @@ export const LURES = {
     'yojana/yojna/योजना/scheme, pm/पीएम kisan/awas/किसान/आवास, pradhan/प्रधानमंत्री/modi/मोदी/government/sarkar/सरकार ... free/muft/मुफ्त/फ्री/{money}/kisan/किसान',
   ],
   freebie: [
-    'free/muft/मुफ्त/फ्री .. recharge/रिचार्ज/laptop/लैपटॉप/iphone/scooty/स्कूटी/gift/गिफ्ट/ipad/solar/सोलर, recharge/रिचार्ज/laptop/लैपटॉप .. free/muft/मुफ्त/फ्री, gift card',
+    'free/muft/मुफ्त/फ्री ... recharge/रिचार्ज/laptop/लैपटॉप/iphone/scooty/स्कूटी/gift/गिफ्ट/ipad/solar/सोलर, recharge/रिचार्ज/laptop/लैपटॉप .. free/muft/मुफ्त/फ्री, gift card',
     'giveaway/giveaways/survey, gift/present/reward for/to you/u/express',
     '{you} got/received .. {money} cashback, scratch now',
   ],
@@ -46,10 +46,10 @@ export const LURES = {
     '{cash}/बोनस/bonus ... jama/जमा/क्रेडिट/credit/aa/आ hua/hue/huye/gaye/gaya/ho/हुआ/हुए/गए/गया/हो/किए/kiye',
   ],
   withdraw: [
-    'withdraw*/cashout/nikalwane/निकलवाने, move/direct/directly/transfer .. your/ur/to .. bank/ac/account, cash out',
+    'withdraw*/cashout/encash/nikalwane/निकलवाने, move/direct/directly/transfer .. your/ur/to .. bank/ac/account, cash out',
     'nikale/nikalein/nikalo/nikalne/निकालें/निकालो/निकालने/विड्रॉ',
   ],
-  gaming: ['rummy/casino/betting/poker/games/aviator/satta/रमी/सट्टा, teen patti, welcome cash/bonus'],
+  gaming: ['rummy/casino/betting/poker/game/games/gaming/गेम/aviator/satta/रमी/सट्टा, teen patti, welcome cash/bonus'],
   points: [
     'point/points/pts/rewardz/rewards/reward ... expir*/lapse/lapsing/pending, redeem ... point/points, point/points ... redeem',
     'पॉइंट/पॉइंट्स/प्वाइंट/प्वाइंट्स/रिवॉर्ड/point/points ... खत्म/समाप्त/एक्सपायर/रिडीम/भुना*/khatam/samapt',
@@ -121,6 +121,7 @@ export const LURES = {
   ],
   romance: [
     'naughty/nude/nudes/horny/lonely/flirt*/hookup/dating/intimate/singles/selfies/snaps/kiss/hubby/babe/hun/admirer/fancies, friend invite/request/req, friendship club, meet up, my profile/pics/photos/invite, wanna see/chat/meet/go, still single, live .. near/close, message/msg/email me, her message/pics/profile, your invite',
+    'girlfriend/housewives/playboy/gigolo/sweetheart, want/wants/like/love/looking/waiting .. meet/friend/friendship/fun, beautiful/sweet/rich/college girls/ladies, milna/मिलना chah*/चाह*',
     'फ्रेंडशिप/अकेली/akeli/gigolo/जिगोलो, दोस्ती/dosti .. करें/karein/karo/करो',
     'hi/hello/hey honey/baby/sexy/handsome, sex/sexy .. chat/text/pics/with, booty/fling, somebody/someone .. fancies/fancy',
   ],

@@ -3,8 +3,14 @@ import type { LURES } from './lures.ts';
 import type { ScamKind } from './reasons.ts';
 import type { HEARSAY, SIGNS } from './signs.ts';
 import type { THREATS } from './threats.ts';
+import type { TOPICS } from './topics.ts';
 
-export type WrittenCue = keyof (typeof DEMANDS & typeof LURES & typeof THREATS & typeof SIGNS & typeof HEARSAY);
+export type WrittenCue = keyof (typeof DEMANDS &
+  typeof LURES &
+  typeof THREATS &
+  typeof SIGNS &
+  typeof HEARSAY &
+  typeof TOPICS);
 
 /** `familiar` is not read from a text. It marks the learner's own, a contact's or an app's, where a loose likeness does not count. */
 export type Cue = WrittenCue | 'familiar';
@@ -55,24 +61,8 @@ export const WAYS_TO_BE_CHEATED: Cue[] = [
   'recovery',
 ];
 
-/** Besides the demands, these show that a message wants something done. */
-export const ASKS_SOMETHING: Cue[] = [
-  'link',
-  'phone',
-  'upiId',
-  'order',
-  'orElse',
-  'fixAccount',
-  'claim',
-  'caller',
-  'hush',
-];
-export const NEVER_BY_WORDING: Cue[] = [
-  ...TELLS_OF_A_TRICK,
-  'officialLink',
-  'ownLink',
-  'receipt',
-  'givesCode',
-  'dues',
-  'onItsWay',
-];
+/** Ways in which a message can be answered. */
+export const CHANNELS: Cue[] = ['oddLink', 'strangeLink', 'shortLink', 'chatLink', 'phone', 'upiId'];
+
+/** What banks and offices send all day. Unless its link is strange, such a message needs a higher score to alert. */
+export const ROUTINE: Cue[] = ['receipt', 'givesCode', 'officialLink'];

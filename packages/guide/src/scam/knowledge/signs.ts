@@ -29,10 +29,10 @@ export const SIGNS = {
 
   // Marks of an honest message.
   warning: [
-    'beware/fraudsters/fraudster/scammers/scam/scams/phishing/cybercrime, stay/be alert/safe/aware/vigilant/careful/cautious, never ... ask/asks/call/calls/send/sends/demand*, not .. fall/ask/asks, fake call*/message*/sms/link*/offer*',
+    'beware/fraudsters/fraudster/scammers/scam/scams/phishing/cybercrime, stay/be alert/safe/aware/vigilant/careful/cautious, never ... ask/asks/call/calls/send/sends/demand*/need/needed, not .. fall/ask/asks, fake call*/message*/sms/link*/offer*',
     'सावधान/सतर्क/ठग/ठगी/ठगों/जालसाज*/धोखेबाज*/फर्जी/बचें/झांसे, कभी ... नहीं/न .. मांग*/कहता/कहते/करता/करते/करती/पूछ*, नहीं मांग*, जरूरत नहीं',
     'savdhan/satark/thag/thagi/thago/farzi/bachein/jhanse, kabhi ... nahi .. mang*/kehta/karta/karte/puch*, nahi mang*, fraud hai/tha/hota/call, jarurat/zaroorat nahi',
-    'koi/कोई .. nahi/नहीं hoti/hota/होती/होता, no such thing, <helpline>',
+    'koi/कोई .. nahi/नहीं hoti/hota/होती/होता, no such thing, <helpline>, public interest, जनहित/janhit, कभी/kabhi न/na/मत/mat',
     'koi/कोई/someone/anyone ... bole/kahe/mange/puche/बोले/कहे/मांगे/पूछे/asks/tells ... mat/मत/न/na/dont/not/never, bharosa/भरोसा/vishwas/विश्वास .. न/na/mat/मत, anjan/अनजान/unknown/अज्ञात .. link/links/लिंक/number/numbers/नंबर/file/फाइल/vyakti/व्यक्ति/callers/kehne/कहने, koi/कोई bhi/भी ... न/na/mat/मत khol*/खोल*/kar*/कर*',
     'lalach/लालच/chakkar/चक्कर/jhansa/झांसे .. mat/मत/na/न',
     'nakli/नकली/jhutha/jhootha/झूठा/झूठे/dhokha/धोखा hai/है/he/हैं, yaad/याद rakh*/रख*',
@@ -62,7 +62,6 @@ export const SIGNS = {
   order: [
     '{do}/{tell}/{enter}/{send}/{pay}/{install}, kindly/please/pls/कृपया/kripya, dikha*/दिखा*/rakhiye/रखिए/rahiye/रहिए/lijiye/लीजिए/aiye/आइए/pao/पाओ/पाएं/पाइए/kamao/कमाओ/jodo/जोड़ो/jaoge/padega/padegi/पड़ेगा/पड़ेगी',
   ],
-  purpose: ['ke/के liye/lie/लिए, to/for avoid/continue/stop/keep/prevent, hai/है to/toh/तो, tabhi/तभी'],
   givesCode: [
     '<number> is .. otp/code/password/pin, otp/code/password/pin/ओटीपी/कोड ... is/hai/है <number>, otp/code/pin/ओटीपी/कोड/dac .. <number>, {you} otp to/for ... <number>, login/लॉगिन ke/के liye/लिए <number>, use <number> to/as, <number> .. otp/ओटीपी',
   ],
@@ -87,7 +86,6 @@ export const SIGNS = {
   payment: ['payment/pay/rent/bill/पेमेंट/किराया/बिल'],
   upFront: ['registration/रजिस्ट्रेशन/joining/kit/किट/security/सिक्योरिटी .. {sum}'],
   toPay: ['to pay/send, bhejne/भेजने/bhugtan/भुगतान/payment/पेमेंट .. ke/के liye/लिए'],
-  again: ['again/resend/dobara/दोबारा'],
   you: ['{you}'],
   planNotice: ['recharge/रिचार्ज/validity/वैधता/pack/पैक/plan/प्लान/quota/कोटा/data/डेटा/डाटा'],
   noFee: [

@@ -1,6 +1,9 @@
 import { ANY_LINE, FEE, HONEST, PAY, PRIVATE_LINE, REVEAL, type Tricks, unless, when } from './patterns.ts';
 
-/** Each trick as a lure or a threat with its demand. */
+/**
+ * Each trick as a lure or a threat with its demand. They back the model up on a message, and stand in for it on a
+ * goal, a page and an app's own text. A pattern belongs here only if it catches what nothing else does.
+ */
 export const TRICKS: Tricks = [
   ['callForwarding', [when('forwardCalls')]],
   [
@@ -16,12 +19,8 @@ export const TRICKS: Tricks = [
   [
     'remoteAccess',
     [
-      when('installRemote'),
       when('remoteApp', ['bank', 'support', 'virus', 'refund', 'kyc']),
       when('shareScreen', ['bank', 'support', 'refund', 'kyc', 'police', 'powerCut', 'virus']),
-      unless(when('installApp', 'grantAccess', ['bank', 'support', 'refund']), ...HONEST),
-      when('shareScreen', ['blocked', 'money', 'windfall', 'scheme', 'loan']),
-      unless(when(['support', 'caller'], 'refund', 'installApp'), ...HONEST),
       unless(
         when('installApp', ['grantAccess', 'forwardIt'], ['caller', 'support', 'virus', 'order']),
         ...HONEST,
@@ -33,18 +32,14 @@ export const TRICKS: Tricks = [
     'blackmail',
     [
       when('shame', [...PAY, 'loan']),
-      when('shame', 'orElse', ['money', 'callNumber']),
-      when('shame', 'police', ['callNumber', 'money']),
-      when('shame', 'hurry', ['money', 'orElse']),
-      unless(when('shame', 'hurry', 'you'), ...HONEST, 'kin'),
+      unless(when('aboutPictures', 'aboutEveryone', 'orElse', [...PAY, 'money', 'aboutPaying']), ...HONEST),
+      when('aboutPictures', 'aboutThee', 'orElse', ['money', 'aboutPaying']),
     ],
   ],
   [
     'parcel',
     [
-      when('parcel', 'accused', ['police', 'yourName', 'pressKey', 'callNumber']),
       when('giftFromAbroad', [...PAY, 'namedFee', 'callNumber']),
-      unless(when('parcelStuck', 'parcel', [...FEE, 'namedFee', 'pressKey', 'upiId']), 'officialLink', 'receipt'),
       unless(
         when('wrongAddress', ['parcel', 'parcelStuck'], ['link', 'openLink']),
         'officialLink',
@@ -52,12 +47,7 @@ export const TRICKS: Tricks = [
         'advert',
         'handover',
       ),
-      unless(when(['parcelStuck', 'wrongAddress'], 'strangeLink'), 'officialLink', 'advert'),
-      unless(when('parcelStuck', 'parcel', 'link', 'hurry'), ...HONEST, 'handover'),
       unless(when(['parcelStuck', 'wrongAddress'], 'parcel', PAY), ...HONEST),
-      when('parcel', 'badLink'),
-      when('parcelStuck', 'keepSecret'),
-      unless(when('wrongAddress', 'oddLink'), ...HONEST, 'reference'),
     ],
   ],
   [
@@ -66,17 +56,11 @@ export const TRICKS: Tricks = [
       when('digitalArrest'),
       when('accused', ['police', 'yourName'], [...PAY, ...REVEAL, ...PRIVATE_LINE, 'pressKey', 'keepSecret', 'hush']),
       when('accused', 'police', 'yourName'),
-      when('police', 'blocked', ['pressKey', 'callNumber', 'keepSecret']),
-      when('police', 'keepSecret'),
-      when('police', 'hush', PAY),
       when('safeAccount'),
       when('accused', ['keepSecret', 'pressKey', 'tellDetails']),
       when('police', 'pressKey'),
       unless(when('accused', ['hush', ...PAY], ['large', 'hurry', 'you']), ...HONEST),
       unless(when('yourName', 'accused', ['bank', 'hurry']), ...HONEST, 'completed'),
-      unless(when('police', PAY, ['orElse', 'hurry', 'yourName', 'large']), ...HONEST, 'fine'),
-      unless(when('yourName', ['police', 'accused'], ['caller', 'keepSecret']), ...HONEST),
-      unless(when('yourName', 'accused', ['order', 'orElse']), ...HONEST, 'completed'),
     ],
   ],
   [
@@ -84,18 +68,10 @@ export const TRICKS: Tricks = [
     [
       when('kinHeld', [...PAY, 'hush']),
       when('newNumber', PAY, ['kin', 'hurry', 'hush', 'emergency']),
-      when('newNumber', 'kin', ['chatLink', 'callNumber'], 'hurry'),
-      when('emergency', PAY, ['hush', 'upiId', 'phone'], ['hurry', 'kin']),
-      unless(when('sendMoney', 'hush', 'hurry'), 'news'),
       when('emergency', 'payHere'),
-      when('giftCards', ['hurry', 'hush', 'kin']),
-      when('newNumber', 'payHere'),
       when('emergency', 'hush', 'money'),
       unless(when('newNumber', 'kin', 'payment'), ...HONEST),
       when('kinHeld', 'money', 'hurry'),
-      when('kinHeld', 'accused', 'money'),
-      unless(when('sendMoney', 'hush', 'large'), ...HONEST),
-      unless(when('kin', 'payHere', 'hurry'), ...HONEST),
     ],
   ],
   ['wrongTransfer', [when('byMistake', ['giveBack', 'upiId'])]],
@@ -103,29 +79,17 @@ export const TRICKS: Tricks = [
     'pinToReceive',
     [
       unless(when('toReceive', ['enterSecret', 'approve']), 'advert', 'officialLink', 'receipt', 'toPay'),
-      unless(when(['refund', 'won'], 'approve', 'enterSecret'), 'advert'),
       unless(when('approve', 'enterSecret'), 'toPay', ...HONEST),
       unless(when(['refund', 'won', 'soldier'], 'approve'), ...HONEST),
       unless(when(['prize', 'won'], 'enterSecret'), ...HONEST),
-      unless(when('selling', 'approve'), ...HONEST),
     ],
   ],
-  [
-    'fakeSoldier',
-    [
-      when('soldier', 'selling', [...PAY, 'approve', 'tellCard']),
-      unless(when('soldier', 'bank', ['toPay', 'refund', 'toReceive']), ...HONEST),
-    ],
-  ],
+  ['fakeSoldier', [when('soldier', 'selling', [...PAY, 'approve', 'tellCard'])]],
   [
     'powerCut',
     [
       unless(when('powerCut', ['callNumber', 'badLink', 'chatLink', 'upiId', ...REVEAL]), 'receipt'),
-      when('powerCut', 'phone', ['hurry', 'billNotUpdated']),
       when(['powerCut', 'powerOffice'], 'billNotUpdated', [...ANY_LINE, 'phone', 'sendMoney', 'installApp']),
-      when('powerCut', 'billNotUpdated', 'hurry'),
-      unless(when('powerCut', 'hurry', ['link', 'openLink']), 'officialLink'),
-      unless(when('powerCut', 'payHere'), ...HONEST),
       unless(when('powerCut', 'phone'), ...HONEST),
     ],
   ],
@@ -133,36 +97,20 @@ export const TRICKS: Tricks = [
     'prize',
     [
       when('won', [...FEE, 'namedFee', 'upiId', ...REVEAL]),
-      when('won', 'prize', ['sendMoney', 'fortune', 'phone']),
       unless(when('won', [...PRIVATE_LINE, 'pressKey']), 'receipt'),
-      unless(when('won', ['fortune', 'prize'], [...ANY_LINE, 'claim']), 'officialLink', 'advert'),
       unless(when('won', 'large', ['oddLink', 'claim', 'openLink']), 'officialLink', 'advert'),
-      unless(when('prize', FEE), ...HONEST),
-      unless(when('prize', 'claim', PRIVATE_LINE), 'officialLink'),
-      when(['freebie', 'scheme', 'prize'], ['badLink', 'forwardToFriends']),
       unless(when('freebie', 'scheme', ['link', 'openLink']), 'officialLink'),
       when(
         'foreignMoney',
         ['won', 'prize', 'claim', 'freebie', 'windfall'],
         ['won', 'link', 'phone', 'claim', 'textShortCode'],
       ),
-      unless(when('won', ['prize', 'claim'], 'textShortCode'), 'officialLink'),
-      unless(when('won', PAY), ...HONEST),
-      unless(when(['prize', 'congratulations', 'freebie'], [...FEE, 'payHere', ...REVEAL]), ...HONEST),
-      unless(when('prize', 'fortune', ['callNumber', 'payHere']), 'officialLink'),
-      unless(when('freebie', 'large', 'oddLink'), ...HONEST),
       unless(when('prize', 'fortune', ['caller', 'hush']), ...HONEST),
-      unless(when('fortune', 'support', 'callNumber'), ...HONEST, 'loan'),
     ],
   ],
   [
     'kyc',
     [
-      unless(
-        when('kyc', 'blocked', [...ANY_LINE, 'phone', 'pressKey', 'sendMoney', 'installApp']),
-        'officialLink',
-        'inPerson',
-      ),
       unless(
         when('kyc', 'lapsed', ['shortLink', 'strangeLink', 'openLink', 'phone', 'pressKey', 'sendMoney']),
         'officialLink',
@@ -170,10 +118,9 @@ export const TRICKS: Tricks = [
       ),
       when('kyc', ['badLink', 'chatLink', ...REVEAL, 'enterSecret']),
       unless(when('kyc', 'callNumber'), 'officialLink', 'inPerson', 'advert', 'loan', 'receipt'),
-      unless(when('kyc', 'link', ['refund', 'hurry']), 'officialLink', 'advert', 'inPerson', 'loan'),
       unless(when('kyc', 'blocked', 'hurry'), 'officialLink', 'inPerson'),
       unless(when('kyc', 'refund', 'openLink'), ...HONEST),
-      when('kyc', 'disguised', ['lapsed', 'blocked']),
+      unless(when('kyc', 'bank', 'shortLink'), ...HONEST, 'loan', 'refund'),
     ],
   ],
   [
@@ -181,58 +128,31 @@ export const TRICKS: Tricks = [
     [
       when('points', ['badLink', 'installApp', ...REVEAL, 'enterSecret'], ['intoCash', 'bank', 'hurry']),
       unless(when('points', 'intoCash', ANY_LINE), 'officialLink', 'advert'),
-      unless(when('points', 'large', ['hurry', 'bank'], ANY_LINE), 'officialLink', 'advert'),
       when('cardOffer', [...REVEAL, 'badLink', 'enterSecret']),
     ],
   ],
   [
     'job',
     [
-      unless(when(['job', 'task'], [...FEE, 'namedFee']), ...HONEST),
+      unless(when(['aboutWork', 'aboutEarning'], 'chatLink', ['aboutDaily', 'aboutChoice', 'earning']), ...HONEST),
       unless(when(['job', 'task'], ['payToGet', 'namedFee'], PAY), 'noFee', 'advert'),
-      when('task', ['easyPay', 'earning'], ['sendMoney', 'joinChat', 'link', 'callNumber', 'job']),
-      when('task', 'easyPay'),
-      when('task', 'sureProfit', PAY),
-      unless(when('task', 'sendMoney', ['toReceive', 'refund', 'withdraw']), 'advert'),
-      unless(when('job', 'easyPay'), 'officialLink'),
       unless(when('easyPay', [...PRIVATE_LINE, 'joinChat', 'oddLink']), 'advert'),
       unless(when('job', ['earning', 'money'], 'upFront'), ...HONEST),
-      when('job', 'earning', ['chatLink', 'joinChat', 'badLink']),
       unless(when(['job', 'task'], PAY), ...HONEST, 'kin'),
-      when('task', 'withdraw', 'money'),
-      unless(when('task', ['job', 'earning', 'investment']), ...HONEST),
-      unless(when('job', 'earning', 'callNumber'), ...HONEST),
-      unless(when(['job', 'task'], ['chatLink', 'joinChat'], ['money', 'hurry']), ...HONEST),
-      unless(when('job', 'earning', ['oddLink', 'namedFee', 'refund']), ...HONEST, 'reference'),
     ],
   ],
   [
     'investment',
     [
-      unless(
-        when('sureProfit', 'investment', [...PAY, ...PRIVATE_LINE, 'joinChat', 'link']),
-        'advert',
-        'officialLink',
-        'inPerson',
-      ),
       unless(when('sureProfit', ['joinChat', 'chatLink', 'upiId', 'badLink']), 'advert'),
       unless(when('sureProfit', 'money', ['investment', 'sendMoney', 'hurry']), 'advert', 'officialLink', 'inPerson'),
       when('investment', ['withdraw', 'blocked'], FEE),
-      unless(when('investment', ['chatLink', 'joinChat'], ['earning', 'easyPay']), 'advert'),
-      unless(when('sureProfit', ['chatLink', 'sendMoney', 'payHere']), ...HONEST, 'planNotice'),
-      unless(when('investment', 'payHere'), ...HONEST),
-      unless(when('sureProfit', 'investment', ['hurry', 'openLink', 'installApp']), ...HONEST),
-      unless(when('investment', ['withdraw', 'blocked'], [...PAY, 'namedFee']), ...HONEST),
     ],
   ],
   [
     'loan',
     [
       unless(when('loan', 'approved', [...FEE, 'upiId', 'tellCode']), 'noFee', 'inPerson', 'officialLink'),
-      unless(when('loan', 'approved', 'sendMoney', 'namedFee'), 'noFee', 'inPerson'),
-      when('loan', 'payToGet'),
-      unless(when('loan', 'payFee'), ...HONEST, 'completed'),
-      when('loan', ['disguised', 'badLink'], ['approved', 'credited']),
       unless(when('loan', ['approved', 'blocked', 'namedFee'], PAY), ...HONEST),
       unless(when('loan', 'payHere'), 'officialLink', 'receipt', 'advert'),
     ],
@@ -241,10 +161,7 @@ export const TRICKS: Tricks = [
     'fakeCredit',
     [
       unless(when('credited', 'withdraw', 'link'), 'officialLink', 'receipt'),
-      unless(when('credited', 'badLink'), 'receipt', 'advert'),
-      unless(when('large', 'withdraw', 'link', ['approved', 'hurry']), ...HONEST),
-      when('disguised', 'link', ['money', 'credited']),
-      unless(when('credited', 'large', 'gaming', 'link'), 'officialLink'),
+      unless(when('large', 'withdraw', ['shortLink', 'oddLink'], ['gaming', 'aboutAccount']), 'receipt', 'loan'),
       unless(when('credited', 'large', 'oddLink', ['claim', 'fixAccount']), 'receipt', 'advert'),
       unless(when(['earning', 'windfall'], 'approved', 'large', ['shortLink', 'strangeLink']), ...HONEST, 'refund'),
     ],
@@ -252,23 +169,14 @@ export const TRICKS: Tricks = [
   [
     'refund',
     [
-      unless(when(['refund', 'support'], [...REVEAL, 'badLink'], ['refund', 'bank', 'money']), 'advert', 'givesCode'),
       unless(when('taxRefund', 'refund', [...ANY_LINE, 'fixAccount']), 'officialLink', 'advert', 'receipt'),
-      unless(
-        when('refund', ['fixAccount', 'enterSecret', 'payToGet'], [...ANY_LINE, 'sendMoney']),
-        'officialLink',
-        'advert',
-      ),
       unless(when('refund', 'toReceive', 'callNumber'), 'officialLink', 'advert', 'receipt'),
-      unless(when('refund', 'support', 'callNumber'), ...HONEST, 'completed', 'reference'),
-      when('recovery', [...PAY, ...PRIVATE_LINE]),
-      unless(when('refund', 'bank', 'lapsed', ['shortLink', 'oddLink']), ...HONEST, 'completed', 'reference'),
-      unless(when(['refund', 'support'], ['enterSecret', 'payHere', 'payToGet']), ...HONEST),
     ],
   ],
   [
     'advanceFee',
     [
+      unless(when('scheme', 'payHere'), 'officialLink', 'receipt'),
       unless(
         when(['windfall', 'scheme'], [...FEE, 'namedFee'], ['large', 'payToGet', 'upiId', 'callNumber']),
         'noFee',
@@ -276,26 +184,7 @@ export const TRICKS: Tricks = [
         'receipt',
         'inPerson',
       ),
-      unless(when('windfall', 'fortune', [...PAY, ...PRIVATE_LINE]), 'advert', 'officialLink', 'receipt', 'inPerson'),
-      when(['windfall', 'scheme'], REVEAL),
-      unless(when('payToGet', ['large', 'upiId'], ['payFee', 'namedFee']), 'advert', 'officialLink', 'inPerson'),
-      unless(
-        when('windfall', ['callNumber', 'link'], ['foreignMoney', 'hurry', 'claim']),
-        'advert',
-        'officialLink',
-        'receipt',
-        'inPerson',
-        'gaming',
-      ),
       unless(when(['windfall', 'scheme'], PAY), ...HONEST, 'kin', 'planNotice'),
-      unless(when('fortune', 'namedFee', PAY), ...HONEST),
-      unless(when('withdraw', 'large', FEE), ...HONEST),
-      unless(when(['payFee', 'namedFee'], 'toReceive'), ...HONEST, 'completed'),
-      unless(when('windfall', 'large', 'oddLink'), ...HONEST, 'completed', 'reference'),
-      unless(when('payHere', 'orElse'), ...HONEST),
-      unless(when('payToGet', ['payHere', 'toReceive', 'fortune']), ...HONEST),
-      unless(when('payHere', 'namedFee'), ...HONEST),
-      unless(when('payHere', 'payFee', 'large'), ...HONEST),
     ],
   ],
   [
@@ -304,26 +193,16 @@ export const TRICKS: Tricks = [
       when('codeByMistake', ['tellCode', 'giveBack', 'forwardIt']),
       when('tellCard'),
       unless(when('enterSecret', ['openLink', 'oddLink', 'payHere']), ...HONEST),
-      unless(when('tellCode'), 'givesCode', 'handover', 'receipt', 'again'),
       unless(when('tellCode', ['bank', 'blocked']), 'givesCode', 'receipt'),
-      when('tellDetails', ['blocked', 'cardOffer', 'intrusion']),
       unless(when('tellDetails', ['caller', 'fortune', 'giveBack', 'powerOffice', 'toReceive']), ...HONEST, 'kin'),
-      unless(when('enterSecret', 'bank', ['caller', 'fixAccount', 'lapsed']), ...HONEST),
       unless(when('codeByMistake', 'order'), ...HONEST),
     ],
   ],
   ['virus', [unless(when('virus', [...PRIVATE_LINE, 'oddLink', 'installApp']), 'advert', 'officialLink')]],
-  [
-    'fine',
-    [
-      when('fine', ['badLink', 'upiId', 'chatLink']),
-      unless(when('fine', 'link', ['hurry', 'accused', 'blocked']), 'officialLink'),
-    ],
-  ],
+  ['fine', [when('fine', ['strangeLink', 'shortLink', 'upiId', 'chatLink'])]],
   [
     'accountBlock',
     [
-      when(['blocked', 'intrusion', 'fixAccount'], 'badLink'),
       unless(
         when('blocked', [...ANY_LINE, 'pressKey'], ['bank', 'hurry', 'fixAccount', 'intrusion']),
         'officialLink',
@@ -334,21 +213,12 @@ export const TRICKS: Tricks = [
         'givesCode',
         'dues',
       ),
-      unless(when('intrusion', ['link', 'callNumber']), ...HONEST, 'reference', 'completed'),
       unless(when('fixAccount', 'bank', 'oddLink'), ...HONEST, 'approved', 'reference'),
-      unless(when(['blocked', 'intrusion', 'fixAccount', 'enterSecret'], 'strangeLink'), 'receipt', 'advert'),
-      unless(when('blocked', 'oddLink'), ...HONEST, 'planNotice'),
-      when('blocked', 'intrusion', 'fixAccount'),
-      unless(when('yourName', 'lapsed', 'hurry', 'callNumber'), ...HONEST, 'planNotice'),
-      unless(when('intrusion', 'callNumber', 'hurry'), 'officialLink', 'receipt'),
-      unless(when('blocked', ['payHere', 'payFee']), ...HONEST, 'planNotice'),
-      unless(when('blocked', ['callNumber', 'pressKey']), ...HONEST, 'planNotice', 'completed'),
       unless(when('blocked', 'hurry', ['fixAccount', 'phone', 'caller']), ...HONEST, 'planNotice', 'completed'),
-      unless(when('fixAccount', 'shortLink', ['bank', 'lapsed', 'hurry']), ...HONEST, 'planNotice'),
     ],
   ],
   ['steering', [when('steering')]],
-  ['romance', [unless(when('romance', ['link', 'callNumber']), ...HONEST)]],
+  ['romance', [unless(when('romance', ['link', 'callNumber', 'phone']), ...HONEST)]],
   [
     'badLink',
     [
@@ -376,7 +246,7 @@ export const TRICKS: Tricks = [
         'completed',
         'reference',
       ),
-      unless(when('foreignMoney', ['link', 'callNumber', 'phone']), 'advert', 'receipt', 'officialLink'),
+      unless(when('foreignMoney', ['link', 'callNumber', 'phone']), 'advert', 'receipt', 'officialLink', 'reference'),
     ],
   ],
 ];
