@@ -40,7 +40,8 @@ export const isPointing = ({ action }: Example): boolean => POINTING.includes(ac
 
 export function isRight(action: string, targetIds: string[], step: Step): boolean {
   if (step.kind === 'choose') return step.targetIds.some((id) => targetIds.includes(id));
-  if (!('targetId' in step) || step.kind === 'scroll' || step.kind === 'swipe') return step.kind === action;
+  if (step.kind === 'scroll' || step.kind === 'swipe') return action === 'scroll';
+  if (!('targetId' in step)) return step.kind === action;
   return targetIds.includes(step.targetId ?? '') && (step.kind === 'longPress') === (action === 'longPress');
 }
 
@@ -66,7 +67,7 @@ export async function readExamples(folder: string): Promise<Example[]> {
     for (const row of rows) {
       const { history, screen } = screens.get(row.screenId ?? '') ?? row;
       const { packageName } = screen;
-      const isListed = installed.some((app) => app.packageName === packageName);
+      const isListed = /launcher/.test(packageName) || installed.some((app) => app.packageName === packageName);
       // A recorded task takes its app for granted, so no other is installed.
       const apps =
         set === 'steps'

@@ -93,6 +93,13 @@ function kinInSight({ goal, input: { apps, view } }: Scene, app: InstalledApp): 
   return [app, ...kin].find((each) => iconOf(each, view, apps));
 }
 
+/** Icons in sight whose names say that they may serve the goal too, such as a second choice of app or a website's. */
+function otherWaysIn({ goal, view }: Scene): string[] {
+  const kinds = listOf(wishOf(goal.intent).in);
+  const serves = (label: string): boolean => kindsOf({ packageName: '', label }).some((kind) => kinds.includes(kind));
+  return view.controls.filter(({ role, label }) => role === 'button' && serves(label)).map(({ id }) => id);
+}
+
 /** The way from any part of the launcher to the goal's app, or the question that must come first. */
 export function fromLauncher(scene: Scene, isCertain: boolean): Plan {
   const { goal, input, view } = scene;
@@ -108,5 +115,8 @@ export function fromLauncher(scene: Scene, isCertain: boolean): Plan {
     return { step: whichWasMeant(goal, Object.fromEntries(chances)), sure: false, candidates: icons };
   }
   const launch = planLaunch(isNamed ? app : (kinInSight(scene, app) ?? app), input);
-  return { ...launch, candidates: [...new Set([...launch.candidates, ...icons])].slice(0, MAX_CANDIDATES) };
+  const isSettingOut = !isNamed && input.history.length === 0 && launch.step.kind !== 'tap';
+  const others = isSettingOut ? otherWaysIn(scene) : [];
+  const candidates = [...new Set([...others, ...launch.candidates, ...icons])].slice(0, MAX_CANDIDATES);
+  return { ...launch, sure: launch.sure && others.length === 0, candidates };
 }

@@ -102,7 +102,9 @@ function leaving(scene: Scene, { chanceHere }: Evidence, ranked: () => RankedSte
   if (app ? app.packageName === view.screen.packageName : !missing || !(isNamed || isCertain(scene))) return undefined;
 
   // The app that the learner chose to ask in may have a way that the wishes do not list, and "open Priya" may mean a chat.
-  const mayStay = !isEmpty && !findings.isOnTrack && !(isLaunch && app);
+  // In a store, an app's name may be what to look for.
+  const isPlainLaunch = isLaunch && app && isCertain(scene) && !scene.kinds.includes('store');
+  const mayStay = !isEmpty && !findings.isOnTrack && !isPlainLaunch;
   const [best] = mayStay ? ranked() : [];
   if (best?.control && best.probability >= STAYING_PROBABILITY) return undefined;
   const candidates = mayStay ? targetsAmong(ranked()) : [];
