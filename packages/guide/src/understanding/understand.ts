@@ -44,9 +44,11 @@ export function chained(first: Request, next: Request): Request {
 
 /** A name is matched by sound with the installed apps, which no model knows. It also works when the model does not. */
 function launchOf(app: NamedApp | null, meaning: Weighed, text: string, language: Language): Weighed | null {
-  const isForTheGuide = meaning.confidence >= SURE_CHANCE && (meaning.kind === 'answer' || meaning.kind === 'question');
+  const isForTheGuide =
+    meaning.confidence >= SURE_CHANCE &&
+    (meaning.kind === 'answer' || (meaning.kind === 'question' && !text.includes(' ')));
   const isLaunch = meaning.kind === 'unknown' || (meaning.kind === 'goal' && meaning.goal.intent === 'launch');
-  if (!app || ('app' in app ? isForTheGuide && !text.includes(' ') : !isLaunch)) return null;
+  if (!app || ('app' in app ? isForTheGuide : !isLaunch)) return null;
   return { kind: 'goal', goal: goalFor('launch', text, language, { app }), confidence: 1 };
 }
 
