@@ -3,7 +3,7 @@ import { idTextOf } from './labels.ts';
 import { messagesOf } from './messages.ts';
 import { NOTES_PACKAGE, PUBLIC_PACKAGE } from './packages.ts';
 
-/** Whose words fill a screen: the world's, those of people writing to each other, the learner's own notes, or not known. */
+/** Whose words fill a screen: the world's, those of people writing to each other, the learner's own notes and lists, or not known. */
 export type Authorship = 'public' | 'letters' | 'notes' | 'unknown';
 
 const SEARCH = /search|find|url|web address|खोज|ढूंढ/i;
@@ -11,10 +11,18 @@ const WRITING_BOX =
   /message|chat|reply|comment|write|say some|type (?:here|some|a |your)|ask|मैसेज|संदेश|टिप्पणी|यहा[ँं] लिख|कुछ लिख/i;
 const SENDS = /\bsend\b|\bmic|record|voice|attach|emoji|भेज|रिकॉर्ड|आवाज़?|इमोजी/i;
 const REPLIES = /^(?:reply|reply all|जवाब दें|उत्तर दें)$/i;
-const NOTEBOOK_TITLE =
-  /^(?:(?:my|all|मेरे|मेरी) )?(?:notes|notepad|diary|journal|memos?|tasks|to-?dos?|to-?do list|recent searches|search history|नोट|नोट्स|डायरी)$/i;
+const KEPT =
+  'notes|notepad|diary|journal|memos?|tasks|to[- ]?dos?|things to do|checklist|reminders|agenda|events|appointments|files|documents|downloads|recordings|bookmarks|drafts|clipboard|expenses|history|searches|नोट|नोट्स|डायरी|काम|कार्य|रिमाइंडर|फ़?ाइलें|दस्तावेज़?|रिकॉर्डिंग|खर्च|इतिहास';
+const NOTEBOOK_TITLE = new RegExp(
+  `^(?:(?:all|search|watch|browsing|order|trip|ride|voice|today.s|upcoming|past|आज के|खोज) )?(?:${KEPT})(?: list)?$`,
+  'i',
+);
+/** "My …", "Saved …" and "Recent …" head what the learner has gathered, whatever it is. */
+const OWN_THINGS =
+  /^(?:my|your|saved|recent(?:ly)?|मेर[ाीे]|आपक[ाीे]|सहेजे(?: गए)?|हाल (?:की|के|ही में)|पिछल[ीे])(?: \S+){1,2}$|^recent$/i;
+const NOT_OWN_WORDS = /cart|basket|bag|contact|call|chat|account|profile|plan|app|कार्ट|संपर्क|कॉल|चैट|प्लान/i;
 const WRITES_NOTE =
-  /^(?:new|take|create|write)(?: a)?(?: new| text)? (?:note|memo|task)[.…]*$|^नया नोट|^नोट (?:लिखें|बनाएं)/i;
+  /^(?:new|take|create|write|add)(?: an?)?(?: new| text)? (?:note|memo|task|to-?do|reminder|event|entry|expense|folder|recording)[.…]*$|^(?:clear|delete) (?:\w+ )?(?:history|searches)$|^नया (?:नोट|काम)|^(?:नोट|काम|कार्य|रिमाइंडर|खर्च) (?:लिखें|बनाएं|जोड़ें)|^इतिहास (?:मिटाएं|हटाएं)/i;
 /** A box for writing has no more than this many buttons after it. */
 const BOX_REACH = 6;
 const BOX_MIN_TOP_SHARE = 0.5;
@@ -48,7 +56,9 @@ function decide(view: View): Authorship {
   if (controls.some(({ role, label }) => role === 'button' && REPLIES.test(label))) return 'letters';
   // A button called "Notes" only leads to them.
   const namesNotebook = ({ label, role, selected }: Control): boolean =>
-    WRITES_NOTE.test(label) || ((role === 'text' || selected) && NOTEBOOK_TITLE.test(label));
+    WRITES_NOTE.test(label) ||
+    ((role === 'text' || selected) &&
+      (NOTEBOOK_TITLE.test(label) || (OWN_THINGS.test(label) && !NOT_OWN_WORDS.test(label))));
   const isNotebook = NOTES_PACKAGE.test(packageName) || controls.some(namesNotebook);
   return isNotebook ? 'notes' : 'unknown';
 }

@@ -8,7 +8,7 @@ import { isPaymentChoice } from './payment-choice.ts';
 import { showsRecord } from './records.ts';
 import { isRunningText } from './running-text.ts';
 import { isSecretEntry } from './secret-entry.ts';
-import { type Context, isSecretPin, namesCode } from './secret-labels.ts';
+import { type Context, isSecretPin, mayBePostal, namesCode } from './secret-labels.ts';
 import type { ScreenCue } from './words.ts';
 
 export type ScreenClass = 'protected' | 'private' | 'open';
@@ -43,7 +43,7 @@ function mentionsSecret(label: Label, isMessage: boolean, context: Context): boo
     LONE_NUMBER.test(latinDigits(text))
   )
     return true;
-  if (cues.has('secret')) return !cues.has('postalPin') || isSecretPin(label, context);
+  if (cues.has('secret')) return !mayBePostal(label, context) || isSecretPin(label, context);
   if (cues.has('holdsSecrets') || (cues.has('card') && !cues.has('plainCode'))) return true;
   if (isSecretPin(label, isMessage ? new Set() : context)) {
     return isMessage || WRITTEN_AS_SECRET.test(text) || cues.has('lock') || SHORT_NUMBER.test(text);
@@ -62,6 +62,7 @@ function showsSecret(items: Item[], context: Context): boolean {
   return (
     items.some(isShown) ||
     tokenCodes.length > 1 ||
+    (context.has('bearerCode') && has(({ text }) => LETTERED_CODE.test(text))) ||
     (has(namesCode) && has(({ text }) => BARE_CODE.test(text) && /[0-9०-९]/.test(text)))
   );
 }
@@ -84,7 +85,7 @@ function decide(view: View): Classification {
     PRIVATE_PACKAGE.test(screen.packageName) ||
     showsSecret(items, context) ||
     hasDigitCells(view) ||
-    showsRecord(items);
+    showsRecord(items, screen.packageName);
   return { class: isPrivate ? 'private' : 'open', reason: null };
 }
 

@@ -5,6 +5,8 @@ import type { ScreenCue } from './words.ts';
 const METHODS: readonly ScreenCue[] = ['byUpi', 'byCard', 'byBank', 'byWallet', 'byCash', 'byCredit'];
 const MAX_OPTION_WORDS = 8;
 const MIN_BANKS = 3;
+/** Among other ways to pay, one word is enough. */
+const BARE_CARD = /^(?:cards?|कार्ड)$/i;
 const AMOUNT = /(?:[₹$£€]|rs\.?|inr|रु\.?) ?[0-9०-९]|रुपये/i;
 
 const isBankName = ({ cues, wordCount }: Label): boolean =>
@@ -29,6 +31,8 @@ export function isPaymentChoice(items: Item[], context: Context): boolean {
     options.add(option.text);
     for (const method of METHODS) if (option.cues.has(method)) methods.add(method);
   }
+  if (methods.has('byCash') && items.some(({ labels }) => labels.some(({ text }) => BARE_CARD.test(text))))
+    methods.add('byCard');
   if (methods.has('byBank') && context.has('choosingBank')) return true;
   const hasAmount = items.some(({ labels }) => labels.some(({ text }) => AMOUNT.test(text)));
   const isPaying = context.has('paying') && hasAmount;

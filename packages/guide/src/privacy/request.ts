@@ -12,8 +12,8 @@ import { messagesOf } from './messages.ts';
 import { MESSAGING_PACKAGE, PUBLIC_PACKAGE } from './packages.ts';
 import { isAddressLine } from './personal.ts';
 import { redact } from './redact.ts';
+import { isPastName } from './running-text.ts';
 import { clip, snapshotOf } from './snapshot.ts';
-import { wordingOf } from './wording.ts';
 
 declare const redacted: unique symbol;
 
@@ -61,10 +61,9 @@ const MAX_NAME_WORDS_IN_MESSENGER = 3;
 function sentStepOf(step: TakenStep, goal: string, view: View): PlanRequest['history'][number] {
   const packageName = step.packageName ?? view.screen.packageName;
   const inMessenger = MESSAGING_PACKAGE.test(packageName);
-  const { isName, isNearlyInterface } = wordingOf(redact(step.label));
   const mayBeMessage =
     step.confidential ||
-    (!isName && !isNearlyInterface && !PUBLIC_PACKAGE.test(packageName)) ||
+    (!isPastName(redact(step.label)) && !PUBLIC_PACKAGE.test(packageName)) ||
     isAddressLine(step.label, true) ||
     wordsOf(step.label).length > (inMessenger ? MAX_NAME_WORDS_IN_MESSENGER : MAX_NAME_WORDS) ||
     (inMessenger && step.action === 'longPress') ||

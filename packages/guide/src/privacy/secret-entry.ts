@@ -55,7 +55,8 @@ function isHintedAt(fields: Field[], labels: Label[], context: Context): boolean
     (asks('answer') && (provesWho || context.has('lock'))) ||
     (asks('expiry') && context.has('byCard')) ||
     (labels.some(countsDigits) && !context.has('address')) ||
-    (fields.every(isNameless) && (provesWho || labels.some(({ text }) => COUNTDOWN.test(text)))) ||
+    (fields.every(isNameless) &&
+      (provesWho || (context.has('lock') && fields.length === 1) || labels.some(({ text }) => COUNTDOWN.test(text)))) ||
     (unnamed.length === fields.length && context.has('verifyingNumber') && !context.has('codeToCome')) ||
     // The second box of a sign-in form.
     (fields.length === 2 &&

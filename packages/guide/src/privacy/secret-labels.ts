@@ -6,17 +6,36 @@ export type Context = ReadonlySet<ScreenCue>;
 
 const MAX_PROMPT_WORDS = 30;
 
+const SIGNS_OF_SECRET: readonly ScreenCue[] = [
+  'lock',
+  'forgotPin',
+  'codeSent',
+  'resend',
+  'provesWho',
+  'paying',
+  'byUpi',
+];
+
+/** "PIN code" may be either. So may "6-digit PIN", on a page that has spoken of a PIN code and of a place. */
+export const mayBePostal = ({ cues }: Label, context: Context): boolean =>
+  cues.has('postalPin') ||
+  (cues.has('sixDigitPin') &&
+    context.has('postalPin') &&
+    context.has('address') &&
+    !SIGNS_OF_SECRET.some((cue) => context.has(cue)));
+
 /** Whether a "PIN" is the secret one, and neither the postal code nor a pin on a map or a chat. */
-export function isSecretPin({ cues }: Label, context: Context): boolean {
+export function isSecretPin(label: Label, context: Context): boolean {
+  const { cues } = label;
   if (!cues.has('pin') || cues.has('pinning')) return false;
-  if (cues.has('postalPin')) return context.has('lock') && !context.has('address');
+  if (mayBePostal(label, context)) return context.has('lock') && !context.has('address');
   return cues.has('lock') || context.has('forgotPin') || !context.has('address');
 }
 
 export function namesSecret(label: Label, context: Context): boolean {
   const { cues } = label;
   if (cues.has('codeToCome') && cues.has('plainField')) return false;
-  if (cues.has('postalPin')) return isSecretPin(label, context);
+  if (mayBePostal(label, context)) return isSecretPin(label, context);
   return cues.has('secret') || (cues.has('card') && !cues.has('plainCode')) || isSecretPin(label, context);
 }
 
@@ -25,7 +44,7 @@ export function asksForSecret(label: Label, context: Context): boolean {
   const { cues, wordCount } = label;
   if (wordCount > MAX_PROMPT_WORDS || (cues.has('plainCode') && !cues.has('secret'))) return false;
   if (cues.has('codeToCome') && cues.has('plainField') && !cues.has('codeSent')) return false;
-  if (cues.has('postalPin')) return cues.has('asksPin') && isSecretPin(label, context);
+  if (mayBePostal(label, context)) return cues.has('asksPin') && isSecretPin(label, context);
   return cues.has('asksSecret') || (cues.has('asksPin') && isSecretPin(label, context));
 }
 

@@ -7,7 +7,7 @@ import { grammarWords } from './interface-words.ts';
 import { idTextOf, isField } from './labels.ts';
 import { redact } from './redact.ts';
 import { type Line, linedControlsOf, type Writing } from './running-text.ts';
-import { wordingOf } from './wording.ts';
+import { isInterfaceWord, wordingOf } from './wording.ts';
 
 const MAX_TEXT_CHARACTERS = 80;
 const MAX_LABEL_CHARACTERS = 120;
@@ -89,12 +89,16 @@ function joined(texts: string[], isWhole: boolean): string {
   return clip(label, limit);
 }
 
-/** A withheld line goes as its kind, with those of its words that the goal has already said: "[message: pension]". */
+/**
+ * A withheld line goes as its kind, with those of its words that the goal has already said: "[message: pension]". What
+ * may be the name of a control also keeps the words that apps use of themselves: "[name: status]".
+ */
 function standInFor({ text, withheldAs }: Line, goalWords: ReadonlySet<string>): string {
   const words = new Set(wordsOf(text));
   const isTelling = (word: string): boolean =>
     word.length >= MIN_GOAL_WORD_LETTERS && !/\d/.test(word) && !grammarWords().has(word) && !FILLER.test(word);
-  const said = [...goalWords].filter((word) => words.has(word) && isTelling(word));
+  const ownWords = withheldAs === 'name' ? [...words].filter(isInterfaceWord) : [];
+  const said = [...new Set([...goalWords, ...ownWords])].filter((word) => words.has(word) && isTelling(word));
   return said.length > 0 ? `[${withheldAs}: ${said.join(' ')}]` : `[${withheldAs}]`;
 }
 
@@ -102,7 +106,7 @@ function textsOf(lines: Line[], { goalWords, suspects, mayReadMessages }: Disclo
   const texts: string[] = [];
   const hasWrittenName = lines.some((line) => !line.isDescription && !line.withheldAs && !wordingOf(line.text).isValue);
   lines.forEach((line, index) => {
-    const isAllowed = mayReadMessages && (line.withheldAs === 'message' || line.withheldAs === 'text');
+    const isAllowed = mayReadMessages && line.withheldAs !== 'address' && line.withheldAs !== 'number';
     const goes = !line.withheldAs || isAllowed || suspects.has(line.node.id);
     const text = goes ? line.text : standInFor(line, goalWords);
     // A picture's description adds nothing to a control that has a name.

@@ -4,8 +4,12 @@ import { grammarWords, interfaceWords, markWords, measureWords } from './interfa
 /** What the shape of a redacted line says about it, wherever it stands. */
 export interface Wording {
   wordCount: number;
+  /** How many of its words apps do not use of themselves. */
+  strangeCount: number;
   /** A price, a measure, a time or a mask, and nothing else. */
   isValue: boolean;
+  /** It has four or five digits that may be a code, or part of a number plate. */
+  mayHoldCode: boolean;
   /** It only marks a row, as "Unread" does. */
   isMark: boolean;
   /** It is made of the words that apps use of themselves. */
@@ -35,10 +39,13 @@ const LOWER_CASE_WORD = /(?:^|\s)(?!(?:of|and|the|to|in|for|with|at|on|a|by|ji|k
 const CAPITAL = /[A-Z]/;
 const CASELESS = /[\u0600-\u0dff]/;
 
+/** Whether apps use a normalised word of themselves. */
+export const isInterfaceWord = (word: string): boolean =>
+  interfaceWords().has(word) || interfaceWords().has(word.replace(/s$/, ''));
+
 function read(text: string): Wording {
   const words = wordsOf(text.replace(MASK, ' ').replace(FIGURES, ' '));
-  const known = interfaceWords();
-  const strange = words.filter((word) => !known.has(word) && !known.has(word.replace(/s$/, ''))).length;
+  const strange = words.filter((word) => !isInterfaceWord(word)).length;
   const wordCount = words.length;
   const mayHoldCode = BARE_DIGITS.test(text);
   const isValue = !mayHoldCode && words.every((word) => measureWords().has(word));
@@ -54,7 +61,9 @@ function read(text: string): Wording {
     (wordCount <= MAX_FAMILIAR_NAME_WORDS && strange <= wordCount / 2);
   return {
     wordCount,
+    strangeCount: strange,
     isValue,
+    mayHoldCode,
     isMark: !mayHoldCode && words.every((word) => markWords().has(word)),
     isInterface: isShort && strange === 0,
     isNearlyInterface: isShort && strange <= 1,

@@ -41,7 +41,7 @@ const CUES = {
     '{enter} ... {secret}/{card}, {secret}/{card} ... {daalein}, {secret} required/verification, {secret} .. to continue/unlock/proceed',
     '{enter} the/that {code}, {enter} ... {code} .. sent/received/from/shown, digits/characters .. sent/texted/received',
     '{enter} ... digits/digit/characters/number ... sms/sent/texted/received, अंक/अंकों ... एसएमएस/sms/भेजे/भेजा, एसएमएस/sms/संदेश/मैसेज/भेजे ... अंक/अंकों/{code}/संख्या ... {daalein}, {enter} .. {code} ... sms/message/email/mail/app',
-    '{enter} .. last/first .. digits, {enter} .. 12/24 words/word, number/digits you .. got/received',
+    '{enter} .. last/first .. digits, {enter} .. 12/24 words/word, {enter} .. words in order, sms .. aaya/aaye/aya .. number/ank, number/digits you .. got/received',
   ],
   asksPin: ['{enter} .. {pin}, {enter} your .. {pin}, {pin} .. {daalein}'],
   forgotPin: ['forgot/forgotten .. {pin}, {pin} भूल*'],
@@ -93,8 +93,9 @@ const CUES = {
     'राशन/आधार/पैन/वोटर/स्मार्ट/मेट्रो/आयुष्मान/जॉब कार्ड',
   ],
   postalPin: ['pin code/codes, pincode, पिनकोड, पिन कोड, postal/area/delivery pin'],
+  sixDigitPin: ['6/six digit/digits pin, 6/छह/छः अंकों/अंक का/वाला पिन, 6/छह/छः अंकीय पिन'],
   address: [
-    'address/city/district/state/delivery/deliver/locality/landmark/postal/location, post office, डाकघर/पता/पते/शहर/जिला/राज्य/डिलीवरी/डाक',
+    'area/town/village/pincode/इलाका/इलाके/क्षेत्र/गांव/address/city/district/state/delivery/deliver/locality/landmark/postal/location, post office, डाकघर/पता/पते/शहर/जिला/राज्य/डिलीवरी/डाक',
   ],
   pinning: [
     'pin chat/chats/to/note/message/post/tab/this/it/location/on, drop/dropped/map/adjust/edit/move/location/off pin',
@@ -102,9 +103,11 @@ const CUES = {
   ],
   lock: ['lock/locked/unlock/security/secure/sim/bank/atm/upi, लॉक/अनलॉक/सुरक्षा/बैंक/खाता'],
   holdsSecrets: [
-    'authenticator, two step/factor, 2 step/factor, 2fa, recovery/secret words, share wi fi, दो चरणों',
+    'authenticator, two step/factor, 2 step/factor, 2fa, recovery/secret words, these/your 12/24 words, share wi fi, दो चरणों',
     'lock/locker/safe/tijori combination/number/no, ताले/ताला/लॉकर/तिजोरी .. नंबर/कोड, tale/taale/locker/atm ka number/code, एटीएम/atm का नंबर/कोड, share .. with .. driver/captain',
   ],
+  // Harmless to ask for, but whoever sees one can use it.
+  bearerCode: ['gift/voucher/redeem/redemption/claim/entry/gate .. code, वाउचर/गिफ्ट/गेट कोड'],
   article: ['how to/do, faq/faqs/article/helpful/tips/tutorial, कैसे/तरीका'],
 
   // Fields in which any word may be typed.
