@@ -10,6 +10,8 @@ const HOLDINGS =
   /balance|outstanding|income|salary|pension|savings|net worth|\bearn|\bowe|\bspent|बैलेंस|शेष|वेतन|पेंशन|बकाया|उधार|कमाई/i;
 const MONEY =
   /(?:[₹$£€]|\b(?:rs|inr)\.?|रु\.?) ?\d|\d ?(?:\/-|rs\b|rupees|lakh|crore|cr\b|रुप|लाख|करोड़|हज़?ार)|\d,\d\d,\d{3}|\d,\d{3}\.\d\d|^[+−–-] ?\d{1,3},\d{3}/i;
+/** What a button asks for is a price on any page. */
+const ASKS_PAYMENT = /^pay\b|भुगतान करें$/i;
 /** A pressure, a weight, a fever or a share, as a meter or a laboratory gives them. */
 const READING =
   /(?<![\d/])\d{2,3} ?\/ ?\d{2,3}(?![\d/])|\d\d(?:\.\d)? ?(?:kg|किलो)|^\d{1,3}\.\d{1,2} ?(?:%|°? ?[FC])?$/i;
@@ -29,7 +31,8 @@ export interface FigureSetting {
 export function isPrivateFigure(text: string, { previous, isLoose, showsPrices }: FigureSetting): boolean {
   if (LONE_DIGITS.test(text) && !PLAIN_NUMBER.test(text)) return isLoose || text.length > MAX_SHORT_CODE_DIGITS;
   if (OLD_DATE.test(text) && wordingOf(text).isNearlyInterface) return true;
-  if (!showsPrices) return wordingOf(text).isNearlyInterface && (MONEY.test(text) || READING.test(text));
+  if (!showsPrices && !ASKS_PAYMENT.test(text))
+    return wordingOf(text).isNearlyInterface && (MONEY.test(text) || READING.test(text));
   return (
     (isTag(text) || MONEY.test(text)) && (HOLDINGS.test(text) || (!/\d/.test(previous) && HOLDINGS.test(previous)))
   );

@@ -57,7 +57,7 @@ complaint configure convert customer dashboard dispatched display documents down
 finished forgot helpline instructions issue join manual meeting modify official overview partner pay personalise platform
 previous problem question rearrange receipt redo related reload renew reorder reschedule reservation rider rotate running
 sale scheme scroll setup shipment shipped shipping sold source speak station stream tracking translate unpin upgrade
-verify visit voucher zoom`;
+verify visit voucher zoom area prepaid postpaid talktime`;
 
 const HINDI = `अगला अगली अटैच अधिक अनइंस्टॉल अनुमति अन्य अपडेट अपना अपनी अपने अलार्म असफल आकार आगे आप आपका आपकी आपके आवाज़ इंटरनेट
 इंस्टॉल इतिहास इनबॉक्स इमोजी इस इसे ईमेल उपलब्ध एक ऐप ऑडियो ऑफ़र ऑर्डर और कम कर करना करने करें का कार्ट कितना किया की कीजिए कीमत
@@ -68,7 +68,7 @@ const HINDI = `अगला अगली अटैच अधिक अनइं�
 मौसम यह यहाँ या रखें रद्द रसीद रहा रही राशि रिकॉर्ड रिचार्ज रोकें लिए लिखें लॉगिन लोड वापस वाई फ़ाई विकल्प विफल विवरण वीडियो वैधता
 वॉइस वॉल्यूम शुरू शुल्क शेयर श्रेणियां संख्या संदर्भ संपर्क सफल सब सभी समय समाचार समाप्ति सहायता सहेजें सामान सूचनाएं सूची से सेटिंग
 सेटिंग्स सेव स्क्रीन स्टेटस स्थिति स्वीकार हटाएं हाँ हाल हिंदी हुई है हैं हो होम आवेदन आवेदक घर चलाइए जमा जुड़ें डिलीट ढूंढें दबाएं देखिए नीचे ऊपर पढ़ें पन्ना पेज प्रिंट
-बोलकर बोलें भरें योजना लगाएं लें शिकायत सवाल साझा सुधार सुनें सेवा सेवाएं`;
+बोलकर बोलें भरें योजना लगाएं लें शिकायत सवाल साझा सुधार सुनें सेवा सेवाएं अनलिमिटेड केवल टॉकटाइम पैक प्रीपेड`;
 
 /** Units, and the words of dates and times. */
 export const measureWords = setOf(MEASURES);

@@ -178,7 +178,11 @@ function kindOf(
 const needsCaption = ({ control: { role }, lines }: LinedControl): boolean =>
   role === 'field' || role === 'toggle' || (role === 'button' && lines.length === 0);
 
-function placesOf(entries: LinedControl[], authorship: Authorship, { sells, hasPeople }: Subject): Place[] {
+function placesOf(
+  entries: LinedControl[],
+  authorship: Authorship,
+  { sells, hasPeople, isPhoneBook }: Subject,
+): Place[] {
   const having = (test: (text: string) => boolean): Set<Control | null> =>
     new Set(entries.flatMap(({ control, lines }) => (lines.some(({ text }) => test(text)) ? control : [])));
   const dated = having(isStamp);
@@ -207,7 +211,7 @@ function placesOf(entries: LinedControl[], authorship: Authorship, { sells, hasP
         (isLoose ? !isTitle : control.inList && !isButton(control) && !isAppIcon(control)) &&
         around(STAMP_NEIGHBOURS).some(isBareStamp),
       opensRow: !isLoose && entries[index - 1]?.control.node.parentId !== control.node.parentId,
-      isAppsOwn: isLoose ? !isTitle && next?.control.role === 'field' : menuEntries.has(control),
+      isAppsOwn: isLoose ? !isTitle && next?.control.role === 'field' : isPhoneBook || menuEntries.has(control),
       hasPeople,
       isGoods: isLoose ? leadsToTag : tagged.has(control) || tagged.has(control.row),
       isCaption:

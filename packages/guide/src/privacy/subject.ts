@@ -9,6 +9,8 @@ export interface Subject {
   sells: boolean;
   /** It lists or reaches people, so its short names are theirs. */
   hasPeople: boolean;
+  /** It is a dialler or a list of contacts, where a strange word is someone's name. */
+  isPhoneBook: boolean;
 }
 
 const SELLING =
@@ -26,10 +28,11 @@ function decide({ controls, screen }: View): Subject {
   );
   // "Call lawyer" is someone's task, and says nothing of the page.
   const has = (sign: RegExp): boolean => signs.some((text) => sign.test(text) && wordingOf(text).isInterface);
+  const isPhoneBook = PHONE_BOOK_PACKAGE.test(screen.packageName);
   return {
+    isPhoneBook,
     sells: has(SELLING) || signs.filter((text) => ADDS.test(text)).length > 1,
-    hasPeople:
-      MESSAGING_PACKAGE.test(screen.packageName) || PHONE_BOOK_PACKAGE.test(screen.packageName) || has(REACHES_PEOPLE),
+    hasPeople: MESSAGING_PACKAGE.test(screen.packageName) || isPhoneBook || has(REACHES_PEOPLE),
   };
 }
 
