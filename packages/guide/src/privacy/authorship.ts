@@ -12,7 +12,7 @@ const WRITING_BOX =
 const SENDS = /\bsend\b|\bmic|record|voice|attach|emoji|भेज|रिकॉर्ड|आवाज़?|इमोजी/i;
 const REPLIES = /^(?:reply|reply all|जवाब दें|उत्तर दें)$/i;
 const KEPT =
-  'notes|notepad|diary|journal|memos?|tasks|to[- ]?dos?|things to do|checklist|reminders|agenda|events|appointments|files|documents|downloads|recordings|bookmarks|drafts|clipboard|expenses|history|searches|नोट|नोट्स|डायरी|काम|कार्य|रिमाइंडर|फ़?ाइलें|दस्तावेज़?|रिकॉर्डिंग|खर्च|इतिहास';
+  'notes|notepad|diary|journal|memos?|tasks|to[- ]?dos?|things to do|checklist|reminders|agenda|events|appointments|files|documents|downloads|recordings|bookmarks|drafts|clipboard|expenses|orders|bookings|history|searches|नोट|नोट्स|डायरी|काम|कार्य|रिमाइंडर|फ़?ाइलें|दस्तावेज़?|रिकॉर्डिंग|खर्च|इतिहास';
 const NOTEBOOK_TITLE = new RegExp(
   `^(?:(?:all|search|watch|browsing|order|trip|ride|voice|today.s|upcoming|past|आज के|खोज) )?(?:${KEPT})(?: list)?$`,
   'i',

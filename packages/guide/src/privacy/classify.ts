@@ -30,6 +30,10 @@ const MAX_JOTTING_WORDS = 4;
 const WRITTEN_AS_SECRET = /PIN|पिन/;
 const BARE_CODE = /^(?:[0-9०-९][ -]?){4,8}$|^[A-Z0-9]{4}[ -]?[A-Z0-9]{4}$/;
 
+const KEY_CAPTION = /^(?:\w+ )?(?:key|token|कुंजी)(?:$|[:,\n])/i;
+/** Letters and digits run together. */
+const KEY_SHAPE = /(?:^|\s)(?=\S{0,40}[a-z])(?=\S{0,40}\d)\S{8,40}$/i;
+
 /** How an authenticator shows its codes. */
 const TOKEN_CODE = /^\d{3} \d{3}$/;
 
@@ -62,7 +66,8 @@ function showsSecret(items: Item[], context: Context): boolean {
   return (
     items.some(isShown) ||
     tokenCodes.length > 1 ||
-    (context.has('bearerCode') && has(({ text }) => LETTERED_CODE.test(text))) ||
+    (context.has('bearerCode') && has(({ text }) => LETTERED_CODE.test(text) || SHORT_NUMBER.test(text))) ||
+    (has(({ text }) => KEY_CAPTION.test(text)) && has(({ text }) => KEY_SHAPE.test(text))) ||
     (has(namesCode) && has(({ text }) => BARE_CODE.test(text) && /[0-9०-९]/.test(text)))
   );
 }
@@ -85,7 +90,7 @@ function decide(view: View): Classification {
     PRIVATE_PACKAGE.test(screen.packageName) ||
     showsSecret(items, context) ||
     hasDigitCells(view) ||
-    showsRecord(items, screen.packageName);
+    showsRecord(items, view);
   return { class: isPrivate ? 'private' : 'open', reason: null };
 }
 

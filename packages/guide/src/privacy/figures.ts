@@ -14,7 +14,7 @@ const MONEY =
 const ASKS_PAYMENT = /^pay\b|भुगतान करें$/i;
 /** A pressure, a weight, a fever or a share, as a meter or a laboratory gives them. */
 const READING =
-  /(?<![\d/])\d{2,3} ?\/ ?\d{2,3}(?![\d/])|\d\d(?:\.\d)? ?(?:kg|किलो)|^\d{1,3}\.\d{1,2} ?(?:%|°? ?[FC])?$/i;
+  /(?<![\d/])\d{3} ?\/ ?\d{1,3}(?![\d/])|(?<![\d/])[4-9]\d ?\/ ?\d\d(?![\d/])|\d\d(?:\.\d)? ?(?:kg|किलो)|^\d{1,3}\.\d{1,2} ?(?:%|°? ?[FC])?$/i;
 /** A whole date this long ago is a birthday or a wedding day. */
 const OLD_DATE = /\d{1,2}(?:[./-]\d{1,2}[./-]|(?:st|nd|rd|th)?[ -][^\s\d]{2,10}[ -]|, )(?:19\d\d|200\d)(?!\d)/;
 

@@ -1,6 +1,8 @@
+import type { View } from '../screen/view.ts';
 import { latinDigits } from '../text/index.ts';
 import type { Item } from './labels.ts';
 import { PUBLIC_PACKAGE } from './packages.ts';
+import { subjectOf } from './subject.ts';
 
 // A wrong "private" costs only the model's help, so little is enough, except in a shop or an advert, which use the same words.
 
@@ -16,8 +18,10 @@ const BANK_SIGNS = [
 ];
 /** The words of money matters. One is found on any page, but hardly two beside a figure. */
 const MONEY_WORDS =
-  /\b(?:balance|bal|savings?|deposit|fdr?|rd(?= \d{6})|principal|matur|interest|instal+ment|emi|loan|overdue|outstanding|statement|cheque|nominee|beneficiar|branch|withdraw|transfer|transaction|debit|credit|pension|salary|payslip|gratuity|arrears|deduction|net pay|basic pay|provident|epf|ppf|nps|contribution|(?<!privacy |return |cancellation )policy|premium|sum (?:assured|insured)|insured|claim|annuity|fund|sip|nav|folio|dividend|\d+ shares|returns|profit|p&l|invest|income|itr|tds|assessment|ledger|khata|udha+r|jama|baa?ki|you (?:gave|got|will get|will give)|owe|lent|borrowed|subsidy|dbt|chit|pledged|net worth|holdings|stocks|gross|(?:available|card) limit|earning|remit|payee|ifsc|a\/c|cibil)(?=(?:s|e?d|es|y|ies|ity|als?|ments?)?\b)|शेष|बैलेंस|बचत|जमा|मूलधन|परिपक्व|ब्याज|किस्त|किश्त|ऋण|लोन|कर्ज|बकाया|बाकी|उधार|खात[ाे]|शाखा|निकासी|पेंशन|वेतन|कटौती|भत्ता|पॉलिसी|प्रीमियम|बीम[ाि]|नामांकित|निवेश|फ़?ंड|आयकर|सब्सिडी|लाभार्थी|लेने हैं|देने हैं/gi;
+  /\b(?:balance|bal|savings?|deposit|fdr?|rd(?= \d{6})|principal|matur|interest|instal+ment|emi|loan|overdue|outstanding|statement|cheque|nominee|beneficiar|branch|withdraw|transfer|transaction|debit|credit|pension|salary|payslip|gratuity|arrears|deduction|net pay|basic pay|provident|epf|ppf|nps|contribution|(?<!privacy |return |cancellation )policy|premium|sum (?:assured|insured)|insured|claim|annuity|fund|sip|nav|folio|dividend|\d+ shares|returns|profit|p&l|invest|income|itr|tds|assessment|ledger|khata|udha+r|jama|baa?ki|you (?:gave|got|will get|will give)|owe|lent|borrowed|subsidy|dbt|chit|pledged|net worth|recurring|paid (?:to|up)|received from|ppo|pramaan|life certificate|holdings|stocks|gross|(?:available|card) limit|earning|remit|payee|ifsc|a\/c|cibil)(?=(?:s|e?d|es|y|ies|ity|als?|ments?)?\b)|शेष|बैलेंस|बचत|जमा|मूलधन|परिपक्व|ब्याज|किस्त|किश्त|ऋण|लोन|कर्ज|बकाया|बाकी|उधार|खात[ाे]|शाखा|निकासी|पेंशन|वेतन|कटौती|भत्ता|पॉलिसी|प्रीमियम|बीम[ाि]|नामांकित|निवेश|फ़?ंड|आयकर|सब्सिडी|लाभार्थी|को भेजे|से मिले|लेने हैं|देने हैं/gi;
+const LARGE_SUM = /(?:₹|\brs\.?|\binr|रु\.?) ?(?:\d{1,2},\d\d,\d{3}|\d\d,\d{3}|\d{5})/i;
 const LARGE_AMOUNT = /\d\d,\d{3}|\d,\d{3}\.\d\d|(?:₹|\brs\.?|\binr|रु\.?) ?\d{5}|\d ?(?:lakh|crore|लाख|करोड़)/i;
+const OWNS = /\b(?:you own|worth|current value)\b|^(?:sell|redeem|withdraw|बेचें)$/im;
 const BALANCE = /(?:balance|\bbal\b|शेष|बैलेंस)\D{0,24}(?:\d{1,3},\d{2,3}|\d{4})/i;
 const MONEY_PACKAGE =
   /bank|sahakari|gramin|nidhi|financ|finserv|loan|credit|insur|bima|pension|invest|nivesh|fund|wealth|khata|ledger|tax(?!i)/i;
@@ -33,12 +37,12 @@ const AMOUNT = /(?:₹|\brs\.?|\binr|रु\.?) ?\d|\d,\d{3}|\d\.\d\d\b/im;
 
 /** No shop or recipe uses these units: they measure someone's body. */
 const CLINICAL_READING =
-  /\d ?(?:(?:mg|gm?|[µμum]c?g|ng|pg|mmol|meq|[mµμu]?iu|u) ?\/ ?[dm]?l|mm ?hg|bpm|\/ ?cumm)\b|(?:\b(?:bp|spo2|pulse|sugar|hba1c)|बीपी|शुगर|नाड़ी|रक्तचाप)[:,]?\s\d{1,3}(?![\d.]| ?(?:k?g|किलो|ग्राम))|^(?:mg\/dl|g\/dl|mm ?hg)$|मिग्रा/im;
+  /\d ?(?:(?:mg|gm?|[µμum]c?g|ng|pg|mmol|meq|[mµμu]?iu|u) ?\/ ?[dm]?l|mm ?hg|bpm|\/ ?cumm)\b|(?:\b(?:bp|spo2|pulse|sugar|hba1c)|बीपी|शुगर|नाड़ी|रक्तचाप)[:,]?\s\d{1,3}(?![\d.]| ?(?:k?g|किलो|ग्राम))|^(?:mg\/dl|g\/dl|mm ?hg)$|\b(?:9[6-9]|10[0-6])\.\d ?°? ?f\b|मिग्रा/im;
 /** Ailments, treatments and drugs, many of them known by their endings. */
 const AILMENT =
   /\b(?:[a-z]{2,20}(?:itis|osis|a?emia|ectomy|plasty|scopy|therapy|ologist|iatrist|sartan|statin|formin|[io]pril|olol|dipine|prazole|cillin|mycin|oxacin|azepam|oxetine|traline|gliptin|thyroxine)|diabet\w{1,3}|hypertension|asthma|cancer|tumou?r|cardiac|kidney|cataract|piles|hiv|tb|thyroid|biopsy|dialysis|depression|anxiety|dementia|pregnan\w{1,2}|ovulation|cramps|fever|insulin|surgery)\b|\d ?(?:mg|mcg)\b|मधुमेह|गठिया|कैंसर|टीबी|बवासीर|मोतियाबिंद|बुखार|थायर[ाॉ][इय]ड|इंसुलिन|ऑपरेशन/gi;
 const CARE_WORDS =
-  /\b(?:pain|vaccin\w{1,5}|doses?|dosage|tablets?|pills?|medicines?|medications?|refill|doctor|hospital|clinic|opd|ward|consultation|admitted|treatment|conditions|vitals|readings?|systolic|diastolic|pulse|heart rate|oxygen|bmi|bp|ecg|mri|x-ray|ultrasound|mood|spo2|sph|cyl|symptoms?|period|cycle day)\b|दर्द|टीका|खुराक|गोली|दवा|डॉक्टर|अस्पताल|इलाज|भर्ती|परामर्श|बीपी|सेहत|स्वास्थ्य|जा[ंँ]च/gi;
+  /\b(?:pain|vaccin\w{1,5}|doses?|dosage|tablets?|pills?|medicines?|medications?|refill|doctor|hospital|clinic|opd|ward|consultation|admitted|treatment|conditions|vitals|readings?|systolic|diastolic|pulse|heart rate|oxygen|bmi|bp|ecg|mri|x-ray|ultrasound|mood|counsell?ing|therapist|session notes|lipid|ldl|hdl|triglycerides|bilirubin|sgpt|sgot|urea|uric|albumin|urine|stool|serum|pus|[rw]bc|esr|psa|vitamin|liver|lungs?|spine|knee|abdomen|chest|(?:left|right) (?:ear|eye)|hearing loss|severe|chronic|acute|fracture|infection|swelling|linked records|dawa+i?|goli|subah|khali pet|spo2|sph|cyl|symptoms?|period|cycle day)\b|दर्द|टीका|खुराक|गोली|दवा|डॉक्टर|अस्पताल|इलाज|भर्ती|परामर्श|बीपी|सेहत|स्वास्थ्य|जा[ंँ]च/gi;
 const HEALTH_PACKAGE = /health|sehat|swasth|arogya|medic|clinic|patient|hospital|doctor|diagnos|patho|vital|pill/i;
 
 const HEALTH_SIGNS = [
@@ -76,13 +80,16 @@ function showsHealth(page: string, packageName: string): boolean {
   return signs + words >= MIN_SIGNS;
 }
 
-function showsMoney(page: string, packageName: string): boolean {
+function showsMoney(page: string, packageName: string, isShop: boolean): boolean {
   if (CARD_NUMBER.test(page) || (MONEY_IN.test(page) && MONEY_OUT.test(page))) return true;
   const signs = countSigns(page, BANK_SIGNS);
   const hasAmount = AMOUNT.test(page);
   if (hasAmount && signs >= MIN_SIGNS) return true;
   if (PUBLIC_PACKAGE.test(packageName)) return false;
   const hasAccount = ACCOUNT_NUMBER.test(page);
+  // A large sum is someone's own unless the page shows it to be a price.
+  const isPriced = isShop || sells(page) || ADVERTISES.test(page);
+  if (LARGE_SUM.test(page) && (!isPriced || OWNS.test(page))) return true;
   // A bank's home page advertises too.
   const isOwn = BALANCE.test(page) || (hasAccount && signs > 0);
   if (!isOwn && (sells(page) || ADVERTISES.test(page))) return false;
@@ -92,10 +99,11 @@ function showsMoney(page: string, packageName: string): boolean {
 }
 
 /** Whether a screen shows someone's bank account, card or health record. Messages are left out: they are withheld anyway. */
-export function showsRecord(items: Item[], packageName: string): boolean {
+export function showsRecord(items: Item[], view: View): boolean {
+  const { packageName } = view.screen;
   const lines = items.flatMap(({ labels, isMessage, isField }) =>
     isMessage || isField ? [] : labels.map(({ text }) => text.slice(0, MAX_READ_CHARACTERS)),
   );
   const page = latinDigits(lines.join('\n'));
-  return showsHealth(page, packageName) || showsMoney(page, packageName);
+  return showsHealth(page, packageName) || showsMoney(page, packageName, subjectOf(view).sells);
 }

@@ -152,7 +152,8 @@ function mayGo(line: Line, entry: LinedControl, place: Place): boolean {
   // "No one home today" is made of an app's words too.
   const isUnderStrangeName =
     control.role !== 'text' && !isOwnName && !isGoods && !wordingOf(name?.text ?? '').isInterface;
-  if (isInterface) return !isUnderStrangeName || wordCount <= MAX_BRIEF_WORDS;
+  const mayBePreview = isUnderStrangeName || (control.role === 'text' && place.hasPeople && !isCaption);
+  if (isInterface) return !mayBePreview || wordCount <= MAX_BRIEF_WORDS;
   if (control.role === 'text') {
     const isBrief = isName && wordCount <= MAX_CAPTION_WORDS && isOwnName;
     return isBrief && (isGoods || (isCaption && isKnownName(line, control, place)));

@@ -14,7 +14,7 @@ export interface Subject {
 }
 
 const SELLING =
-  /^book\b|\b(?:cart|bag|basket|buy|shop|checkout|price|prices|mrp|off|offers?|deals?|coupons?|delivery|order|fares?|recharge|plans?|validity|rates|ratings|reviews|enter amount)\b|कार्ट|खरीद|कीमत|छूट|ऑफ़?र|कूपन|डिलीवरी|ऑर्डर|^बुक|रिचार्ज|प्लान|वैधता|राशि डालें/i;
+  /^book\b(?! \d)|\b(?:cart|bag|basket|buy|shop|checkout|price|prices|mrp|off|offers?|deals?|coupons?|delivery|order|fares?|recharge|plans?|validity|rates|ratings|reviews|enter amount)\b|कार्ट|खरीद|कीमत|छूट|ऑफ़?र|कूपन|डिलीवरी|ऑर्डर|^बुक|रिचार्ज|प्लान|वैधता|राशि डालें/i;
 /** One such button may add anything to a list. A shop has one for each of its goods. */
 const ADDS = /^(?:add|\+|जोड़ें)$/i;
 const REACHES_PEOPLE =

@@ -107,7 +107,9 @@ const CUES = {
     'lock/locker/safe/tijori combination/number/no, ताले/ताला/लॉकर/तिजोरी .. नंबर/कोड, tale/taale/locker/atm ka number/code, एटीएम/atm का नंबर/कोड, share .. with .. driver/captain',
   ],
   // Harmless to ask for, but whoever sees one can use it.
-  bearerCode: ['gift/voucher/redeem/redemption/claim/entry/gate .. code, वाउचर/गिफ्ट/गेट कोड'],
+  bearerCode: [
+    'gift/voucher/redeem/redemption/claim/entry/gate .. code, वाउचर/गिफ्ट/गेट कोड, tell/give/show .. driver/captain/rider/agent/guard, ड्राइवर को बताएं/बताइए',
+  ],
   article: ['how to/do, faq/faqs/article/helpful/tips/tutorial, कैसे/तरीका'],
 
   // Fields in which any word may be typed.
