@@ -8,7 +8,7 @@ import { isPaymentChoice } from './payment-choice.ts';
 import { showsRecord } from './records.ts';
 import { isRunningText } from './running-text.ts';
 import { isSecretEntry } from './secret-entry.ts';
-import { type Context, isSecretPin, namesCode } from './secret-labels.ts';
+import { type Context, isSecretPin, mayBePostal, namesCode } from './secret-labels.ts';
 import type { ScreenCue } from './words.ts';
 
 export type ScreenClass = 'protected' | 'private' | 'open';
@@ -30,6 +30,10 @@ const MAX_JOTTING_WORDS = 4;
 const WRITTEN_AS_SECRET = /PIN|पिन/;
 const BARE_CODE = /^(?:[0-9०-९][ -]?){4,8}$|^[A-Z0-9]{4}[ -]?[A-Z0-9]{4}$/;
 
+const KEY_CAPTION = /^(?:\w+ )?(?:key|token|कुंजी)(?:$|[:,\n])/i;
+/** Letters and digits run together. */
+const KEY_SHAPE = /(?:^|\s)(?=\S{0,40}[a-z])(?=\S{0,40}\d)\S{8,40}$/i;
+
 /** How an authenticator shows its codes. */
 const TOKEN_CODE = /^\d{3} \d{3}$/;
 
@@ -43,7 +47,7 @@ function mentionsSecret(label: Label, isMessage: boolean, context: Context): boo
     LONE_NUMBER.test(latinDigits(text))
   )
     return true;
-  if (cues.has('secret')) return !cues.has('postalPin') || isSecretPin(label, context);
+  if (cues.has('secret')) return !mayBePostal(label, context) || isSecretPin(label, context);
   if (cues.has('holdsSecrets') || (cues.has('card') && !cues.has('plainCode'))) return true;
   if (isSecretPin(label, isMessage ? new Set() : context)) {
     return isMessage || WRITTEN_AS_SECRET.test(text) || cues.has('lock') || SHORT_NUMBER.test(text);
@@ -62,6 +66,8 @@ function showsSecret(items: ScreenItem[], context: Context): boolean {
   return (
     items.some(isShown) ||
     tokenCodes.length > 1 ||
+    (context.has('bearerCode') && has(({ text }) => LETTERED_CODE.test(text) || SHORT_NUMBER.test(text))) ||
+    (has(({ text }) => KEY_CAPTION.test(text)) && has(({ text }) => KEY_SHAPE.test(text))) ||
     (has(namesCode) && has(({ text }) => BARE_CODE.test(text) && /[0-9०-९]/.test(text)))
   );
 }
@@ -84,7 +90,7 @@ function decide(view: View): Classification {
     PRIVATE_PACKAGE.test(screen.packageName) ||
     showsSecret(items, context) ||
     hasDigitCells(view) ||
-    showsRecord(items);
+    showsRecord(items, view);
   return { class: isPrivate ? 'private' : 'open', reason: null };
 }
 
