@@ -34,7 +34,7 @@ it.each([
 
   await app.page.context().unroute(blocked);
   await screen.say('Send a photo to my daughter');
-  await app.hear(/Let's send a photo/);
+  await app.hear("Let's send your daughter a photo");
 });
 
 it('asks the cloud once about unclear words, with the number hidden, and shows what left', async () => {

@@ -22,7 +22,8 @@ it.each([
   onTestFinished(server.close);
   const relay = new RelayClient(server.url, 0).withToken('token');
   expect(await cloudOf(() => relay).plan(REQUEST, signal)).toEqual({ kind });
-  expect(server.calls).toHaveLength(1);
+  expect(await cloudOf(() => relay).understand({ text: 'torch' }, signal)).toBeNull();
+  expect(server.calls).toHaveLength(2);
 });
 
 it.each([

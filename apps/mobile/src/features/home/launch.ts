@@ -15,6 +15,11 @@ function catchUp(): void {
   void account.catchUp();
 }
 
+/** Welcome has the line and the processor to itself first. After a failure, a request tries again and tells the learner. */
+function loadInterpreter(): void {
+  interpreter([]).catch(() => undefined);
+}
+
 /** Starts all that must run without a screen, since Android may start the app for its service alone. */
 export async function launch(): Promise<void> {
   void storage.open();
@@ -24,8 +29,7 @@ export async function launch(): Promise<void> {
   await account.restore().catch(() => undefined);
   followLearner();
   startReminders();
-  // Loads it behind the first screen. If that fails, the first request tries again and tells the learner.
-  interpreter([]).catch(() => undefined);
+  when(() => storage.device.values.language !== null, loadInterpreter);
   reaction(() => storage.device.values.language, recheckAbilities, { fireImmediately: true });
   reaction(() => [isOnline(), account.relay, storage.profile], catchUp, { fireImmediately: true });
   AppState.addEventListener('change', (state) => {

@@ -1,5 +1,5 @@
 import { type Cloud, type ControlEvent, type Exit, GuideSession, type Screen } from '@phone-guide/guide';
-import { TransientMemory } from '@phone-guide/guide/testing';
+import { scriptedInterpreter, TransientMemory } from '@phone-guide/guide/testing';
 import { DEVICE_CONTRACT, type DeviceHarness } from '@phone-guide/practice/testing';
 import { afterEach, beforeEach, describe, expect, it, vi } from 'vitest';
 import { HOLD_MS, SLIP_MS } from './chip.ts';
@@ -61,6 +61,7 @@ function guided(phone: ScriptedPhone, plan?: Cloud['plan']): { session: GuideSes
   const exits: Exit[] = [];
   const session = new GuideSession({
     device: phone.device,
+    interpreter: scriptedInterpreter(['otherTask: rearrange my widgets']),
     memory: new TransientMemory({}),
     cloud: {
       isAvailable: () => plan !== undefined,
