@@ -1,21 +1,29 @@
+import { replyTapping } from '@phone-guide/guide/testing';
 import { PRACTICE_PIN } from '@phone-guide/practice';
+import { PATHS } from '@phone-guide/protocol';
 import { expect, it } from 'vitest';
 import { practiceOf } from '../practice/support.ts';
 import { signedInApp } from '../support/index.ts';
 
 it('pauses on the UPI PIN screen, sends nothing from it, and offers Continue only after it', async () => {
   const app = await signedInApp();
+  await app.page.route(`**${PATHS.understand}`, (route) =>
+    route.fulfill({ json: { requests: [{ intent: 'otherTask', way: null, slots: [] }] } }),
+  );
+  await app.page.route(`**${PATHS.plan}`, (route) =>
+    route.fulfill({ json: replyTapping({ request: route.request().postDataJSON() }, 'Proceed to pay').reply }),
+  );
   await app.press('Practice');
   const screen = await practiceOf(app);
   await screen.press('close');
 
   // The phone does not know this wording, so it wants the model on every screen that it may send.
   await screen.drag({ x: 300, y: 300 }, { x: 60, y: 300 });
-  await screen.open('Turant Recharge');
+  await screen.open('Turant Recharge', 'Mobile Recharge', 'recent_item', '₹299');
   await screen.say('Do what Munni showed me');
-  for (const name of ['Mobile Recharge', 'recent_item', '₹299', 'btn_proceed'])
-    await screen.act(() => screen.open(name));
-  expect((await screen.glance()).tone).toBe('paused');
+  await expect.poll(() => app.planRequests).toHaveLength(1);
+  await screen.act(() => screen.open('btn_proceed'));
+  await expect.poll(async () => (await screen.glance()).tone).toBe('paused');
   const sentBefore = app.planRequests;
   expect(sentBefore.at(-1)).toContain('Proceed to pay');
 

@@ -5,6 +5,8 @@ import type { Locator, Page } from 'playwright-core';
 
 /** A tap that changes nothing is counted by the guide within this time. */
 const ANSWER_MS = 4000;
+/** The first request waits for the interpreter to load. */
+const LOADING_MS = 20_000;
 const POLL_MS = 2 * SETTLE_MS;
 const DRAG_STEPS = 6;
 const THINKING = /^(Looking|देख रहे हैं)…$/;
@@ -126,7 +128,7 @@ export class PracticeScreen implements Body {
 
   /** Holds the talk chip, speaks and lets go. */
   async say(words: string): Promise<void> {
-    await this.act(() => this.speak(words, this.chip));
+    await this.act(() => this.speak(words, this.chip), LOADING_MS);
   }
 
   async add(words: string): Promise<void> {
