@@ -16,10 +16,11 @@ it('keeps the step when milk is added midway, and then leads to the milk', async
 
   await screen.add('milk too');
 
-  expect(await screen.glance()).toEqual(step);
+  const text = `Let's order bread and milk. ${step.text}`;
+  expect(await screen.glance()).toEqual({ ...step, text });
   expect(app.spoken.slice(before).map(({ text }) => text)).toEqual([
     expect.stringContaining('What would you like to add?'),
-    `Added. ${step.text}`,
+    expect.stringContaining(text),
   ]);
 
   const typed: (string | undefined)[] = [];
