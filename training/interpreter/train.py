@@ -53,7 +53,7 @@ def main() -> None:
     parser.add_argument("rows", type=Path)
     parser.add_argument("folder", type=Path)
     parser.add_argument("--layers", type=int, default=12)
-    parser.add_argument("--epochs", type=int, default=5)
+    parser.add_argument("--epochs", type=int, default=6)
     parser.add_argument(
         "--resume", action="store_true", help="go on from the last epoch that was saved beside the rows"
     )

@@ -21,7 +21,7 @@ const MAX_EXPECTED_WORDS = 24;
 const DOUBTFUL_SLOT_ODDS = 0.08;
 const MIN_CHANCE = 0.001;
 /** A guessed direction would turn a switch the wrong way, so a doubtful one is left for the guide to ask. */
-const MIN_WAY_CHANCE = 0.75;
+const MIN_WAY_CHANCE = 0.9;
 
 function likeliest(names: string[], chances: Float32Array, count: number): Record<string, number> {
   const likely = names.flatMap((name, at) =>
