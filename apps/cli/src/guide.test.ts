@@ -68,14 +68,14 @@ describe('JSON lines', () => {
 });
 
 describe('commands', () => {
-  it("plans a step in the goal's language", () => {
-    const answer = plan({ goal: 'अक्षर बड़े करो', screen });
+  it("plans a step in the goal's language", async () => {
+    const answer = await plan({ goal: 'अक्षर बड़े करो', screen });
     expect(answer).toMatchObject({ action: 'tap', sure: true, say: expect.stringMatching(/Display.*[क-ह]/) });
     expect(viewOf(screen).controlOf.get(answer.targetId ?? '')?.label).toBe('Display');
   });
 
-  it('pauses on a protected screen, and would send nothing from it', () => {
-    expect(plan({ goal: 'recharge', screen: pinScreen })).toMatchObject({
+  it('pauses on a protected screen, and would send nothing from it', async () => {
+    expect(await plan({ goal: 'recharge', screen: pinScreen })).toMatchObject({
       action: 'pause',
       targetId: null,
       candidates: [],
@@ -88,11 +88,11 @@ describe('commands', () => {
     });
   });
 
-  it('shows what an open screen would send', () => {
+  it('shows what an open screen would send', async () => {
     expect(inspect({ goal: 'open battery', screen })).toMatchObject({
       class: 'open',
       prompt: expect.stringContaining('Storage'),
-      promptNodeIds: expect.arrayContaining([plan({ goal: 'open battery', screen }).targetId]),
+      promptNodeIds: expect.arrayContaining([(await plan({ goal: 'open battery', screen })).targetId]),
     });
   });
 

@@ -33,6 +33,11 @@ function likeliest(names: string[], chances: Float32Array, count: number): Recor
 const bestOf = (scores: ArrayLike<number>): number =>
   Array.prototype.indexOf.call(scores, Math.max(...Array.from(scores)));
 
+function marginOf(scores: number[]): number {
+  const [best = 0, next = 0] = scores.sort((a, b) => b - a);
+  return best - next;
+}
+
 async function tag({ session, Tensor }: Runtime, tokenizer: Tokenizer, words: string[]): Promise<Tagging> {
   const ids = [START];
   const starts = words.map((word) => {
@@ -57,6 +62,7 @@ async function tag({ session, Tensor }: Runtime, tokenizer: Tokenizer, words: st
     leaning,
     tags: starts.map((start) => tagAt(start, 0)),
     doubtfulTags: starts.map((start) => tagAt(start, Math.log(DOUBTFUL_SLOT_ODDS))),
+    margins: starts.map((start) => marginOf(scoresAt(start))),
     second: 1 + bestOf(starts.slice(1).map((start) => output('seconds')[start] ?? -Infinity)),
     expects: likeliest(classes.expects, output('expects'), MAX_EXPECTED_WORDS),
   };

@@ -30,7 +30,7 @@ describe('the shipped model', () => {
     ['पोते ने स्कूल में इनाम जीता है, उसे 500 रुपये भेजने हैं', { kind: 'goal', goal: { intent: 'sendMoney' } }],
     ['10 फरवरी 2000 रुपये किराया देना है याद दिलाना', { kind: 'keeping', keeping: { date: '2027-02-10', amount: 2000 } }],
     ['हमारे ज़माने में तो चिट्ठी आने में दस दिन लगते थे', { kind: 'unknown' }],
-    ['what on earth is this page', { kind: 'question', question: 'explain' }],
+    ['what is this page that has come up', { kind: 'question', question: 'explain' }],
   ])('takes "%s" for %j', async (text, request) => {
     expect(await hear(text)).toMatchObject(request);
   });

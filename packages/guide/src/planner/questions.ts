@@ -1,5 +1,5 @@
 import { wishOf } from '../knowledge/index.ts';
-import type { Phrase } from '../text/index.ts';
+import { type Phrase, readPhoneNumber } from '../text/index.ts';
 import { deedOf, type Goal } from '../understanding/index.ts';
 import { askFor, type Move } from './flows/moves.ts';
 import type { Step } from './types.ts';
@@ -37,6 +37,12 @@ export function whichWasMeant(goal: Goal, chances: Record<string, number>): Step
     : { kind: 'ask', question: answers.length > 1 ? WHICH : IS_IT, answers };
 }
 
+function isMisheard(number: string, flow: string | undefined): boolean {
+  if (flow === 'recharge') return number.length !== MOBILE_DIGITS;
+  if (flow === 'contact' && number.length < MOBILE_DIGITS) return true;
+  return flow !== undefined && flow !== 'bill' && readPhoneNumber(number) === null;
+}
+
 /** A value that no screen can supply is asked for before the learner is led anywhere. */
 export function firstQuestion({ intent, slots: { person, number } }: Goal): Move | undefined {
   if (intent === 'recharge' && person && !number) {
@@ -46,8 +52,7 @@ export function firstQuestion({ intent, slots: { person, number } }: Goal): Move
     });
   }
   const { flow } = wishOf(intent);
-  const isMobile = flow === 'recharge' || flow === 'contact';
-  return number && isMobile && number.length !== MOBILE_DIGITS && (flow === 'recharge' || number.length < MOBILE_DIGITS)
+  return number && isMisheard(number, flow)
     ? askFor('number', {
         hi: `इस नंबर में ${number.length} अंक सुनाई दिए, पर होने दस चाहिए। नंबर फिर से बोलिए।`,
         en: `I heard ${number.length} digits, but there should be ten. Please say the number again.`,

@@ -22,7 +22,7 @@ async function obey(rig, label, next) {
 describe("the model's step", () => {
   test('is asked for with the goal as it was understood', async () => {
     const rig = await ledByModel(ODD_APP, 'phone Suresh');
-    expect(rig.calls[0].request.goal).toBe('call Suresh (first said as: phone Suresh)');
+    expect(rig.calls[0].request).toMatchObject({ goal: 'phone Suresh', understood: 'call Suresh' });
   });
 
   test('is refused if it would call somebody else', async () => {

@@ -170,16 +170,16 @@ describe('words that ask for nothing known', () => {
 describe('the shopping list', () => {
   const shop = screenOf('com.grofers.customerapp', [{ hint: 'Search', editable: true }, 'Vegetables', 'Snacks']);
   const offered = () =>
-    new Rig(shop, { shoppingList: { title: '', items: ['milk', 'दूध', '2 kg sugar', 'bread', 'Parle-G'] } }).beginIn(
+    new Rig(shop, { shoppingList: { title: '', items: ['milk', 'दूध', '2 kg of sugar', 'bread', 'Parle-G'] } }).beginIn(
       'Blinkit',
       'order bread',
     );
 
   test('is offered without what is asked for already, and joins the order with its quantities', async () => {
     const rig = await offered();
-    expect(shown(rig)).toMatch(/^Your list has: milk, 2 kg sugar, Parle-G\./);
+    expect(shown(rig)).toMatch(/^Your list has: milk, 2 kg of sugar, Parle-G\./);
     await rig.press('yes');
-    expect(rig.lastSpoken).toMatch(/^Let's order bread, milk, 2 kg sugar and Parle-G\./);
+    expect(rig.lastSpoken).toMatch(/^Let's order bread, milk, 2 kg of sugar and Parle-G\./);
   });
 
   test('leads to a second search, where the words of the first are not taken for typing', async () => {

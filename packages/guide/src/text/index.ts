@@ -13,7 +13,7 @@ export { isSameName, latinSpelling } from './names.ts';
 export { latinDigits, legible, normalise } from './normalise.ts';
 export { numberAt, type SpokenNumber } from './numbers.ts';
 export { numeralOf } from './numerals.ts';
-export { readPhoneNumber } from './phone-numbers.ts';
+export { digitsSaid, readPhoneNumber } from './phone-numbers.ts';
 export { CLAUSE_END, type Found, lexiconOf, namesOf, SENTENCE_END } from './phrases.ts';
 export { packSizeIn, type Quantity, readQuantity } from './quantities.ts';
 export { hasDevanagari, romanise } from './romanise.ts';

@@ -30,12 +30,26 @@ function digitsAt(words: Word[], at: number): { digits: string; end: number } | 
   return { digits: String(number.value), end: number.end };
 }
 
+const digitWordsOf = (text: string): Word[] => withoutArticle(withMisheardDigits(spanWords(text)), pause.has);
+
+/** Every digit that was said, whether or not they make a phone number. */
+export function digitsSaid(text: string): string {
+  const words = digitWordsOf(text);
+  let digits = '';
+  for (let at = 0; at < words.length; ) {
+    const next = digitsAt(words, at) ?? { digits: '', end: at + 1 };
+    digits += next.digits;
+    at = next.end;
+  }
+  return digits;
+}
+
 /**
  * The digits of a phone number, said one by one, in pairs or with "double". A mobile loses its +91 or 0. Null when a
  * word in the middle is no digit, or no number is that long.
  */
 export function readPhoneNumber(text: string): string | null {
-  const words = withoutArticle(withMisheardDigits(spanWords(text)), pause.has);
+  const words = digitWordsOf(text);
   const first = words.findIndex(isNumeric);
   const last = words.map(isNumeric).lastIndexOf(true);
   let digits = '';

@@ -1,7 +1,9 @@
+import { RUPEES } from './data/numbers.ts';
 import { QUANTITY_UNITS } from './data/units.ts';
 import { counted, loneNumber, measuresOf, measureWords, totalOf } from './measures.ts';
 import { normalise } from './normalise.ts';
 import { isFigure, tidy } from './numbers.ts';
+import { vocabulary } from './words.ts';
 
 export interface Quantity {
   amount: number;
@@ -16,11 +18,13 @@ const EMPHASIS = /(?<=^| )(?:ही|hi|बस|bas|only|just)(?= |$)/gi;
 const MULTIPACK =
   /(?<![\d.])(\d+) ?[x×*] ?(?=\d)|(?<![a-z]{3})[x×*] ?(\d+)(?![\d.]| ?[a-z])|(?:pack|set|box|tray) of (\d+)|(?<!\d)(\d+) क[ाे] पैक/;
 
+const rupees = vocabulary(RUPEES);
 const quantitiesIn = measuresOf(QUANTITY_UNITS);
 
 /** How much of a thing a span asks for. A bare count is of pieces, and "two 500 ml packets" is 1000 ml. */
 export function readQuantity(text: string): Quantity | null {
   const words = measureWords(text.replace(EMPHASIS, ' '));
+  if (words.some(rupees.has)) return null;
   const { measures, others } = quantitiesIn(words);
   if (measures.length === 0) {
     const count = words.length === 1 && /^an?$/.test(words[0]?.text ?? '') ? 1 : loneNumber(others);

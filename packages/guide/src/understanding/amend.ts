@@ -1,5 +1,6 @@
 import { wishOf } from '../knowledge/index.ts';
 import { isSameThing } from '../knowledge/things.ts';
+import type { Quantity } from '../text/index.ts';
 import type { Amendment, Goal, Item, Slots } from './request.ts';
 
 const PLAN_SLOTS = ['amount', 'validity', 'gigabytes', 'pick'] as const;
@@ -18,6 +19,15 @@ const SLOTS_OF_FLOW: Record<string, readonly (keyof Slots)[]> = {
   shop: [],
 };
 
+const isCounted = ({ unit }: Quantity): boolean => unit === 'pack' || unit === 'piece';
+
+/** "One more packet". Where the two cannot be added up, as packets and litres, the new one is the whole. */
+function sumOf(had: Quantity | null, more: Quantity): Quantity {
+  const first = had ?? { amount: 1, unit: 'pack' };
+  const isAlike = first.unit === more.unit || (isCounted(first) && isCounted(more));
+  return isAlike ? { amount: first.amount + more.amount, unit: had?.unit ?? more.unit } : more;
+}
+
 function amendedItems(items: Item[], { mode, slots, dropped, quantity }: Amendment): Item[] {
   const said = slots.items ?? [];
   const namesakeIn = (list: Item[], { name }: Item): Item | undefined =>
@@ -26,9 +36,18 @@ function amendedItems(items: Item[], { mode, slots, dropped, quantity }: Amendme
     .filter(
       (item) => namesakeIn(said, item) || (mode !== 'only' && !dropped.some((name) => isSameThing(name, item.name))),
     )
-    .map((item) => ({ ...item, quantity: namesakeIn(said, item)?.quantity ?? item.quantity }));
+    .map((item) => {
+      const more = namesakeIn(said, item)?.quantity;
+      return { ...item, quantity: more ? (mode === 'add' ? sumOf(item.quantity, more) : more) : item.quantity };
+    });
   const all = [...kept, ...said.filter((item) => !namesakeIn(kept, item))];
-  return all.map((item, at) => (quantity && at === all.length - 1 ? { ...item, quantity } : item));
+  // A quantity with no item corrects the last one that was given.
+  const meant = all.filter((item) => item.quantity).at(-1) ?? all.at(-1);
+  return all.map((item) =>
+    quantity && item === meant
+      ? { ...item, quantity: mode === 'add' ? sumOf(item.quantity, quantity) : quantity }
+      : item,
+  );
 }
 
 function amendedSlots({ intent, slots }: Goal, amendment: Amendment): Slots {
@@ -40,7 +59,9 @@ function amendedSlots({ intent, slots }: Goal, amendment: Amendment): Slots {
   const kept = { ...slots };
   // A new plan is not the old one's price with new days, nor a new person the old one's number.
   if (PLAN_SLOTS.some((name) => name in given)) for (const name of PLAN_SLOTS) delete kept[name];
-  if (flow !== 'contact' && given.person) delete kept.number;
+  const isOwnRecharge = flow === 'recharge' && amendment.isOwn;
+  if (isOwnRecharge) delete kept.person;
+  if (isOwnRecharge || (flow !== 'contact' && given.person)) delete kept.number;
   if (flow !== 'contact' && given.number && (slots.number || flow !== 'recharge')) delete kept.person;
   if (flow === 'shop') given.items = amendedItems(slots.items ?? [], amendment);
   const time = given.time ?? slots.time;

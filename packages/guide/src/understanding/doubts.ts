@@ -1,5 +1,6 @@
 import type { SlotTag } from '@phone-guide/protocol';
 import { wishOf } from '../knowledge/index.ts';
+import type { Tagging } from './request.ts';
 import type { Sentence } from './slots.ts';
 import { type SlotSpan, tagged } from './spans.ts';
 
@@ -26,6 +27,9 @@ const ANY_CHANGE: SlotTag[] = [
   'part',
 ];
 
+/** In log odds. Of people who are tagged about as surely, the later one is the correction. */
+const MAX_MARGIN_BEHIND = 2;
+
 function neededFor(intent: string): SlotTag[][] {
   const { flow = '', needsPerson } = wishOf(intent);
   return intent === 'change' ? [ANY_CHANGE] : needsPerson ? [SOMEBODY] : (NEEDED[flow] ?? []);
@@ -39,4 +43,17 @@ export function withDoubtful(sentence: Sentence, intent: string): Sentence | nul
     .filter((tags) => !spans.some(({ tag }) => tags.includes(tag)))
     .flatMap((tags) => tags.flatMap((tag) => tagged(doubtful, tag).filter(isFree)));
   return added.length > 0 ? { ...sentence, spans: [...spans, ...added].sort((a, b) => a.first - b.first) } : null;
+}
+
+/** A surname that the model only half saw still tells one Rohit from another. */
+export const withWholeNames = ({ tags, doubtfulTags = [] }: Tagging): string[] =>
+  tags.map((tag, at) =>
+    tag === 'O' && doubtfulTags[at] === 'I-person' && tags[at - 1] === 'B-person' ? 'I-person' : tag,
+  );
+
+/** Only the person who counts is tagged in training, so of several the model's surest is meant. */
+export function withoutWeakPeople(spans: SlotSpan[], margins: number[] = []): SlotSpan[] {
+  const marginOf = ({ first }: SlotSpan): number => margins[first] ?? 0;
+  const most = Math.max(...tagged(spans, 'person').map(marginOf));
+  return spans.filter((span) => span.tag !== 'person' || marginOf(span) >= most - MAX_MARGIN_BEHIND);
 }

@@ -33,6 +33,7 @@ const MIN_CHANCE = 0.45;
 /** A goal this likely is still put to the screen, which may bear it out, when nothing else is likely either. */
 const MIN_GOAL_CHANCE = 0.15;
 const MIN_CORRECTION_CHANCE = 0.05;
+const REFUSAL_CHANCE = 0.7;
 const DOUBTFUL_CHANCE = 0.8;
 const MAX_BARE_VALUE_WORDS = 4;
 const AMENDMENTS: Record<string, Amendment['mode']> = { addMore: 'add', change: 'change', onlyThese: 'only' };
@@ -125,19 +126,23 @@ function goalOf(
   likely: [string, number][],
   { expects, leaning }: Tagging,
   said: Sentence,
-  { apps, language }: Circumstances,
+  { apps, language, running }: Circumstances,
 ): Weighed {
   const [intent, chance] = likely[0] ?? ['otherTask', 0];
   const guessed = withDoubtful(said, intent);
   const sentence = guessed ?? said;
   // A doubtful value is asked about, by putting the goal itself in doubt.
   const confidence = guessed ? Math.min(chance, DOUBTFUL_CHANCE) : chance;
+  const slots = slotsOf(sentence);
+  // "Make it a video call" is about the same person.
+  const isSamePerson = wishOf(intent).needsPerson && wishOf(running?.intent ?? '').needsPerson && !slots.number;
+  const person = isSamePerson ? running?.slots.person : undefined;
   const goal: Goal = {
     intent,
     chances: { ...Object.fromEntries(likely), [intent]: confidence },
     expects,
     app: lastValue(sentence.spans, 'app', (name) => appCalled(name, apps)),
-    slots: slotsOf(sentence),
+    slots: { ...(person && { person }), ...slots },
     ...(leaning && !sentence.way && { leaning }),
     text: sentence.text,
     language,
@@ -158,7 +163,8 @@ export function meaningOf(tagging: Tagging, sentence: Sentence, circumstances: C
   const likely = ofKind(kind);
   const [intent, confidence] = likely[0] ?? ['noise', 0];
   const { asked } = circumstances;
-  if (asked && (kind === 'amendment' || kind === 'unknown' || confidence < SURE_CHANCE)) {
+  const isRefusal = kind === 'answer' && sumOf(likely) >= REFUSAL_CHANCE;
+  if (asked && !isRefusal && (kind === 'amendment' || kind === 'unknown' || confidence < SURE_CHANCE)) {
     const amendment = amendmentOf(sentence, 'change');
     const slots = asked in amendment.slots || amendment.half ? amendment.slots : bareValue(sentence, asked);
     if (slots) return { kind: 'amendment', amendment: { ...amendment, slots }, confidence: 1 };
@@ -167,7 +173,8 @@ export function meaningOf(tagging: Tagging, sentence: Sentence, circumstances: C
   if (correction) return { kind: 'amendment', amendment: correction, confidence };
   if (kind === 'amendment' && sumOf(likely) >= MIN_CHANCE) {
     const amendment = amendmentOf(withDoubtful(sentence, 'change') ?? sentence, AMENDMENTS[intent] ?? 'change');
-    return { kind, amendment, confidence: sumOf(likely) };
+    const isRestated = (tagging.intents.change ?? 0) < MIN_CHANCE;
+    return { kind, amendment: { ...amendment, isRestated }, confidence: sumOf(likely) };
   }
   // The screen may settle which goal it is, so a goal need not be likely as a whole.
   const goals = ofKind('goal');
@@ -180,7 +187,7 @@ export function meaningOf(tagging: Tagging, sentence: Sentence, circumstances: C
     return goalOf(goals, tagging, sentence, circumstances);
   }
   const [action, question, answer] = [among(KEEPING_ACTIONS, intent), among(QUESTIONS, intent), among(ANSWERS, intent)];
-  if (confidence < MIN_CHANCE) return { kind: 'unknown', cause: 'unclear', confidence };
+  if (confidence < MIN_CHANCE && !isRefusal) return { kind: 'unknown', cause: 'unclear', confidence };
   if (action) return { kind: 'keeping', keeping: keepingOf(sentence, action), confidence };
   if (question) return { kind: 'question', question, confidence };
   if (answer) return { kind: 'answer', answer, confidence };

@@ -66,6 +66,10 @@ export interface Amendment {
   quantity: Quantity | null;
   /** "In the evening", said without an hour. */
   half: 'am' | 'pm' | null;
+  /** The learner speaks of their own phone, and names no other. */
+  isOwn?: boolean;
+  /** It only asks for the task again, so if it changes nothing it is no objection. */
+  isRestated?: boolean;
   text: string;
 }
 
@@ -161,6 +165,8 @@ export interface Tagging {
   tags: string[];
   /** The same, with the likeliest slot wherever one has a fair chance. It fills a slot that the goal cannot do without. */
   doubtfulTags?: string[];
+  /** For each word, how far its tag's score leads the next one's. */
+  margins?: number[];
   /** The word at which a second request most likely begins. */
   second: number;
   expects: Record<string, number>;

@@ -1,5 +1,6 @@
 import type { Language } from '@phone-guide/protocol';
 import { wishOf } from '../knowledge/index.ts';
+import { nameOf } from '../knowledge/things.ts';
 import type { ClockTime, Phrase, Quantity } from '../text/index.ts';
 import { SURE_CHANCE } from './meaning.ts';
 import type { Goal, Item, Slots } from './request.ts';
@@ -50,17 +51,27 @@ export function quantityPhrase({ amount, unit }: Quantity): Phrase {
   if (unit === 'g')
     return big >= 1 ? { hi: `${big} किलो`, en: `${big} kg` } : { hi: `${amount} ग्राम`, en: `${amount} grams` };
   if (unit === 'ml')
-    return big >= 0.5 ? { hi: `${big} लीटर`, en: `${big} litre` } : { hi: `${amount} मिली`, en: `${amount} ml` };
+    return big >= 0.5
+      ? { hi: `${big} लीटर`, en: `${big} litre${big === 1 ? '' : 's'}` }
+      : { hi: `${amount} मिली`, en: `${amount} ml` };
   return same(String(amount));
+}
+
+const isDish = (name: string): boolean => nameOf(name, true).words.at(-1)?.meanings.has('dish') === true;
+
+function itemPhrase({ name, quantity }: Item): Phrase {
+  if (!quantity) return same(name);
+  const { amount, unit } = quantity;
+  const { hi, en } = quantityPhrase(quantity);
+  if (unit === 'piece' || (unit === 'pack' && isDish(name))) return same(`${amount} ${name}`);
+  if (unit === 'pack')
+    return { hi: `${amount} पैकेट ${name}`, en: `${amount} ${amount === 1 ? 'pack' : 'packs'} of ${name}` };
+  return { hi: `${hi} ${name}`, en: `${en} of ${name}` };
 }
 
 function itemsPhrase(items: Item[]): Phrase {
   const more = items.length > MAX_SPOKEN_ITEMS ? [{ hi: 'बाकी सामान', en: 'the rest' }] : [];
-  const names = items
-    .slice(0, MAX_SPOKEN_ITEMS)
-    .map(({ name, quantity }) =>
-      both((language) => (quantity ? `${quantityPhrase(quantity)[language]} ${name}` : name)),
-    );
+  const names = items.slice(0, MAX_SPOKEN_ITEMS).map(itemPhrase);
   return both((language) => {
     const all = [...names, ...more].map((name) => name[language]);
     return [all.slice(0, -1).join(', '), all.at(-1)].filter(Boolean).join(language === 'hi' ? ' और ' : ' and ');

@@ -2,6 +2,7 @@ import type { Way } from '@phone-guide/protocol';
 import { formatISO } from 'date-fns';
 import {
   type ClockTime,
+  digitsSaid,
   readAmount,
   readDate,
   readDays,
@@ -11,6 +12,7 @@ import {
   readTime,
   type Word,
 } from '../text/index.ts';
+import { isDenied, speaksOfOwn } from './grammar.ts';
 import { personOf } from './person.ts';
 import type { Amendment, Item, Keeping, Slots } from './request.ts';
 import { lastValue, paired, type SlotSpan, stretchOf, tagged } from './spans.ts';
@@ -25,6 +27,9 @@ export interface Sentence {
   way: Way | null;
   now: Date;
 }
+
+/** An item that is not wanted has a tag of its own. */
+const DENIABLE = ['person', 'number', 'amount', 'days', 'time'];
 
 const asSaid = (text: string): string => text;
 const textsOf = (spans: SlotSpan[]): string[] => spans.map(({ text }) => text);
@@ -58,7 +63,9 @@ function timesOf({ spans, now }: Sentence): ClockTime[] {
 function numberOf({ text, words, spans }: Sentence): string | null {
   const last = lastValue(spans, 'number', readPhoneNumber);
   const isWhole = tagged(spans, 'number').length < 2 || (last?.length ?? 0) >= 10;
-  return isWhole ? last : readPhoneNumber(stretchOf(text, words, spans, 'number') ?? '');
+  const said = stretchOf(text, words, spans, 'number') ?? '';
+  // A misheard number is kept, to be asked for again. Without it a recharge would go to the learner's own phone.
+  return (isWhole ? last : readPhoneNumber(said)) ?? (digitsSaid(said) || null);
 }
 
 export function slotsOf(sentence: Sentence): Slots {
@@ -81,8 +88,9 @@ export function slotsOf(sentence: Sentence): Slots {
 }
 
 export function amendmentOf(sentence: Sentence, mode: Amendment['mode']): Amendment {
-  const { spans, now, text } = sentence;
-  const slots = slotsOf(sentence);
+  const { now, text, words } = sentence;
+  const spans = sentence.spans.filter((span) => !(DENIABLE.includes(span.tag) && isDenied(span, words)));
+  const slots = slotsOf({ ...sentence, spans });
   // Any hour will do to find out which half of the day some words mean.
   const hour = slots.time ? null : lastValue(spans, 'part', (part) => readTime('7', part, now))?.hour;
   return {
@@ -91,6 +99,7 @@ export function amendmentOf(sentence: Sentence, mode: Amendment['mode']): Amendm
     dropped: textsOf(tagged(spans, 'drop')),
     quantity: slots.items ? null : lastValue(spans, 'count', readQuantity),
     half: typeof hour === 'number' ? (hour < 12 ? 'am' : 'pm') : null,
+    isOwn: speaksOfOwn(words) && !slots.person && !slots.number,
     text,
   };
 }

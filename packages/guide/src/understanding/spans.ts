@@ -11,11 +11,15 @@ export interface SlotSpan {
 }
 
 const NUMERIC = /^.-(?:number|amount|days|count|time)$/;
+/** Nobody pays a crore by phone, so this many figures are a number of some kind. */
+const LONG_FIGURES = /^\d{8,}$/;
 const FIGURES = /^\d+$/;
 
 /** Numbers have a grammar, so one is never cut in two: "eighty four days" is not four days. */
 function withWholeNumbers(words: Word[], tags: string[]): string[] {
-  const whole = [...tags];
+  const whole = tags.map((tag, at) =>
+    tag === 'B-amount' && LONG_FIGURES.test(words[at]?.text ?? '') ? 'B-number' : tag,
+  );
   const join = (start: number, end: number): void => {
     const marks = whole.slice(start, end);
     const tag = marks.find((mark) => NUMERIC.test(mark))?.slice(2);

@@ -211,8 +211,8 @@ describe('an amendment', () => {
     ['newAlarm: wake me at {time 6 pm}', 'change: in the {part morning}', "Let's set the alarm for 6:00 AM."],
     [BASKET, 'onlyThese: just {item milk} and {item bread}', "Let's order milk and bread."],
     [BASKET, 'change: {drop अंडे} हटाकर {item tea} लो', "Let's order milk, bread and tea."],
-    [BASKET, 'addMore: {count two litres} of {item दूध} too', "Let's order 2 litre milk, bread and eggs."],
-    [BASKET, 'change: make it {count three packets}', "Let's order milk, bread and 3 eggs."],
+    [BASKET, 'addMore: {count two litres} of {item दूध} too', "Let's order 2 litres of milk, bread and eggs."],
+    [BASKET, 'change: make it {count three packets}', "Let's order milk, bread and 3 packs of eggs."],
     ['call: call {person Geeta}', 'change: {amount 199} वाला', undefined],
   ])('turns "%s" by "%s" into: %s', async (first, second, sentence) => {
     const running = await goalOf(first);

@@ -1,13 +1,16 @@
 import type { Language } from '@phone-guide/protocol';
 import { wishOf } from '../knowledge/index.ts';
-import { detectLanguage, split } from '../text/index.ts';
+import { detectLanguage, split, type Word } from '../text/index.ts';
+import { withoutWeakPeople, withWholeNames } from './doubts.ts';
+import { pairOf } from './grammar.ts';
 import { meaningOf, SURE_CHANCE, type Weighed } from './meaning.ts';
 import { appToOpen } from './opening.ts';
 import type { Circumstances, Goal, Interpreter, NamedApp, Request, Tagging } from './request.ts';
-import { spansOf } from './spans.ts';
+import { type SlotSpan, spansOf, tagged } from './spans.ts';
 
 const MAX_REQUESTS_IN_A_BREATH = 3;
 const TOGETHER_CHANCE = 0.5;
+const DEAF: Weighed = { kind: 'unknown', cause: 'deaf', confidence: 0 };
 
 /** A sentence as the model reads it, in training and on the phone alike. */
 export const wordsForModel = (text: string): string[] => split(text).map((word) => word.text);
@@ -52,6 +55,23 @@ function launchOf(app: NamedApp | null, meaning: Weighed, text: string, language
   return { kind: 'goal', goal: goalFor('launch', text, language, { app }), confidence: 1 };
 }
 
+/** One meaning, or two where one goal is asked for two people or two times. */
+function meaningsOf(tagging: Tagging, text: string, words: Word[], circumstances: Circumstances): [Weighed, Weighed?] {
+  const all = spansOf(text, words, withWholeNames(tagging));
+  const doubtful = spansOf(text, words, tagging.doubtfulTags ?? []);
+  const meaningWith = (spans: SlotSpan[]): Weighed =>
+    meaningOf(tagging, { text, words, spans, doubtful, way: tagging.way, now: circumstances.now }, circumstances);
+  const pair = pairOf(all, 'person', words) ?? pairOf(all, 'time', words);
+  const whole = meaningWith(pair ? all : withoutWeakPeople(all, tagging.margins));
+  const { flow, needsPerson } = wishOf(whole.kind === 'goal' ? whole.goal.intent : '');
+  if (!pair || !(pair[0].tag === 'person' ? needsPerson : flow === 'alarm')) return [whole];
+  const [one, other] = pair;
+  const [firstPart, secondPart] = tagged(all, 'part');
+  const without = (...left: (SlotSpan | undefined)[]): Weighed =>
+    meaningWith(all.filter((span) => !left.includes(span)));
+  return [without(other, secondPart), without(one, secondPart && firstPart)];
+}
+
 async function read(
   text: string,
   circumstances: Circumstances,
@@ -61,25 +81,15 @@ async function read(
   const { apps, language, now, asked } = circumstances;
   const words = split(text);
   const tagging: Tagging | null = await interpreter(wordsForModel(text)).catch(() => null);
-  const meaning: Weighed = tagging
-    ? meaningOf(
-        tagging,
-        {
-          text,
-          words,
-          spans: spansOf(text, words, tagging.tags),
-          doubtful: spansOf(text, words, tagging.doubtfulTags ?? []),
-          way: tagging.way,
-          now,
-        },
-        circumstances,
-      )
-    : { kind: 'unknown', cause: 'deaf', confidence: 0 };
+  const [meaning, twin] = tagging ? meaningsOf(tagging, text, words, circumstances) : [DEAF];
   const launch = asked || meaning.kind === 'danger' ? null : launchOf(appToOpen(words, apps), meaning, text, language);
   const cut = words[tagging?.second ?? 0]?.at;
   const together = tagging?.intents.together ?? 0;
   const isTwo = together >= TOGETHER_CHANCE && most > 1 && !launch && meaning.kind !== 'danger';
-  if (!isTwo || !cut) return requestOf(launch ?? meaning, text, language);
+  if (!isTwo || !cut) {
+    const request = requestOf(launch ?? meaning, text, language);
+    return twin && !launch ? chained(request, requestOf(twin, text, language)) : request;
+  }
   const first = await read(text.slice(0, cut).trim(), circumstances, interpreter, 1);
   const afterwards = { apps, language, now };
   const second = await read(text.slice(cut), afterwards, interpreter, most - 1);

@@ -32,6 +32,19 @@ describe('a learner who follows every ring and says yes to everything', () => {
     [['order eggs', { text: 'order bread', seeing: 'View cart', stop: true }], ['order bread 1']],
     [['दो किलो चीनी, तीन पैकेट दूध मँगाओ'], ['order milk 3', 'order sugar 2']],
     [['पौने सात का अलार्म लगा दो'], ['alarm 06:45']],
+    [['set an alarm for 5 am and 7 pm'], ['alarm 05:00', 'alarm 19:00']],
+    [['send a photo to Sunita and Geeta'], ['photo geeta', 'photo sunita']],
+    [['दो पैकेट दूध मँगाओ', { text: 'एक पैकेट दूध और', seeing: 'View cart' }], ['order milk 3']],
+    [
+      ['order 2 packets milk and bread', { text: 'make it three packets', seeing: 'View cart' }],
+      ['order bread 1', 'order milk 3'],
+    ],
+    [
+      ['recharge 9876543210 for 299', { text: 'no recharge my own number', seeing: AT_PLANS }],
+      ['recharge 5550001111 299'],
+    ],
+    [['call Sunita', { text: 'make it a video call', seeing: 'Sunita' }], ['video-call sunita']],
+    [['सुनीता को फोन लगाओ', { text: 'नहीं नहीं', seeing: 'Sunita' }, 'गीता को'], ['call geeta']],
   ])('gets what they last asked for: %j', async (lines, effects) => {
     const transcript = await talk(lines, OWN);
     expect(transcript.effects.toSorted()).toEqual(effects);
@@ -45,6 +58,8 @@ describe('a learner who follows every ring and says yes to everything', () => {
     ['Recharge my phone for 149 rupees', /149/],
     ['एक किलो देसी घी मँगाओ', /घी/],
     ['लूडो खोलो', /नहीं/],
+    ['recharge 987654321 for 299', /I heard 9 digits/],
+    ['call 98765432101', /I heard 11 digits/],
   ])('is told why, with nothing changed, after "%s"', async (line, reason) => {
     const { ended, effects, said } = await talk([line], OWN);
     expect({ ended, effects }).toEqual({ ended: 'rested', effects: [] });
@@ -59,6 +74,18 @@ describe('a learner who follows every ring and says yes to everything', () => {
       expect(ended).not.toBe('endless');
     },
   );
+
+  it.each<Line[]>([
+    ['block Anil', { text: 'no not Anil', seeing: 'Sunita' }],
+    ['call Sunita', { text: "don't call Geeta", seeing: 'Sunita' }],
+    ['299 का रिचार्ज करो', { text: '299 वाला नहीं चाहिए', seeing: AT_PLANS }],
+    ['recharge my phone for 299', { text: 'no', seeing: 'UPI PIN' }],
+    ['order groceries', 'nothing thanks'],
+  ])('is led no further after objecting: %j, %j', async (...lines) => {
+    const { ended, effects, said } = await talk(lines, OWN);
+    expect({ ended, effects }).toEqual({ ended: 'rested', effects: [] });
+    expect(said.at(-1)).toMatch(/All right|ठीक है/);
+  });
 
   it('is not praised for a guess', async () => {
     const { said } = await talk(['Change the font of my bank statement']);

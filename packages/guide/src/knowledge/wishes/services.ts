@@ -83,7 +83,7 @@ export const SERVICES: Wishes = {
     end: 'app',
     does: { hi: 'त्योहार या व्रत की तारीख देखना', en: "find a festival's date" },
   },
-  takeScreenshot: {
+  takeScreenPicture: {
     labels: '=screenshot, take screenshot, screen capture',
     lies: 'shade',
     end: 'tap',

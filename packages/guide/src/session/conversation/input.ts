@@ -41,7 +41,7 @@ const PROBLEMS = {
 
 /** "I understand" is not here: a yes may have been meant for the scammer on the line. */
 const SPOKEN_ANSWERS: Record<Exclude<Answer, 'stop'>, string[]> = {
-  yes: ['yes', 'answer1', 'continue', 'retry', 'askModel', 'typed', 'moved'],
+  yes: ['yes', 'answer1', 'continue', 'retry', 'asBefore', 'askModel', 'typed', 'moved'],
   no: ['no', 'none', 'goBackSafely', 'resume'],
   dontKnow: ['no', 'none'],
 };

@@ -8,7 +8,7 @@ import { SAY } from '../stage/phrases.ts';
 import { clear, frontCard, interject, repeat, show, tell } from '../stage/stage.ts';
 import { begin, giveUp, replan, stop } from '../task/lifecycle.ts';
 import { understoodDeed } from '../task/record.ts';
-import { additionOf, amendTask } from './amendments.ts';
+import { additionOf, amendTask, takeObjection } from './amendments.ts';
 import { alertOnWords, insist, meetDanger } from './danger.ts';
 import { answerQuestion, reassure } from './help.ts';
 import { pressByVoice } from './input.ts';
@@ -33,6 +33,7 @@ const WORDS = {
     hi: 'बहुत से काम बाकी हैं। पहले उन्हें पूरा कर लीजिए।',
     en: 'Many things are waiting already. Let us finish those first.',
   },
+  leftIt: { hi: 'ठीक है, यह काम रहने देते हैं।', en: 'All right, we will leave it.' },
   notKnown: { hi: 'कोई बात नहीं। परिवार से पूछ लीजिए।', en: 'Never mind. Please ask your family.' },
   afterAlert: {
     hi: 'ठीक है, सावधान रहिए। फ़ोन में कुछ करना हो तो थोड़े शब्दों में बताइए।',
@@ -79,7 +80,9 @@ function takeAnswer(turn: Turn, answer: Answer, isSure: boolean): void {
   if (answer === 'yes' && !isSure && card) return repeat(turn, WORDS.unclear);
   if (pressByVoice(turn, answer)) return;
   if (isAlerting(turn.state)) insist(turn);
-  else if (answer === 'dontKnow' && turn.isRunning && card?.awaits) giveUp(turn, [WORDS.notKnown]);
+  else if (answer !== 'yes' && turn.isRunning && card?.awaits)
+    giveUp(turn, [answer === 'no' ? WORDS.leftIt : WORDS.notKnown]);
+  else if (answer === 'no' && turn.isRunning && !turn.state.stage.aside) takeObjection(turn);
   else if (card) repeat(turn);
   else reassure(turn);
 }
@@ -139,7 +142,7 @@ export function start(turn: Turn, goal: Goal): void {
 
 export function switchTo(turn: Turn, request: Request): void {
   if (request.kind === 'goal') begin(turn, request.goal, 'learner');
-  turn.state.waiting = request.next ? [request.next] : [];
+  queueRest(turn, request);
 }
 
 export function putOff(turn: Turn, request: Request): void {

@@ -15,6 +15,7 @@ export const BUTTONS = {
   yes: { hi: 'हाँ', en: 'Yes' },
   no: { hi: 'नहीं', en: 'No' },
   notPaid: { hi: 'अभी पैसे नहीं दिए', en: 'I have not paid yet' },
+  asBefore: { hi: 'जैसा था वैसे ही', en: 'Go on as before' },
   retry: { hi: 'फिर कोशिश करें', en: 'Try again' },
   guess: { hi: 'अंदाज़े से बताइए', en: 'Show your best guess' },
   type: { hi: 'लिखकर बताएँ', en: 'Type instead' },
