@@ -155,7 +155,8 @@ function inApp(scene: Scene, weights: Weights | undefined): Plan {
   const agrees = lead && (best.control ? lead.controls.includes(best.control) : best.step.kind === lead.step.kind);
   if (agrees) return { ...following(scene, lead, isLikely), candidates };
   const isFree = clearanceOn(scene, best.step, []) === 'free' && !['ask', 'cannot', 'done'].includes(best.step.kind);
-  if (isLikely && isFree) return { step: best.step, sure: true, candidates };
+  // The scorer's typing measures far below its taps.
+  if (isLikely && isFree && best.step.kind !== 'type') return { step: best.step, sure: true, candidates };
   // With no model at hand, a recipe that is sure of its goal is followed rather than a guess.
   if (lead && hasRecipe && best.probability < STAYING_PROBABILITY) return following(scene, lead, false, candidates);
   return { step: best.step, sure: false, candidates, guess: guessOf(scene, ranked(), evidence) };

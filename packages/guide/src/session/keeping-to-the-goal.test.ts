@@ -5,6 +5,7 @@ import { ODD_APP, ODD_GOAL, SETTINGS } from './testing/screens.ts';
 
 const DIALLER = 'com.google.android.dialer';
 const room = (name) => screenOf(ODD_APP.packageName, [`${name} one`, `${name} two`]);
+const hall = (number) => screenOf(ODD_APP.packageName, [`Door${number}`, `Window${number}`]);
 const LOST = /could not find the way.*ask your family/i;
 
 async function ledByModel(screen = ODD_APP, words = ODD_GOAL) {
@@ -92,11 +93,11 @@ describe('being lost', () => {
   });
 
   test('ends although every screen is new', async () => {
-    const rig = await ledByModel(room('Room0'));
+    const rig = await ledByModel(hall(0));
     let steps = 0;
     while (rig.session.state !== 'stopped' && steps < 100) {
-      await rig.reply((call) => replyTapping(call, `Room${steps} one`));
-      await rig.tap(`Room${steps} one`, room(`Room${++steps}`));
+      await rig.reply((call) => replyTapping(call, `Door${steps}`));
+      await rig.tap(`Door${steps}`, hall(++steps));
     }
     expect([steps, rig.lastSpoken]).toEqual([46, expect.stringMatching(LOST)]);
   });

@@ -31,10 +31,19 @@ describe('a goal', () => {
     expect([rig.ringed, rig.session.stepIndex, rig.session.addOns]).toEqual([['Meera'], 1, ['no no Meera']]);
   });
 
-  test('keeps its ring after an amendment that changes nothing', async () => {
+  test('waits without a ring after a correction that it cannot use, and goes on when told to', async () => {
     const rig = atHome();
     await rig.say('phone Suresh');
     await rig.say('make it 199');
+    expect([shown(rig), rig.ringed]).toEqual([expect.stringMatching(/What should change/), []]);
+    await rig.press('asBefore');
+    expect(rig.ringed).toEqual(['Phone']);
+  });
+
+  test('keeps its ring when it is only said again', async () => {
+    const rig = atHome();
+    await rig.say('phone Suresh');
+    await rig.say('phone Suresh');
     expect([shown(rig), rig.ringed, rig.session.addOns]).toEqual([
       expect.stringMatching(/changes nothing.*Let's call Suresh/),
       ['Phone'],
@@ -170,14 +179,14 @@ describe('words that ask for nothing known', () => {
 describe('the shopping list', () => {
   const shop = screenOf('com.grofers.customerapp', [{ hint: 'Search', editable: true }, 'Vegetables', 'Snacks']);
   const offered = () =>
-    new Rig(shop, { shoppingList: { title: '', items: ['milk', 'दूध', '2 kg of sugar', 'bread', 'Parle-G'] } }).beginIn(
+    new Rig(shop, { shoppingList: { title: '', items: ['milk', 'दूध', '2 kg sugar', 'bread', 'Parle-G'] } }).beginIn(
       'Blinkit',
       'order bread',
     );
 
   test('is offered without what is asked for already, and joins the order with its quantities', async () => {
     const rig = await offered();
-    expect(shown(rig)).toMatch(/^Your list has: milk, 2 kg of sugar, Parle-G\./);
+    expect(shown(rig)).toMatch(/^Your list has: milk, 2 kg sugar, Parle-G\./);
     await rig.press('yes');
     expect(rig.lastSpoken).toMatch(/^Let's order bread, milk, 2 kg of sugar and Parle-G\./);
   });
