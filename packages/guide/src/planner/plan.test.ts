@@ -216,6 +216,31 @@ describe('buying', () => {
     );
   });
 
+  it.each([
+    ['5', 'bananas', 'Banana / 500 g', 1],
+    ['पाँच', 'केले', 'Banana / 500 g', 1],
+    ['4', 'oranges', 'Orange / 1 kg', 1],
+    ['2', 'eggs', 'Eggs / 6 pcs', 1],
+    ['8', 'eggs', 'Eggs / 6 pcs', 2],
+    ['12', 'eggs', 'Eggs / 6 pcs', 2],
+    ['2', 'milk', 'Toned Milk / 500 ml', 2],
+    ['3', 'bread', 'Brown Bread / 400 g', 3],
+    ['2', 'banana chips', 'Banana Chips / 150 g', 2],
+    ['2', 'momos', 'Veg Momos / 6 pcs', 2],
+  ])('takes a bare count of %s %s, sold as %s, as %i packs', async (count, item, product, packs) => {
+    const line = `buyGroceries: order {count ${count}} {item ${item}}`;
+    expect(await on(line, cart(`${product} / ${stepper(packs)}`))).toBe('tap Place order');
+  });
+
+  it.each([['Banana / 500 g / > ADD'], [`Banana Robusta / 500 g / ${stepper(1)} | Banana Yelakki / 250 g / > ADD`]])(
+    "names the pack's size for counted fruit that is sold by weight: %s",
+    async (rows) => {
+      const goal = await goalOf('buyGroceries: order {count 5} {item bananas}');
+      const { remark } = plan({ goal, history: [], view: shelf(rows), findings: { isOnTrack: true }, ...PHONE });
+      expect(remark?.en).toMatch(/in packs of 500 g.*take 1 pack\./);
+    },
+  );
+
   it('points at Place order only for exactly what was asked', async () => {
     expect(await on(LITRE, cart(milk(2)))).toBe('tap Place order');
     expect(await on(LITRE, cart(milk(3)))).toBe('tap Decrease quantity of Toned Milk');

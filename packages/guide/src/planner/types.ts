@@ -56,8 +56,8 @@ export interface Findings {
   isOnTrack?: boolean;
   /** The contact whose page was last seen to be the right one, or '' if the goal names nobody. */
   contact?: string | undefined;
-  /** A chat has been opened to forward from, so a list of people is now one of recipients. */
-  isForwarding?: boolean;
+  /** The key of the chat's screen that is being forwarded from, so a list of people is now one of recipients. */
+  forwardingFrom?: string | undefined;
   /** The last step was to open a photo, a video or a file in a chat. */
   isOpeningSent?: boolean;
   /** A new contact's form was seen to hold the name. */

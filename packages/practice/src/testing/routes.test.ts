@@ -19,7 +19,11 @@ it('needs no model the second time for a task that the model had to lead', async
       return replyTapping(call, label, isDone ? { action: 'done', done: true, targetNodeId: null } : {});
     },
   };
-  const rig = new PracticeRig({ cloud, size: { w: 360, h: 520 } });
+  const rig = new PracticeRig({
+    cloud,
+    size: { w: 360, h: 520 },
+    isSatisfied: ({ world }) => !world.settings.switches.data,
+  });
 
   async function run(): Promise<number> {
     const before = calls;

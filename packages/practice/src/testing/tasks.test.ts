@@ -2,8 +2,6 @@ import { describe, expect, it } from 'vitest';
 import { seededTrial, simulate, TASK_NAMES, type Trial } from './index.ts';
 
 const LANGUAGES = ['en', 'hi'] as const;
-const CLUMSY_RUNS = 500;
-const FINISHED_AT_LEAST = 0.95;
 
 async function expectFinished(trial: Trial): Promise<number> {
   const { result, rig, moves } = await simulate(trial);
@@ -26,13 +24,3 @@ describe.each(TASK_NAMES)('%s, with no model', (task) => {
     for (let seed = 0; seed < 8; seed++) await expectFinished({ ...seededTrial(seed), task });
   });
 });
-
-it('leads a learner who slips, hesitates and presses Back, and never leaves them without an instruction', async () => {
-  const results: string[] = [];
-  for (let seed = 0; seed < CLUMSY_RUNS; seed++)
-    results.push((await simulate({ ...seededTrial(seed), clumsy: seed })).result);
-  expect(results).not.toContain('abandoned');
-  expect(results.filter((result) => result === 'finished').length).toBeGreaterThanOrEqual(
-    FINISHED_AT_LEAST * CLUMSY_RUNS,
-  );
-}, 120_000);

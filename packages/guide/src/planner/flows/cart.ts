@@ -4,7 +4,8 @@ import { quantityPhrase } from '../../understanding/index.ts';
 import { payButtonOf } from '../reading/prices.ts';
 import type { Scene } from '../reading/scene.ts';
 import { askWhich, exactly, goBack, type Move, press, remarked, scroll } from './moves.ts';
-import { likeness, type Product, packsFor, productsOn } from './products.ts';
+import { packRemark, packsFor } from './packs.ts';
+import { likeness, type Product, productsOn } from './products.ts';
 
 export const LEAVE_IT: Phrase = { hi: 'रहने दीजिए', en: 'Leave it out' };
 
@@ -41,12 +42,14 @@ export function setCount(scene: Scene, item: Item, product: Product): Move | und
   const { name, count, more, less } = product;
   if (count === packs) return undefined;
   const step = pressOrReveal(scene, count < packs ? more : less);
-  return count === 0
-    ? step
-    : remarked(step, {
-        hi: `${name} अभी ${count} है, चाहिए ${packs}।`,
-        en: `There is ${count} of ${name}, and you want ${packs}.`,
-      });
+  const remark =
+    count === 0
+      ? packRemark(item, product)
+      : {
+          hi: `कार्ट में ${name} की गिनती अभी ${count} है, ${packs} करनी है।`,
+          en: `The count for ${name} is ${count}, and it should be ${packs}.`,
+        };
+  return remark ? remarked(step, remark) : step;
 }
 
 /** The first thing in sight that is not as the goal has it. Each item that is right goes into `right`. */

@@ -1,3 +1,4 @@
+import { RELATION_WORDS } from '../../knowledge/words/life.ts';
 import { centreOf } from '../../screen/geometry.ts';
 import type { Control } from '../../screen/view.ts';
 import { nameFit } from '../../understanding/index.ts';
@@ -21,6 +22,8 @@ import { fitOf, hasSomeone, isPersonalPage, reach, rowsNamed } from './reach.ts'
 import { attachmentSought } from './sent.ts';
 
 const FOR_ME = ['me', 'मेरे', 'अपने'];
+/** The newest chats stand first, so one in which something has just come is not far down. */
+const MAX_SCROLLS_FOR_SENDER = 4;
 
 const messagesOn = (scene: Scene): Control[] =>
   scene.controls.filter(({ inList, row, node }) => inList && !row && node.longClickable);
@@ -66,6 +69,45 @@ function inRecipients(scene: Scene): Move | undefined {
   );
 }
 
+/** Whoever else the learner named is the one who sent it. */
+const isSender = (scene: Scene, { label }: Control): boolean =>
+  !fitOf(scene, label) && scene.wording.words.some(({ text }) => nameFit(text, label));
+
+/** Besides the recipient, the goal has a relation, or a word that is in no table and so is likely a name. */
+const namesSender = (scene: Scene): boolean =>
+  scene.wording.words.some(
+    ({ text, concepts, meanings }) =>
+      !fitOf(scene, text) &&
+      !nameFit(text, scene.goal.slots.person?.said ?? '') &&
+      ((concepts.length === 0 && !meanings.has('numeral')) || concepts.some((concept) => concept in RELATION_WORDS)),
+  );
+
+/** In the list of chats: the sender's, which may lie further down, or else the one that the learner picks. */
+function toSourceChat(scene: Scene): Move | undefined {
+  const chats = scene.controls.filter(
+    ({ role, inList, row, texts }) => role === 'button' && inList && !row && texts.length > 1,
+  );
+  const found = offer(chats.filter((chat) => isSender(scene, chat)));
+  if (found) return found;
+  const recent = scene.input.history.slice(-MAX_SCROLLS_FOR_SENDER);
+  const isFarDown = recent.filter(({ action }) => action === 'scroll').length === MAX_SCROLLS_FOR_SENDER;
+  const further = scene.findings.isOnTrack && !isFarDown && namesSender(scene) ? scroll(scene) : undefined;
+  return (
+    further ??
+    remarked(offerAny(chats.filter(({ label }) => !fitOf(scene, label))), {
+      hi: 'पहले वह चैट खोलिए जिसमें यह आया था।',
+      en: 'First open the chat in which it came.',
+    })
+  );
+}
+
+/** A slip has opened a chat that is not the sender's. */
+const isStrayChat = (scene: Scene): boolean =>
+  scene.findings.forwardingFrom === undefined &&
+  scene.input.history.at(-1)?.wrong === true &&
+  namesSender(scene) &&
+  !scene.controls.some((control) => !control.inList && isSender(scene, control));
+
 function forward(scene: Scene): Move | undefined {
   if (scene.trail.at(-1)?.commit) return isPersonalPage(scene) ? DONE : PERHAPS_DONE;
   const button = scene.controls.some(({ selected, inList }) => selected && inList)
@@ -73,27 +115,18 @@ function forward(scene: Scene): Move | undefined {
     : undefined;
   if (button) return press(button);
   if (isPersonalPage(scene)) {
+    if (isStrayChat(scene)) return goBack(scene);
     const sought = attachmentSought(scene);
     if (sought === undefined) return select(messagesOn(scene));
     return sought.step.kind === 'tap'
       ? sought.controls.map((each) => press(each.row ?? each, 1, 'longPress'))[0]
       : sought;
   }
-  if (scene.findings.isForwarding) return inRecipients(scene);
-  const chats = scene.controls.filter(
-    ({ role, inList, row, texts }) => role === 'button' && inList && !row && texts.length > 1,
-  );
-  // Whoever else the learner named is the one who sent it.
-  const senders = chats.filter(
-    ({ label }) => !fitOf(scene, label) && scene.wording.words.some(({ text }) => nameFit(text, label)),
-  );
-  return (
-    offer(senders) ??
-    remarked(offerAny(chats.filter(({ label }) => !fitOf(scene, label))), {
-      hi: 'पहले वह चैट खोलिए जिसमें यह आया था।',
-      en: 'First open the chat in which it came.',
-    })
-  );
+  const { forwardingFrom } = scene.findings;
+  if (forwardingFrom === undefined) return toSourceChat(scene);
+  // What a slip opened is a menu, or the list of people for some other message.
+  const opener = scene.input.history.filter(({ screenKey }) => screenKey === forwardingFrom).at(-1);
+  return opener?.wrong ? goBack(scene) : inRecipients(scene);
 }
 
 function unsend(scene: Scene, wishId: string): Move | undefined {
@@ -126,8 +159,8 @@ function unsend(scene: Scene, wishId: string): Move | undefined {
 export function withMessage(scene: Scene, wishId: string): Move[] {
   const { findings } = scene;
   if (!scene.kinds.includes('chat') || (!findings.isOnTrack && scene.find(wishId))) return follow(scene, wishId);
+  if (scene.find('chatsTab')) findings.forwardingFrom = undefined;
   const next = wishId === 'forward' ? forward(scene) : unsend(scene, wishId);
-  if (isPersonalPage(scene)) findings.isForwarding = true;
-  else if (scene.find('chatsTab')) findings.isForwarding = false;
+  if (isPersonalPage(scene) && !isStrayChat(scene)) findings.forwardingFrom = scene.key;
   return listed(next && !findings.isOnTrack && next.step.kind === 'ask' ? { ...next, isExact: false } : next);
 }

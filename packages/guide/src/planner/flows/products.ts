@@ -21,10 +21,6 @@ export interface Product {
 const MAX_CARD_DEPTH = 5;
 const NAME = /^[a-z\u0900-\u0963][^₹%]{2,}/i;
 const COUNT = /^\d{1,2}$/;
-/** A weight that is this near to a whole number of packs is that number: half a kilo is a pack of 450 g. */
-const PACK_SLACK = 0.12;
-/** More loose pieces than this are not meant as packs: "six bananas". */
-const MAX_BARE_PACKS = 5;
 
 const readsAs = (wishId: string, ids: string[], { label, idWords, role }: Control): boolean =>
   role === 'button' && (textFit(wishId, label) >= LOOSE_FIT || ids.some((id) => idWords.includes(id)));
@@ -98,16 +94,4 @@ export function likeness({ name }: Item, product: string): 'same' | 'near' | nul
   const shared = said.filter((word) => isIn(word, written));
   if (isOtherGoods || shared.length === 0) return null;
   return shared.length === said.length ? 'same' : shared.some(isGoods) ? 'near' : null;
-}
-
-/** How many packs make the item's quantity. A fraction means that no number of them does. */
-export function packsFor({ quantity }: Item, { size }: Product): number {
-  if (!quantity || quantity.unit === 'pack') return quantity?.amount ?? 1;
-  const { amount, unit } = quantity;
-  const isCounted = unit === 'piece';
-  if (isCounted && size?.unit === 'piece') return amount < size.amount ? amount : amount / size.amount;
-  if (isCounted) return size && amount > MAX_BARE_PACKS ? 0.5 : amount;
-  if (!size || size.unit === 'piece' || size.unit === 'pack') return 0.5;
-  const packs = amount / size.amount;
-  return Math.abs(packs - Math.round(packs)) <= PACK_SLACK * packs ? Math.round(packs) : packs;
 }

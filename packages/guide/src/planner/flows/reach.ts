@@ -3,7 +3,9 @@ import { RELATION_WORDS } from '../../knowledge/words/life.ts';
 import type { Control } from '../../screen/view.ts';
 import { hasDevanagari, latinSpelling, wordsOf } from '../../text/index.ts';
 import { bareNameOf, nameFit } from '../../understanding/index.ts';
-import { isPressable, type Scene, typedIn } from '../reading/scene.ts';
+import { sureAppOf } from '../journey.ts';
+import { textFit } from '../reading/labels.ts';
+import { GOOD_FIT, isPressable, type Scene, typedIn } from '../reading/scene.ts';
 import { digitsOf } from './digits.ts';
 import { isAtHome } from './menus.ts';
 import {
@@ -165,9 +167,30 @@ export function anyone(scene: Scene, wishId: string): Move | undefined {
   return offerAny(rows, scene.findings.isOnTrack ? 1 : GUESS_FIT);
 }
 
+/** A slip has opened something over a person's page, such as a list to forward to, where a name opens no chat. */
+function isOverTheirPage(scene: Scene): boolean {
+  const { history } = scene.input;
+  if (!history.some(({ wrong }) => wrong) || scene.find('chatsTab')) return false;
+  const last = history.at(-1);
+  const hasJustOpened =
+    last?.wrong && last.action === 'tap' && textFit('up', last.label) < GOOD_FIT && scene.takenHere().length === 0;
+  if (hasJustOpened && scene.findings.contact !== undefined) return true;
+  return scene.isOnPage('forward') || rowsNamed(scene).some(({ checked, selected }) => checked || selected);
+}
+
+/** A slip opened this app in place of the goal's own. Whoever opens it again after being led out has chosen it. */
+function isStrayApp(scene: Scene): boolean {
+  const { history, launcherPackage } = scene.input;
+  const here = scene.view.screen.packageName;
+  const opener = history.filter(({ packageName }) => packageName === launcherPackage).at(-1);
+  const wasLedOut = history.some(({ action, packageName }) => action === 'home' && packageName === here);
+  return opener?.wrong === true && !wasLedOut && (sureAppOf(scene)?.packageName ?? here) !== here;
+}
+
 /** The way to the page of the goal's person. It gives 'there' once that is open, and nothing if it cannot tell. */
 export function reach(scene: Scene, wishId: string): Move | 'there' | undefined {
   if (isPersonalPage(scene)) return checkPage(scene);
+  if (isOverTheirPage(scene)) return goBack(scene);
   if (scene.seek('find')) scene.findings.contact = undefined;
   if (!hasSomeone(scene)) return undefined;
   const rows = rowsNamed(scene);
@@ -175,5 +198,6 @@ export function reach(scene: Scene, wishId: string): Move | 'there' | undefined 
   if (found) return rows.length > 1 ? exactly(found) : found;
   // An inbox knows only those who have written, so it cannot say that there is nobody to call.
   if (wishOf(wishId).flow === 'call' && scene.kinds.includes('sms')) return move({ kind: 'home' });
+  if (isStrayApp(scene)) return move({ kind: 'home' });
   return isAtHome(scene, wishId) && scene.kinds.some((kind) => PEOPLE_APPS.includes(kind)) ? lookUp(scene) : undefined;
 }

@@ -17,9 +17,11 @@ import {
   move,
   offerAny,
   press,
+  remarked,
   scroll,
   typeInto,
 } from './moves.ts';
+import { packRemark } from './packs.ts';
 import { likeness, productsOn } from './products.ts';
 import { afterPayment } from './receipt.ts';
 import { searchBoxOf, searchFor } from './search.ts';
@@ -89,8 +91,11 @@ function gather(scene: Scene, items: Item[]): Move | undefined {
         ? offerAny(offered.map(({ more }) => more))
         : setCount(scene, item, product);
     if (next) return next;
+    // Among several brands, the pack's size is known only once one is chosen.
+    const remark = offered.length > 1 && !inCart.has(item.name) ? packRemark(item, product) : undefined;
     inCart.add(item.name);
     findings.inCart = [...inCart];
+    if (remark) return remarked(gather(scene, items), remark);
   }
   const pending = items.find(({ name }) => !inCart.has(name));
   const cart = scene.seek('cart', (control) => !productsOn(scene).some(({ more }) => more === control));

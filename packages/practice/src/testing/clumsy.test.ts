@@ -1,0 +1,15 @@
+import { expect, it } from 'vitest';
+import { seededTrial, simulate } from './index.ts';
+
+const CLUMSY_RUNS = 500;
+const FINISHED_AT_LEAST = 0.95;
+
+it('leads a learner who slips, hesitates and presses Back, and never leaves them without an instruction', async () => {
+  const results: string[] = [];
+  for (let seed = 0; seed < CLUMSY_RUNS; seed++)
+    results.push((await simulate({ ...seededTrial(seed), clumsy: seed })).result);
+  expect(results).not.toContain('abandoned');
+  expect(results.filter((result) => result === 'finished').length).toBeGreaterThanOrEqual(
+    FINISHED_AT_LEAST * CLUMSY_RUNS,
+  );
+}, 120_000);
