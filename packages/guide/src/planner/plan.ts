@@ -144,8 +144,8 @@ function inApp(scene: Scene, weights: Weights | undefined): Plan {
   const lead = first && (first.fit >= GOOD_FIT || first.step.kind === 'done') ? first : undefined;
   const hasRecipe = wishOf(scene.goal.intent).flow !== undefined;
   const known =
+    ((hasRecipe && isCertain(scene)) || lead?.isExact ? undefined : fromRoute(scene, evidence)) ??
     leaving(scene, evidence, ranked) ??
-    (hasRecipe || lead?.isExact ? undefined : fromRoute(scene, evidence)) ??
     (lead ? settled(scene, lead, evidence) : undoing(scene));
   if (known) return known;
 

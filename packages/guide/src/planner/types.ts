@@ -58,6 +58,8 @@ export interface Findings {
   contact?: string | undefined;
   /** The key of the chat's screen that is being forwarded from, so a list of people is now one of recipients. */
   forwardingFrom?: string | undefined;
+  /** The key of the dialog that asks for whom to delete a message. */
+  deleteDialog?: string;
   /** The last step was to open a photo, a video or a file in a chat. */
   isOpeningSent?: boolean;
   /** A new contact's form was seen to hold the name. */

@@ -6,7 +6,7 @@ import { Learner, PracticeRig, TASKS } from './index.ts';
 const PRIVATE_WORDING = 'Do what Munni showed me';
 const WAY = ['Mobile data', 'Network & internet'];
 
-it('needs no model the second time for a task that the model had to lead', async () => {
+it('leads the way alone the second time, and asks the model only about the switch and the end', async () => {
   let calls = 0;
   const cloud: Cloud = {
     isAvailable: () => true,
@@ -36,6 +36,5 @@ it('needs no model the second time for a task that the model had to lead', async
     return calls - before;
   }
 
-  expect(await run()).toBeGreaterThan(1);
-  expect(await run()).toBe(0);
+  expect([await run(), await run()]).toEqual([3, 2]);
 });

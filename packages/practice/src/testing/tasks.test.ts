@@ -1,5 +1,7 @@
 import { describe, expect, it } from 'vitest';
-import { seededTrial, simulate, TASK_NAMES, type Trial } from './index.ts';
+import { phoneEffects } from '../simulation/effects.ts';
+import { seededTrial, simulate, TASK_NAMES, TASKS, type Trial } from './index.ts';
+import type { Task } from './task.ts';
 
 const LANGUAGES = ['en', 'hi'] as const;
 
@@ -7,6 +9,16 @@ async function expectFinished(trial: Trial): Promise<number> {
   const { result, rig, moves } = await simulate(trial);
   expect(result, [JSON.stringify(trial), ...rig.trace].join('\n')).toBe('finished');
   return moves;
+}
+
+async function expectRecovered(trial: Trial): Promise<void> {
+  const { result, rig } = await simulate(trial);
+  const { spoiltBy }: Task = TASKS[trial.task];
+  const effects = phoneEffects(rig.phone.world);
+  const trace = [JSON.stringify(trial), ...rig.trace].join('\n');
+  if (!spoiltBy || !effects.includes(spoiltBy.effect)) return expect(result, trace).toBe('finished');
+  expect([result, effects], trace).toEqual(['gaveUp', [spoiltBy.effect]]);
+  expect(rig.trace.at(-1)).toContain(spoiltBy.told[trial.speaks ?? 'en']);
 }
 
 describe.each(TASK_NAMES)('%s, with no model', (task) => {
@@ -17,7 +29,7 @@ describe.each(TASK_NAMES)('%s, with no model', (task) => {
   it.each(LANGUAGES)('finishes after a wrong tap at any one step (%s)', async (language) => {
     const trial = { task, speaks: language, language };
     const moves = await expectFinished(trial);
-    for (let wrongAt = 0; wrongAt < moves; wrongAt++) await expectFinished({ ...trial, wrongAt });
+    for (let wrongAt = 0; wrongAt < moves; wrongAt++) await expectRecovered({ ...trial, wrongAt });
   });
 
   it('finishes with reworded labels, shuffled rows and pop-ups, on other kinds of phone', async () => {

@@ -32,6 +32,7 @@ export const WHOLE_TASKS = {
   deleteForEveryone: {
     goal: { en: 'Delete my last message to Anil for everyone', hi: 'अनिल को भेजा मेरा आखिरी मैसेज सबके लिए डिलीट करो' },
     effects: ['delete-for-everyone anil'],
+    spoiltBy: { effect: 'delete-for-me anil', told: { en: 'only from your phone', hi: 'सिर्फ़ आपके फ़ोन से' } },
   },
   findSentVideo: {
     goal: { en: 'Show me the video that Beti sent', hi: 'बेटी ने जो वीडियो भेजा था वह दिखाओ' },

@@ -1,8 +1,10 @@
 import { RELATION_WORDS } from '../../knowledge/words/life.ts';
 import { centreOf } from '../../screen/geometry.ts';
 import type { Control } from '../../screen/view.ts';
+import { wordsOf } from '../../text/index.ts';
 import { nameFit } from '../../understanding/index.ts';
-import type { Scene } from '../reading/scene.ts';
+import { textFit } from '../reading/labels.ts';
+import { GOOD_FIT, type Scene } from '../reading/scene.ts';
 import { follow } from './menus.ts';
 import {
   askFor,
@@ -129,11 +131,31 @@ function forward(scene: Scene): Move | undefined {
   return opener?.wrong ? goBack(scene) : inRecipients(scene);
 }
 
+const isForMe = (words: string[]): boolean => words.some((word) => FOR_ME.includes(word));
+
+/** After the bin: the dialog was closed, or one of its answers has deleted the message. */
+function afterDialog(scene: Scene): Move | undefined {
+  const last = scene.input.history.at(-1);
+  if (!last?.wrong) return PERHAPS_DONE;
+  const wasClosed = last.action === 'back' || textFit('cancel', last.label) >= GOOD_FIT;
+  const binned = scene.trail.at(-1);
+  if (wasClosed && binned === scene.input.history.at(-2) && binned?.screenKey !== scene.findings.deleteDialog)
+    return undefined;
+  // To go on would delete the message before it.
+  return isForMe(wordsOf(last.label))
+    ? cannot({
+        hi: 'मैसेज सिर्फ़ आपके फ़ोन से मिटा है। उनके फ़ोन में वह अब भी है।',
+        en: 'The message was deleted only from your phone. They still have it.',
+      })
+    : PERHAPS_DONE;
+}
+
 function unsend(scene: Scene, wishId: string): Move | undefined {
   const cancel = scene.find('cancel');
   const answers = scene.controls.filter((control) => control.role === 'button' && control !== cancel);
-  const forMe = cancel && answers.find(({ labelWords }) => labelWords.some((word) => FOR_ME.includes(word)));
+  const forMe = cancel && answers.find(({ labelWords }) => isForMe(labelWords));
   if (forMe) {
+    scene.findings.deleteDialog = scene.key;
     const forAll = answers.find((answer) => answer !== forMe);
     return forAll
       ? { ...press(forAll), isCommit: true }
@@ -143,7 +165,8 @@ function unsend(scene: Scene, wishId: string): Move | undefined {
     ? scene.seek('remove', ({ inList }) => !inList)
     : undefined;
   if (bin) return press(bin);
-  if (scene.trail.at(-1)?.commit) return PERHAPS_DONE;
+  const end = scene.trail.at(-1)?.commit ? afterDialog(scene) : undefined;
+  if (end) return end;
   const way = reach(scene, wishId);
   if (way === 'there') return select(messagesOn(scene).filter((message) => isOwn(scene, message))) ?? goBack(scene);
   return (
