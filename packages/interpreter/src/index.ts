@@ -1,6 +1,6 @@
 import { Tokenizer } from '@huggingface/tokenizers';
 import type { Interpreter, Tagging } from '@phone-guide/guide';
-import { waySchema } from '@phone-guide/protocol';
+import { type Way, waySchema } from '@phone-guide/protocol';
 import type { InferenceSession, TensorConstructor } from 'onnxruntime-common';
 import classes from '../model/classes.json' with { type: 'json' };
 import pieces from '../model/tokenizer.json' with { type: 'json' };
@@ -22,6 +22,7 @@ const DOUBTFUL_SLOT_ODDS = 0.08;
 const MIN_CHANCE = 0.001;
 /** A guessed direction would turn a switch the wrong way, so a doubtful one is left for the guide to ask. */
 const MIN_WAY_CHANCE = 0.9;
+const MIN_LEANING_CHANCE = 0.75;
 
 function likeliest(names: string[], chances: Float32Array, count: number): Record<string, number> {
   const likely = names.flatMap((name, at) =>
@@ -55,11 +56,12 @@ async function tag({ session, Tensor }: Runtime, tokenizer: Tokenizer, words: st
     classes.tags[bestOf(scoresAt(start).map((score, at) => (classes.tags[at] === 'O' ? score + handicap : score)))] ??
     'O';
   const way = bestOf(output('ways'));
-  const leaning = waySchema.safeParse(classes.ways[way]).data;
+  const wayFrom = (least: number): Way | undefined =>
+    (output('ways')[way] ?? 0) >= least ? waySchema.safeParse(classes.ways[way]).data : undefined;
   return {
     intents: likeliest(classes.intents, output('intents'), MAX_INTENTS),
-    way: (output('ways')[way] ?? 0) >= MIN_WAY_CHANCE ? (leaning ?? null) : null,
-    leaning,
+    way: wayFrom(MIN_WAY_CHANCE) ?? null,
+    leaning: wayFrom(MIN_LEANING_CHANCE),
     tags: starts.map((start) => tagAt(start, 0)),
     doubtfulTags: starts.map((start) => tagAt(start, Math.log(DOUBTFUL_SLOT_ODDS))),
     margins: starts.map((start) => marginOf(scoresAt(start))),

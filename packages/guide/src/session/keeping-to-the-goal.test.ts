@@ -5,7 +5,7 @@ import { ODD_APP, ODD_GOAL, SETTINGS } from './testing/screens.ts';
 
 const DIALLER = 'com.google.android.dialer';
 const room = (name) => screenOf(ODD_APP.packageName, [`${name} one`, `${name} two`]);
-const hall = (number) => screenOf(ODD_APP.packageName, [`Door${number}`, `Window${number}`]);
+const hall = (number) => screenOf(ODD_APP.packageName, [`Spool${number}`, `Weft${number}`]);
 const LOST = /could not find the way.*ask your family/i;
 
 async function ledByModel(screen = ODD_APP, words = ODD_GOAL) {
@@ -96,8 +96,8 @@ describe('being lost', () => {
     const rig = await ledByModel(hall(0));
     let steps = 0;
     while (rig.session.state !== 'stopped' && steps < 100) {
-      await rig.reply((call) => replyTapping(call, `Door${steps}`));
-      await rig.tap(`Door${steps}`, hall(++steps));
+      await rig.reply((call) => replyTapping(call, `Spool${steps}`));
+      await rig.tap(`Spool${steps}`, hall(++steps));
     }
     expect([steps, rig.lastSpoken]).toEqual([46, expect.stringMatching(LOST)]);
   });

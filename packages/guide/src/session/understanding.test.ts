@@ -27,6 +27,13 @@ describe('a request that the phone is not sure of', () => {
     expect(rig.device.spoken.map(({ text }) => text).join(' ')).toMatch(/video.call Suresh/i);
   });
 
+  test('does not leave the learner in silence', async () => {
+    const { rig } = rigWith(() => new Promise(() => undefined));
+    await rig.say(UNSURE);
+    await rig.wait(2500);
+    expect(rig.lastSpoken).toBe('Just a moment.');
+  });
+
   test("is taken as the phone read it after 8 s, and the cloud's call is dropped", async () => {
     const { rig, asked } = rigWith(() => new Promise(() => undefined));
     await rig.say(UNSURE);

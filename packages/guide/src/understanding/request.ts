@@ -159,7 +159,7 @@ export interface Tagging {
   /** The likeliest intents with their calibrated chances, best first. */
   intents: Record<string, number>;
   way: Way | null;
-  /** The likeliest way, however doubtful. */
+  /** A way that is likely, though too doubtful to act on. */
   leaning?: Way | undefined;
   /** For each word, `B-person` where a slot begins, `I-person` inside it, or `O`. */
   tags: string[];

@@ -8,7 +8,7 @@ import type { Turn } from '../machine/turn.ts';
 import { isQuestion, opener, TYPE } from '../stage/card.ts';
 import { controlsOf } from '../stage/drawing.ts';
 import { SAY } from '../stage/phrases.ts';
-import { frontCard, present, repeat, tell } from '../stage/stage.ts';
+import { frontCard, present, repeat, speak, tell } from '../stage/stage.ts';
 import { insist } from './danger.ts';
 import { HELP_ANYWHERE } from './help.ts';
 
@@ -101,6 +101,9 @@ export function takeWords(turn: Turn, text: string, isFromFamily: boolean): void
     : { language: state.stage.language, now: world.now, running: runningTask(state)?.goal, asked: askedSlot(turn) };
   turn.start('request', { kind: 'interpret', text, circumstances, isFromFamily });
 }
+
+/** By voice alone, so that a question on the screen stays there for its answer. */
+export const askForAMoment = (turn: Turn): void => speak(turn, [SAY.justAMoment]);
 
 /** Tells a press that was meant from a tremor. Stop always counts. */
 export function press(turn: Turn, buttonId: string): void {

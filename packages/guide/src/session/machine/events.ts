@@ -67,7 +67,7 @@ export type PhaseEvent =
   /** The old screen is gone and the new one has not filled yet. */
   | { type: 'blank' }
   | { type: 'tapped'; bounds: Rect }
-  | { type: 'modelSlow' }
+  | { type: 'modelSlow' | 'requestSlow' }
   | { type: 'advised'; consultation: Consultation }
   | { type: 'appSlow' }
   | { type: 'waited'; wait: StepWait };

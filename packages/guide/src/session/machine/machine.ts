@@ -71,6 +71,7 @@ const ALWAYS: Handlers<SessionEvent, Phase> = {
   chipKept: (turn, { isKept }) => input.keepChip(turn, isKept),
 
   // Requests.
+  requestSlow: input.askForAMoment,
   understood: (turn, { request, isFromFamily }) => requests.receive(turn, request, isFromFamily),
   handed: (turn, { event }) => turn.start('request', { kind: 'listApps', next: event }),
   started: (turn, { goal }) => requests.start(turn, goal),

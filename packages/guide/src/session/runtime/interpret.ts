@@ -7,6 +7,7 @@ import type { Job } from '../machine/events.ts';
 import type { Errand } from './errand.ts';
 
 const CLOUD_PATIENCE_MS = 8000;
+const SLOW_REQUEST_MS = 2500;
 
 async function askCloud(errand: Errand, utterance: SafeUtterance, text: string): Promise<UnderstandReply | null> {
   const { cloud, device } = errand.ports;
@@ -22,6 +23,7 @@ async function askCloud(errand: Errand, utterance: SafeUtterance, text: string):
 export async function interpret(errand: Errand, job: Extract<Job, { kind: 'interpret' }>): Promise<void> {
   const { device, interpreter, handOver } = errand.ports;
   const { text, isFromFamily } = job;
+  if (!isFromFamily) errand.after(SLOW_REQUEST_MS, () => errand.send({ type: 'requestSlow' }));
   // A cry for help must be heard even if the apps cannot be listed.
   const apps = await errand.track(device.installedApps().catch(() => null));
   if (apps) errand.send({ type: 'appsListed', apps });

@@ -18,7 +18,7 @@ function changeFront({ state: { stage } }: Turn, change: Partial<Card>): void {
   else if (stage.main) stage.main = { card: { ...stage.main.card, ...change }, wasPresented: true };
 }
 
-function speak(turn: Turn, sayings: Saying[]): void {
+export function speak(turn: Turn, sayings: Saying[]): void {
   const { isListening, language } = turn.state.stage;
   // The guide's own voice must not reach the open microphone.
   if (!isListening) turn.voice = { kind: 'speak', text: textOf(sayings, language), language };
