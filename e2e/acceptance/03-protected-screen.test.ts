@@ -1,3 +1,4 @@
+import { overlaps } from '@phone-guide/guide';
 import { replyTapping } from '@phone-guide/guide/testing';
 import { PRACTICE_PIN } from '@phone-guide/practice';
 import { PATHS } from '@phone-guide/protocol';
@@ -22,6 +23,10 @@ it('pauses on the UPI PIN screen, sends nothing from it, and offers Continue onl
   await screen.open('Turant Recharge', 'Mobile Recharge', 'recent_item', '₹299');
   await screen.say('Do what Munni showed me');
   await app.hear('Is that what you want?');
+  const { x, y, width, height } = (await app.page.getByTestId('bubble-info').boundingBox()) ?? expect.unreachable();
+  expect(overlaps({ x, y, w: width, h: height }, (await screen.find('btn_proceed')) ?? expect.unreachable())).toBe(
+    false,
+  );
   await screen.press('yes');
   await screen.act(() => screen.open('btn_proceed'));
   await expect.poll(async () => (await screen.glance()).tone).toBe('paused');

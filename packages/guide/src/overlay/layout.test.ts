@@ -40,3 +40,9 @@ test('the quick settings are pulled from the top edge', () => {
   expect(gesture.from.y).toBeLessThan(DISPLAY.insets.top);
   expect(bubble.area.y).toBeGreaterThan(gesture.to.y);
 });
+
+test('a control that is asked about stays in view, with no ring', () => {
+  const pay = { x: 16, y: 600, w: 328, h: 56 };
+  const { rings, bubble } = layOut(CONTENT, { kind: 'uncovered', rect: pay }, DISPLAY, undefined);
+  expect([rings, overlaps(bubble.area, pay)]).toEqual([[], false]);
+});

@@ -6,6 +6,8 @@ import type { Bubble, Display, OverlayModel } from './types.ts';
 /** What to show on the screen itself. */
 export type Pointer =
   | { kind: 'rings'; rects: Rect[] }
+  /** Draws nothing, and only keeps the bubble off a control that the guide asks about. */
+  | { kind: 'uncovered'; rect: Rect }
   | { kind: 'longPress'; rect: Rect }
   /** `direction` is the finger's. */
   | { kind: 'swipe'; direction: Direction; within?: Rect }
@@ -80,6 +82,8 @@ function navigationMarks(kind: 'back' | 'home', { size, insets, navigation, back
 function marksFor(pointer: Pointer | undefined, display: Display, free: Rect): Marks {
   if (!pointer) return { rings: [], gesture: null };
   switch (pointer.kind) {
+    case 'uncovered':
+      return { rings: [{ rect: ringAround(pointer.rect) }], gesture: null };
     case 'rings': {
       const isChoice = pointer.rects.length > 1;
       const rings = pointer.rects.map((rect, index) => ({
@@ -147,6 +151,7 @@ export function layOut(
   const isBanner = content.tone === 'paused' || content.tone === 'danger' || keyboard === 'unknown';
   return {
     ...marks,
+    ...(pointer?.kind === 'uncovered' && { rings: [] }),
     bubble: { ...content, area: { x: (size.w - w) / 2, y, w, h }, anchor: isBanner ? 'top' : anchor },
   };
 }

@@ -34,7 +34,7 @@ export function consentTo({ task }: Turn, advice: Advice): 'needless' | 'given' 
   let isGiven = false;
   for (const target of targets) {
     const effect = unaskedEffectOf(target, advice, task);
-    const { label } = target;
+    const { label, bounds } = target;
     if (!effect) continue;
     if (task.consents.get(label) === 'no') return 'refused';
     isGiven = task.consents.get(label) === task.stepIndex;
@@ -42,7 +42,8 @@ export function consentTo({ task }: Turn, advice: Advice): 'needless' | 'given' 
     const answers = [true, false].map((given) =>
       choice(given ? 'yes' : 'no', { type: 'consent', label, isGiven: given }),
     );
-    return { say: [effect, SHALL_WE], choices: answers };
+    const question: Card = { say: [effect, SHALL_WE], choices: answers };
+    return bounds ? { ...question, pointer: { kind: 'uncovered', rect: bounds } } : question;
   }
   return isGiven ? 'given' : 'needless';
 }
