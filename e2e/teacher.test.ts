@@ -104,7 +104,7 @@ describe.each(LANGUAGES)('the teacher, in %s', (language) => {
     await app.say(pick('remind me of the gas bill on the 15th', '15 तारीख को गैस के बिल की याद दिलाना'));
     await app.hear(pick(/added it to your reminders/, /रिमाइंडर में लिख लिया/));
     await app.say(pick('when is the gas bill due', 'गैस का बिल कब भरना है'));
-    await app.hear(pick(/^gas bill is due on 15/im, /^गैस.*, तारीख 15/m));
+    await app.hear(pick(/^gas bill is due on \w+, 15/im, /^गैस.*, तारीख \S+, 15/m));
     await app.say(pick('add milk to my list', 'मेरी लिस्ट में दूध जोड़ो'));
     await app.hear(pick(/Added to your list: milk/, /लिस्ट में जोड़ दिया: दूध/));
 

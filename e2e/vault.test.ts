@@ -174,3 +174,20 @@ it.each(LANGUAGES)('guides a phone with no screen lock, and tells a lost key pla
   await app.press('Unlock');
   await app.see('No passwords yet');
 });
+
+it('hides a password in its form, and locks when idle, closing its question', async () => {
+  const app = await signedInApp({ prepare: (page) => page.clock.install() });
+  await makeVault(app);
+  await addPassword(app, 'Home Wi-Fi', 'peacock42');
+  await app.press('Home Wi-Fi');
+  await app.press('Edit');
+  await app.at('Edit password');
+  await app.page.clock.fastForward(31_000);
+  await app.page.locator('input[type=password]').waitFor();
+  await app.press('Back');
+  await app.press('Delete');
+  await app.at('Delete this password?');
+  await app.page.clock.fastForward(181_000);
+  await app.find('button', 'Unlock').waitFor();
+  expect(await app.text('Delete this password?').count()).toBe(0);
+});

@@ -20,6 +20,7 @@ await fill(profile);
 const vault = new Vault(profile, { vaultKey, randomBytes });
 await vault.unlock('', SAMPLE_PASSPHRASE);
 await vault.save(SAMPLE_ENTRY);
+vault.lock();
 
 // Small pages keep the files small in the repository.
 for (const file of readdirSync(folder)) new DatabaseSync(join(folder, file)).exec('PRAGMA page_size = 512; VACUUM');

@@ -1,6 +1,6 @@
 import { expect, it } from 'vitest';
 import { databaseFiles } from '../support/files.ts';
-import { newSender, signedInApp } from '../support/index.ts';
+import { checkScreen, newSender, signedInApp } from '../support/index.ts';
 import { addPassword, addReminder, makeVault } from '../support/keeping.ts';
 
 it('11. Data deletion: everything is empty, on the phone and the relay, and the app returns to Welcome', async () => {
@@ -24,6 +24,8 @@ it('11. Data deletion: everything is empty, on the phone and the relay, and the 
   await app.press('Yes, delete everything');
 
   await app.at(/Welcome/);
+  await app.see(/Your data is deleted from this phone and from our server/);
+  await checkScreen(app, 'welcome-deleted');
   await expect.poll(() => helper.sentSetups()).toEqual([]);
   expect(await databaseFiles(app.page)).not.toMatch(/Marigold|jaggery/i);
   await expect.poll(() => app.page.evaluate(() => localStorage.length)).toBe(0);

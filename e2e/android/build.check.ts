@@ -117,6 +117,7 @@ describe('expo prebuild', () => {
       'READ_CONTACTS',
       'RECEIVE_BOOT_COMPLETED',
       'RECORD_AUDIO',
+      'SCHEDULE_EXACT_ALARM',
       'SYSTEM_ALERT_WINDOW',
       'USE_BIOMETRIC',
       'USE_FINGERPRINT',

@@ -32,3 +32,13 @@ export type VerifyCodeReply = z.infer<typeof verifyCodeReplySchema>;
 /** `everywhere` also signs out the number's other phones, such as a lost one. */
 export const signOutRequestSchema = z.object({ everywhere: z.boolean().default(false) }).nullish();
 export type SignOutRequest = z.input<typeof signOutRequestSchema>;
+
+export const deleteAccountQuerySchema = z.object({
+  /** How long ago the learner asked. If another phone has signed in or renewed its token since, nothing is deleted. */
+  askedMsAgo: z.coerce
+    .number()
+    .int()
+    .min(0)
+    .max(100 * 365 * 24 * 60 * 60_000)
+    .optional(),
+});

@@ -5,7 +5,7 @@ export type ContactProblem = 'has_link' | 'has_phone' | 'has_upi';
 
 /** The message of every issue that the reminder, note and setup rules raise. The app turns it into a sentence. */
 export type FieldProblem =
-  'required' | 'too_long' | 'too_many' | 'bad_amount' | 'bad_date' | 'out_of_range' | ContactProblem;
+  'required' | 'too_long' | 'too_many' | 'bad_amount' | 'bad_date' | 'bad_time' | 'out_of_range' | ContactProblem;
 
 const ENDINGS =
   'com|in|net|org|co|io|me|ly|gl|gy|gd|cc|to|us|uk|ru|cn|tk|ml|app|apk|biz|xyz|top|vip|icu|info|link|live|site|shop|club|online|store|click|page|dev';

@@ -22,6 +22,13 @@ async function send({ id, title, body }: ReminderNotice, trigger: Native.Notific
   await Native.scheduleNotificationAsync({ identifier: PREFIX + id, content: { title, body }, trigger });
 }
 
+function triggerOf({ at, isDaily }: ReminderNotice): Native.NotificationTriggerInput {
+  const { DAILY, DATE } = Native.SchedulableTriggerInputTypes;
+  return isDaily
+    ? { type: DAILY, hour: at.getHours(), minute: at.getMinutes(), channelId: CHANNEL_ID }
+    : { type: DATE, date: at, channelId: CHANNEL_ID };
+}
+
 export const notifications: Notifications = {
   isAllowed: async () => (await Native.getPermissionsAsync()).granted,
 
@@ -32,6 +39,11 @@ export const notifications: Notifications = {
 
   openSettings: () => Linking.openSettings(),
 
+  exactTimes: {
+    isAllowed: async () => (await Native.getExactAlarmPermissionsAsync()).granted,
+    ask: async () => (await Native.requestExactAlarmPermissionsAsync()).granted,
+  },
+
   async schedule(notices) {
     const wanted = new Set(notices.map(({ id }) => id));
     for (const id of (await Native.getAllScheduledNotificationsAsync()).flatMap(ownIdOf)) {
@@ -40,7 +52,7 @@ export const notifications: Notifications = {
     if (notices.length > 0) await openChannel();
     // The same id replaces its alarm, so the app being killed midway leaves the rest in place.
     for (const notice of notices) {
-      await send(notice, { type: Native.SchedulableTriggerInputTypes.DATE, date: notice.at, channelId: CHANNEL_ID });
+      await send(notice, triggerOf(notice));
     }
   },
 

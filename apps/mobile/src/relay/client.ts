@@ -9,6 +9,7 @@ import {
   type SendCodeRequest,
   type SendSetupRequest,
   type SentSetup,
+  type SetupOutcome,
   type StatusReply,
   sendCodeReplySchema,
   sentSetupSchema,
@@ -44,10 +45,11 @@ export interface SignedInRelay {
   sendSetup(setup: SendSetupRequest): Promise<SentSetup>;
   sentSetups(): Promise<SentSetup[]>;
   inbox(): Promise<InboxReply>;
-  answerSetup(id: string, answer: 'confirmSetup' | 'declineSetup'): Promise<unknown>;
+  answerSetup(id: string, answer: 'confirmSetup' | 'declineSetup', outcome?: SetupOutcome): Promise<unknown>;
   answerSender(phone: string, answer: 'block' | 'unblock'): Promise<unknown>;
   signOut(): Promise<unknown>;
-  deleteAccount(): Promise<unknown>;
+  /** With `askedMsAgo` it is a `conflict` if the number has been used on another phone since. */
+  deleteAccount(askedMsAgo?: number): Promise<unknown>;
 }
 
 async function wholeInbox(pageAt: (from?: number) => Promise<InboxReply>): Promise<InboxReply> {
@@ -103,10 +105,10 @@ export class RelayClient {
       sendSetup: (data) => call(sentSetupSchema, { method: 'post', url: PATHS.setups, data }),
       sentSetups: async () => (await call(sentSetupsReplySchema, { url: PATHS.setups })).setups,
       inbox: () => wholeInbox((from) => call(inboxReplySchema, { url: PATHS.inbox, params: { from } })),
-      answerSetup: (id, answer) => post(PATHS[answer], { id }),
+      answerSetup: (id, answer, outcome) => post(PATHS[answer], { id, outcome }),
       answerSender: (phone, answer) => post(PATHS[answer], { phone }),
       signOut: () => post(PATHS.signOut, {}),
-      deleteAccount: () => call(noContent, { method: 'delete', url: PATHS.account }),
+      deleteAccount: (askedMsAgo) => call(noContent, { method: 'delete', url: PATHS.account, params: { askedMsAgo } }),
     };
   }
 

@@ -31,15 +31,15 @@ describe("a stranger's package", () => {
     await profile.reminders.save(bill({ label: ' GAS' }));
     const own = profile.reminders.all;
     await deliver(profile, { reminders: [bill({ label: 'gas', dueDate: '2040-01-01' })] });
-    expect(profile.reminders.all).toEqual(own);
+    expect(profile.reminders.audible).toEqual(own);
   });
 
   it('stays silent when the learner edits it, or the guide saves one of the same name', async () => {
     const profile = await testProfile();
     await deliver(profile, { reminders: [bill()] });
     await profile.reminders.save(bill({ amount: 5 }), profile.reminders.all[0]?.id);
-    await profile.memory.addReminder(bill({ amount: 7 }));
-    expect((await profile.memory.recall()).reminders).toEqual([bill({ amount: 7 })]);
+    await profile.memory.saveReminder(bill({ amount: 7 }));
+    expect((await profile.memory.recall()).reminders).toMatchObject([bill({ amount: 7 })]);
   });
 
   it('is completed by trust, without bringing back what the learner changed or deleted', async () => {
@@ -69,13 +69,49 @@ describe("a trusted sender's packages", () => {
     expect([profile.notes.all.length, profile.family.tasks.length]).toEqual([1, 1]);
   });
 
-  it("add to the learner's note of the same title, and never replace it", async () => {
+  it('bring both of two things with one name, in the language of the learner', async () => {
     const profile = await testProfile();
-    await profile.notes.save({ title: 'doctor', body: 'Room 4', keywords: ['hospital'] });
     await profile.family.trust(HELPER_PHONE);
+    const note = { title: 'Doctor', keywords: [] };
+    await deliver(profile, {
+      reminders: [bill(), bill({ amount: 5 })],
+      notes: [
+        { ...note, body: 'Eyes' },
+        { ...note, body: 'Knees' },
+      ],
+    });
+    expect(profile.reminders.all.map(({ label }) => label)).toEqual(['Electricity bill', 'Electricity bill']);
+    expect(profile.notes.all).toHaveLength(2);
+  });
+
+  it('leave what the learner made, edited or paid as it is', async () => {
+    const profile = await testProfile();
+    await profile.family.trust(HELPER_PHONE);
+    await profile.medicines.save({ name: 'Insulin', times: ['07:00'] });
     await deliver(profile);
-    await deliver(profile, { id: 'second' });
-    expect(profile.notes.all).toMatchObject([{ body: 'Room 4\n\nTuesdays at five', keywords: ['hospital', 'clinic'] }]);
+    await profile.notes.save({ title: 'Doctor', body: 'Room 4', keywords: [] }, profile.notes.all[0].id);
+    await profile.reminders.save(bill({ label: 'Gas', dueDate: '2031-04-15' }), profile.reminders.all[0].id);
+    const before = contentOf(profile);
+    await deliver(profile, { id: 'second', medicines: [{ name: 'insulin', times: ['09:00'] }] });
+    expect(contentOf(profile)).toEqual(before);
+    expect(profile.medicines.all).toMatchObject([{ times: ['07:00'] }]);
+    expect(profile.family.packages.at(-1)?.spared).toEqual(['Gas', 'Doctor', 'insulin']);
+  });
+
+  it('give the guide people only while the sender is trusted, and again after a break', async () => {
+    const profile = await testProfile();
+    const people = [{ relation: 'छोटा बेटा', name: 'Rohit Verma', phone: '+919000000003' }];
+    await deliver(profile, { people });
+    for (let round = 0; round < 2; round++) {
+      expect(await profile.memory.recall()).toMatchObject({ people: {}, relatives: [] });
+      await profile.family.trust(HELPER_PHONE);
+      expect(await profile.memory.recall()).toMatchObject({
+        people: { 'younger son': 'Rohit Verma' },
+        relatives: [{ number: '9000000003' }],
+      });
+      expect(profile.family.tasks).toHaveLength(1);
+      await profile.family.forget(HELPER_PHONE);
+    }
   });
 
   it('go silent again when the sender is forgotten, and stay so through an undo', async () => {
@@ -95,16 +131,28 @@ describe('taking back', () => {
   it('restores what was there, also after a restart', async () => {
     const folder = testFolder();
     const profile = await testProfile(folder);
-    await profile.reminders.save(bill({ label: 'Gas', amount: 1 }));
+    await profile.reminders.save(bill({ label: 'Gas', amount: 1, dueDate: '2031-01-01' }));
     const before = contentOf(profile);
     await deliver(profile);
     await profile.family.trust(HELPER_PHONE);
-    expect(profile.reminders.all).toMatchObject([{ amount: 840.5 }]);
+    expect(profile.reminders.all).toMatchObject([{ amount: 1 }, { amount: 840.5 }]);
 
     const reopened = await testProfile(folder);
     await reopened.family.undo('first');
     await deliver(reopened);
     expect(contentOf(reopened)).toEqual(before);
+  });
+
+  it('leaves nothing of two overlapping setups that are undone oldest first', async () => {
+    const profile = await testProfile();
+    const before = contentOf(profile);
+    await profile.family.trust(HELPER_PHONE);
+    await deliver(profile);
+    await deliver(profile, { id: 'second', notes: [{ title: 'Doctor', body: 'Fridays', keywords: [] }] });
+    await profile.family.undo('first');
+    expect(profile.notes.all).toMatchObject([{ body: 'Fridays' }]);
+    await profile.family.undo('second');
+    expect(contentOf(profile)).toEqual(before);
   });
 
   it('keeps what the learner has edited since', async () => {

@@ -1,7 +1,9 @@
 import type { ReceivedSetup } from '@phone-guide/protocol';
 import type { Transaction } from './database.ts';
-import { mergePackage, revertChanges } from './package-merge.ts';
-import type { HomeTask, ReceivedPackage, Sender, StoreContext } from './tables.ts';
+import { takeBack } from './package-history.ts';
+import { mergePackage } from './package-merge.ts';
+import { hasVoice } from './standing.ts';
+import type { HomeTask, ReceivedPackage, Relative, Sender, StoreContext } from './tables.ts';
 
 const isOpen = ({ status }: ReceivedPackage): boolean => status === 'waiting' || status === 'partial';
 
@@ -28,8 +30,13 @@ export class FamilyStore {
     return this.senders.find((sender) => sender.standing === 'trusted')?.id ?? null;
   }
 
+  /** Tasks and people are kept while their sender is not trusted, but not given out. */
   get tasks(): HomeTask[] {
-    return this.context.tables.tasks.rows.sort((a, b) => a.addedAt - b.addedAt);
+    return this.inUse(this.context.tables.tasks.rows);
+  }
+
+  get relatives(): Relative[] {
+    return this.inUse(this.context.tables.relatives.rows);
   }
 
   standingOf(phone: string): Sender['standing'] | 'stranger' {
@@ -51,6 +58,7 @@ export class FamilyStore {
             sentAt: Date.parse(createdAt),
             status: 'waiting',
             changes: null,
+            spared: null,
           })),
       ),
     );
@@ -64,8 +72,8 @@ export class FamilyStore {
       if (!received || !isOpen(received)) return;
       const trusted = this.standingOf(received.senderPhone) === 'trusted';
       if (received.status === 'partial' && !trusted) return;
-      const changes = await mergePackage(this.context, transaction, received, trusted);
-      await packages.put(transaction, [{ ...received, status: trusted ? 'applied' : 'partial', changes }]);
+      const merged = await mergePackage(this.context, transaction, received, trusted);
+      await packages.put(transaction, [{ ...received, status: trusted ? 'applied' : 'partial', ...merged }]);
     });
   }
 
@@ -79,10 +87,7 @@ export class FamilyStore {
   /** Takes a package back, or declines one that waits. What the learner has changed since stays. */
   undo(id: string): Promise<void> {
     return this.context.write((transaction) =>
-      this.takeBack(
-        transaction,
-        this.packages.filter((received) => received.id === id),
-      ),
+      takeBack(this.context.tables, transaction, (received) => received.id === id),
     );
   }
 
@@ -108,10 +113,10 @@ export class FamilyStore {
       await this.silence(transaction, phone);
     });
     const theirs = (received: ReceivedPackage): boolean => received.senderPhone === phone;
-    await this.context.write((transaction) => this.takeBack(transaction, this.packages.filter(theirs)));
+    await this.context.write((transaction) => takeBack(this.context.tables, transaction, theirs));
   }
 
-  /** Makes a trusted or blocked sender a stranger again: their reminders go silent and their Home tasks go. */
+  /** Makes a trusted or blocked sender a stranger again: what they sent goes silent until they are trusted again. */
   forget(phone: string): Promise<void> {
     return this.context.write(async (transaction) => {
       await this.context.tables.senders.remove(transaction, [phone]);
@@ -123,25 +128,19 @@ export class FamilyStore {
     return this.context.write((transaction) => this.context.tables.tasks.remove(transaction, [id]));
   }
 
-  private async silence(transaction: Transaction, phone: string): Promise<void> {
-    const { reminders, tasks } = this.context.tables;
-    const isTheirs = (row: { senderPhone: string | null }): boolean => row.senderPhone === phone;
-    await reminders.put(
-      transaction,
-      reminders.rows.filter(isTheirs).map((row) => ({ ...row, silent: true })),
-    );
-    await tasks.remove(
-      transaction,
-      tasks.rows.filter(isTheirs).map(({ id }) => id),
-    );
+  removeRelative(id: string): Promise<void> {
+    return this.context.write((transaction) => this.context.tables.relatives.remove(transaction, [id]));
   }
 
-  private async takeBack(transaction: Transaction, oldestFirst: ReceivedPackage[]): Promise<void> {
-    const { tables } = this.context;
-    await revertChanges(tables, transaction, oldestFirst.flatMap(({ changes }) => changes ?? []).reverse());
-    await tables.packages.put(
+  private inUse<Row extends HomeTask | Relative>(rows: Row[]): Row[] {
+    return rows.filter((row) => hasVoice(this.context.tables, row)).sort((a, b) => a.addedAt - b.addedAt);
+  }
+
+  private silence(transaction: Transaction, phone: string): Promise<void> {
+    const { reminders } = this.context.tables;
+    return reminders.put(
       transaction,
-      oldestFirst.map((received) => ({ ...received, status: 'undone', changes: null })),
+      reminders.rows.filter((row) => row.senderPhone === phone).map((row) => ({ ...row, silent: true })),
     );
   }
 }

@@ -26,10 +26,6 @@ export class ListStore {
     return this.joined();
   }
 
-  get latestUnfinished(): ListWithItems | undefined {
-    return this.all.find((list) => list.items.some((item) => !item.done));
-  }
-
   get(id: string): ListWithItems | undefined {
     return this.all.find((list) => list.id === id);
   }
@@ -50,13 +46,18 @@ export class ListStore {
     return this.change(id, (transaction, list) => this.save(transaction, list, this.itemsFor(list, texts)));
   }
 
-  /** Adds to the list in use, or else to the one with this title, which is made if need be. */
-  addToLatest(texts: readonly string[], title: string): Promise<void> {
+  /** As `addItems`, but the list is made if it is not there. */
+  addTo({ id = this.context.newId(), title }: { id?: string; title: string }, texts: readonly string[]): Promise<void> {
     return this.context.write((transaction) => {
-      const empty = this.all[0]?.items.length === 0 ? this.all[0] : undefined;
-      const inUse = empty ?? this.latestUnfinished ?? this.all.find((list) => list.title === title);
-      const list = inUse ?? { id: this.context.newId(), title, updatedAt: 0, items: [] };
+      const list = this.get(id) ?? { id, title, updatedAt: 0, items: [] };
       return this.save(transaction, list, this.itemsFor(list, texts));
+    });
+  }
+
+  editItem({ id, listId }: ListItem, text: string): Promise<void> {
+    return this.change(listId, (transaction, list) => {
+      const item = this.context.tables.items.get(id);
+      return this.save(transaction, list, item ? [{ ...item, text }] : []);
     });
   }
 

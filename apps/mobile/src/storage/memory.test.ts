@@ -1,36 +1,33 @@
+import { nextDueDate } from '@phone-guide/guide';
 import fc from 'fast-check';
-import { afterEach, describe, expect, it, vi } from 'vitest';
+import { describe, expect, it } from 'vitest';
 import type { ListItem } from './tables.ts';
 import { testFolder, testProfile } from './testing/index.ts';
 import { bill } from './testing/samples.ts';
 
-afterEach(() => vi.useRealTimers());
+const SHOPPING = { id: 'shopping', title: 'Shopping' };
 
-describe('the shopping list', () => {
-  it('is the latest one with something left, and holds only that', async () => {
+describe('a shopping list', () => {
+  it('is recalled with only what is left, the one changed last first', async () => {
     const { lists, memory } = await testProfile();
-    await memory.addToList(['दूध', 'चीनी']);
-    const finished = await lists.create('Chemist');
-    await lists.addItems(finished, ['balm']);
-    await lists.tick(lists.all[1]?.items[0] as ListItem, true);
-    await lists.tick(lists.get(finished)?.items[0] as ListItem, true);
-    expect((await memory.recall()).shoppingList).toEqual({ title: 'सामान की लिस्ट', items: ['चीनी'] });
+    await memory.addToList(['दूध', 'चीनी', 'jam'], { title: 'Ration' });
+    await memory.addToList(['balm'], { title: 'Chemist' });
+    const ration = lists.all[1];
+    await lists.tick(ration.items[0], true);
+    await lists.editItem(ration.items[1], 'गुड़');
+    await memory.removeFromList(['jam'], ration.id);
+    expect((await memory.recall()).lists).toMatchObject([
+      { title: 'Ration', items: ['गुड़'] },
+      { title: 'Chemist', items: ['balm'] },
+    ]);
   });
 
   it('unticks an item that is asked for again, and never doubles one', async () => {
     const { lists, memory } = await testProfile();
-    await memory.addToList(['Milk', 'eggs']);
+    await memory.addToList(['Milk', 'eggs'], SHOPPING);
     await lists.tick(lists.all[0]?.items[0] as ListItem, true);
-    await memory.addToList([' milk ', 'jam', 'JAM', '']);
-    expect((await memory.recall()).shoppingList?.items).toEqual(['Milk', 'eggs', 'jam']);
-  });
-
-  it('does not gain a new title each time that all of it has been bought', async () => {
-    const { lists, memory } = await testProfile();
-    await memory.addToList(['milk']);
-    await lists.tick(lists.all[0]?.items[0] as ListItem, true);
-    await memory.addToList(['jam']);
-    expect(lists.all.map(({ items }) => items.length)).toEqual([2]);
+    await memory.addToList([' milk ', 'jam', 'JAM', ''], SHOPPING);
+    expect((await memory.recall()).lists).toEqual([{ ...SHOPPING, items: ['Milk', 'eggs', 'jam'] }]);
   });
 
   it('keeps the order that adding, moving, deleting and undoing give', async () => {
@@ -73,31 +70,33 @@ describe('the shopping list', () => {
   it('holds 5,000 items across a restart', async () => {
     const folder = testFolder();
     const items = Array.from({ length: 5000 }, (_, index) => `item ${index}`);
-    await (await testProfile(folder)).memory.addToList(items);
-    expect((await (await testProfile(folder)).memory.recall()).shoppingList?.items).toEqual(items);
+    await (await testProfile(folder)).memory.addToList(items, SHOPPING);
+    expect((await (await testProfile(folder)).memory.recall()).lists[0]?.items).toEqual(items);
   });
 });
 
 describe('a reminder from the guide', () => {
-  const recharge = (dueDate: string, amount: number | null = 299): ReturnType<typeof bill> =>
-    bill({ kind: 'mobile_recharge', label: 'Mobile recharge', dueDate, amount });
-
-  it('moves on the one that was due, which will notify again', async () => {
-    vi.useFakeTimers({ now: new Date(2031, 2, 14), toFake: ['Date'] });
+  it('never replaces one of the same name, and notifies again once it is moved on', async () => {
     const { memory, reminders } = await testProfile();
-    await memory.addReminder(recharge('2031-03-15'));
+    await memory.saveReminder(bill());
     await reminders.markNotified(reminders.all);
-    await memory.addReminder(recharge('2031-04-11', null));
-    await memory.addReminder(recharge('2031-04-11'));
-    expect(reminders.all).toMatchObject([{ ...recharge('2031-04-11'), source: 'guided', notified: false }]);
+    await memory.saveReminder(bill({ dueDate: '2031-04-15' }));
+    expect(reminders.all.map(({ notified }) => notified)).toEqual([true, false]);
+    await memory.saveReminder(bill({ dueDate: '2031-05-15' }), reminders.all[0].id);
+    expect(reminders.all).toMatchObject([{ dueDate: '2031-04-15' }, { dueDate: '2031-05-15', notified: false }]);
   });
 
-  it("leaves one that is far from due, which may be another phone's", async () => {
-    vi.useFakeTimers({ now: new Date(2031, 1, 20), toFake: ['Date'] });
+  it.each([
+    [bill({ dueDate: '2031-01-31' }), ['2031-02-28', '2031-03-31', '2031-04-30', '2031-05-31']],
+    [{ ...bill({ kind: 'mobile_recharge', dueDate: '2031-01-01' }), everyDays: 84 }, ['2031-03-26', '2031-06-18']],
+  ])('keeps its cycle through payments', async (first, dates) => {
     const { memory, reminders } = await testProfile();
-    await memory.addReminder(recharge('2031-03-15'));
-    await memory.addReminder(recharge('2031-03-20'));
-    expect(reminders.all).toHaveLength(2);
+    await memory.saveReminder(first);
+    for (const date of dates) {
+      const [paid] = reminders.all;
+      await memory.saveReminder({ ...paid, dueDate: nextDueDate(paid, paid.dueDate) }, paid.id);
+      expect(reminders.all).toMatchObject([{ dueDate: date }]);
+    }
   });
 });
 

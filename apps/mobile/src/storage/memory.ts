@@ -1,29 +1,34 @@
-import type { Memory, Phrase, Recollection } from '@phone-guide/guide';
-import { MAX_NOTE_TITLE_CHARACTERS } from '@phone-guide/protocol';
+import { type Memory, personOf, type Recollection } from '@phone-guide/guide';
 import type { Profile } from './profile.ts';
-import { draftOf } from './reminders.ts';
 
-const NEW_LIST_TITLE: Phrase = { hi: 'सामान की लिस्ट', en: 'Shopping list' };
+/** A relation that two people share names neither of them. */
+function namesByRelation(relatives: Recollection['relatives']): Record<string, string> {
+  const isUnique = (one: (typeof relatives)[number]): boolean =>
+    relatives.every((other) => other.relation !== one.relation || other.name === one.name);
+  return Object.fromEntries(
+    relatives.flatMap((one) => (one.relation && isUnique(one) ? [[one.relation, one.name]] : [])),
+  );
+}
 
-/** A note with no name goes by its first words. */
-const TITLE_WORDS = 5;
-
-const titleOf = (title: string | null, body: string): string =>
-  (title ?? body.split(/\s+/).slice(0, TITLE_WORDS).join(' ')).slice(0, MAX_NOTE_TITLE_CHARACTERS);
-
-function recollect({ family, history, lists, notes, reminders }: Profile): Recollection {
-  const list = lists.latestUnfinished;
+function recollect({ family, history, lists, medicines, notes, reminders }: Profile): Recollection {
+  const relatives = family.relatives.map(({ relation, name, phone }) => ({
+    relation: personOf(relation)?.relation ?? null,
+    name,
+    number: phone.slice('+91'.length),
+  }));
   return {
     routes: history.routes,
-    people: history.people,
+    people: { ...namesByRelation(relatives), ...history.people },
+    relatives,
     skills: history.skills,
-    shoppingList: list
-      ? { title: list.title, items: list.items.filter((item) => !item.done).map((item) => item.text) }
-      : null,
-    notes: notes.all
-      .filter(({ senderPhone }) => senderPhone === null || family.standingOf(senderPhone) === 'trusted')
-      .map(({ id, title, body, keywords }) => ({ id, title, body, keywords })),
-    reminders: reminders.audible.map(draftOf),
+    lists: lists.all.map(({ id, title, items }) => ({
+      id,
+      title,
+      items: items.flatMap(({ text, done }) => (done ? [] : text)),
+    })),
+    notes: [...notes.audible],
+    reminders: [...reminders.audible],
+    medicines: [...medicines.audible],
   };
 }
 
@@ -35,7 +40,11 @@ export const memoryOf = (profile: Profile): Memory => ({
   savePerson: (relation, name) => profile.history.savePerson(relation, name),
   saveSkill: (skill) => profile.history.saveSkill(skill),
   saveSummary: (summary) => profile.history.saveSummary(summary),
-  addReminder: (reminder) => profile.reminders.saveGuided(reminder),
-  addNote: ({ title, body }) => profile.notes.save({ title: titleOf(title, body), body, keywords: [] }),
-  addToList: (items) => profile.lists.addToLatest(items, NEW_LIST_TITLE[profile.settings.values.language]),
+  saveReminder: (reminder, id) => profile.reminders.save(reminder, id, 'guided'),
+  saveMedicine: (medicine, id) => profile.medicines.save(medicine, id),
+  addNote: (note) => profile.notes.save({ ...note, keywords: [] }),
+  addToList: (items, list) => profile.lists.addTo(list, items),
+  removeFromList: (items, listId) =>
+    profile.lists.removeItems(profile.lists.get(listId)?.items.filter(({ text }) => items.includes(text)) ?? []),
+  remove: (from, id) => profile[from].remove(id),
 });

@@ -1,5 +1,6 @@
 import type { NoteFields } from '@phone-guide/protocol';
 import { derived } from './derived.ts';
+import { hasVoice } from './standing.ts';
 import type { Note, StoreContext } from './tables.ts';
 
 export class NoteStore {
@@ -13,6 +14,11 @@ export class NoteStore {
   /** The one changed last comes first. */
   get all(): readonly Note[] {
     return this.sorted();
+  }
+
+  /** Without those of a sender who is no longer trusted. */
+  get audible(): readonly Note[] {
+    return this.all.filter((note) => hasVoice(this.context.tables, note));
   }
 
   get(id: string): Note | undefined {

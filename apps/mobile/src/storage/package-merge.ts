@@ -1,58 +1,149 @@
-import { compareStructural } from 'mobx';
+import { KIND_NAMES, personOf } from '@phone-guide/guide';
+import type { Language, ReminderFields } from '@phone-guide/protocol';
 import type { Transaction } from './database.ts';
 import { labelKey } from './labels.ts';
-import type { PackageChanges, PackageTable, RowChange } from './package-types.ts';
-import { draftOf, revised } from './reminders.ts';
+import { sortedTimes } from './medicines.ts';
+import { changesByRow, isUnchanged, nextTurn } from './package-history.ts';
+import { PACKAGE_TABLES, type PackageChanges, type PackageTable } from './package-types.ts';
+import { newReminder, revised } from './reminders.ts';
 import { settingRowsOf } from './settings.ts';
 import type { Table } from './table.ts';
-import type { HomeTask, Note, ReceivedPackage, Reminder, StoreContext, Tables } from './tables.ts';
+import type { HomeTask, Medicine, Note, ReceivedPackage, Relative, Reminder, StoreContext } from './tables.ts';
 
-type Row = { id: string };
+type SentRow = { id: string; senderPhone: string | null };
 
-const PACKAGE_TABLES: readonly PackageTable[] = ['settings', 'reminders', 'notes', 'tasks'];
+interface Merged {
+  rows: { id: string }[];
+  spared: string[];
+}
 
-const byLabel = <Item>(items: readonly Item[], labelOf: (item: Item) => string): Map<string, Item> =>
-  new Map(items.map((item) => [labelKey(labelOf(item)), item]));
+/** How the things of one table are told apart. A name alone never makes two of them the same. */
+interface Sort<Row extends SentRow> {
+  table: PackageTable;
+  nameOf(row: Row): string;
+  /** With the name, what makes two rows the very same thing. */
+  detailOf(row: Row): string;
+  update(old: Row, sent: Row): Row;
+}
 
-function mergedReminders({ tables, newId }: StoreContext, received: ReceivedPackage, trusted: boolean): Reminder[] {
+const replace = <Row extends SentRow>(old: Row, sent: Row): Row => ({ ...sent, id: old.id });
+
+const REMINDERS: Sort<Reminder> = {
+  table: 'reminders',
+  nameOf: ({ label }) => label,
+  detailOf: ({ dueDate }) => dueDate,
+  update: (old, sent) => ({ ...revised(old, sent), silent: sent.silent }),
+};
+const NOTES: Sort<Note> = {
+  table: 'notes',
+  nameOf: ({ title }) => title,
+  detailOf: ({ body }) => body,
+  update: replace,
+};
+const TASKS: Sort<HomeTask> = { table: 'tasks', nameOf: ({ goal }) => goal, detailOf: () => '', update: (old) => old };
+/** A second entry for a medicine that the learner has already could make them take it twice. */
+const MEDICINES: Sort<Medicine> = {
+  table: 'medicines',
+  nameOf: ({ name }) => name,
+  detailOf: () => '',
+  update: (old, sent) => ({ ...replace(old, sent), taken: old.taken }),
+};
+const RELATIVES: Sort<Relative> = {
+  table: 'relatives',
+  nameOf: ({ name }) => name,
+  detailOf: ({ relation }) => personOf(relation)?.relation ?? relation,
+  update: (old, sent) => ({ ...replace(old, sent), addedAt: old.addedAt }),
+};
+
+/**
+ * Each thing that was sent updates one that the same helper sent before and the learner has not touched, or is added.
+ * It is spared only if the learner has that very thing already, or has changed it since it was first sent.
+ */
+function merge<Row extends SentRow>(
+  { tables }: StoreContext,
+  received: ReceivedPackage,
+  sort: Sort<Row>,
+  sent: Row[],
+): Merged {
+  const nameKey = (row: Row): string => labelKey(sort.nameOf(row));
+  const thingKey = (row: Row): string => `${nameKey(row)}\n${sort.detailOf(row)}`;
+  const history = changesByRow(tables.packages.rows, sort.table);
+  const free = new Set(
+    (tables[sort.table].rows as unknown as Row[])
+      .filter(({ senderPhone }) => senderPhone === null || senderPhone === received.senderPhone)
+      .map((row) => {
+        const last = row.senderPhone === null ? undefined : history.get(row.id)?.at(-1);
+        const asSent = last?.change.after as Row | undefined;
+        const isTheirs = asSent !== undefined && isUnchanged(row, asSent);
+        return { row, isTheirs, name: nameKey(row), things: [thingKey(row), asSent && thingKey(asSent)] };
+      }),
+  );
+  type Known = typeof free extends Set<infer Item> ? Item : never;
+  const claim = (fits: (known: Known) => boolean): Known | undefined => {
+    const known = [...free].find(fits);
+    if (known) free.delete(known);
+    return known;
+  };
+  // A package that is completed after trust does not bring again what it brought before, even if that was deleted.
+  const brought = (received.changes?.[sort.table] ?? []).map(({ after }) => after as Row);
+  for (const { id } of brought) claim(({ row }) => row.id === id);
+  const isNew = (row: Row): boolean => !brought.some((other) => thingKey(other) === thingKey(row));
+
+  const exact = sent.filter(isNew).map((row) => {
+    const key = thingKey(row);
+    return { row, known: claim(({ things }) => things.includes(key)) };
+  });
+  const merged: Merged = { rows: [], spared: [] };
+  for (const { row, known } of exact) {
+    const key = nameKey(row);
+    const old = known ?? claim(({ isTheirs, name }) => isTheirs && name === key);
+    if (old && !old.isTheirs) merged.spared.push(sort.nameOf(row));
+    else merged.rows.push(old ? sort.update(old.row, row) : row);
+  }
+  return merged;
+}
+
+/** A name that the helper's form suggested is in the helper's language. */
+function inLanguage(reminder: ReminderFields, language: Language): ReminderFields {
+  const names = KIND_NAMES[reminder.kind];
+  return Object.values(names).includes(reminder.label) ? { ...reminder, label: names[language] } : reminder;
+}
+
+function mergedTables(
+  context: StoreContext,
+  received: ReceivedPackage,
+  trusted: boolean,
+): Partial<Record<PackageTable, Merged>> {
   const { senderPhone, content } = received;
-  const known = byLabel(tables.reminders.rows, (reminder) => reminder.label);
-  // The learner may have edited or deleted what a partly applied package brought, so that is not brought again.
-  const brought = byLabel(received.changes?.reminders ?? [], ({ after }) => (after as Reminder).label);
-  return [...byLabel(content.reminders, (draft) => draft.label)].flatMap(([key, draft]): Reminder[] => {
-    if (brought.has(key)) return [];
-    const old = known.get(key);
-    const origin = { source: 'family', senderPhone, silent: !trusted } as const;
-    if (!old) return [{ ...draftOf(draft), ...origin, id: newId(), notified: false }];
-    // A stranger cannot move or silence a reminder that the learner relies on.
-    if (!trusted && !(old.silent && old.senderPhone === senderPhone)) return [];
-    // The learner's own reminder stays theirs, so that forgetting the sender cannot silence it.
-    return [{ ...revised(old, draft), ...(old.senderPhone === null ? {} : origin) }];
-  });
-}
-
-function mergedNotes({ tables, newId }: StoreContext, { senderPhone, content }: ReceivedPackage): Note[] {
-  const known = byLabel(tables.notes.rows, (note) => note.title);
-  return [...byLabel(content.notes, (note) => note.title)].map(([key, { title, body, keywords }]) => {
-    const old = known.get(key);
-    // The learner's own words are added to, never replaced.
-    const own = old && old.senderPhone === null ? old : null;
-    return {
-      id: old?.id ?? newId(),
-      title,
-      body: !own ? body : own.body.includes(body) ? own.body : `${own.body}\n\n${body}`.trim(),
-      keywords: [...new Set([...(own?.keywords ?? []), ...keywords])],
-      senderPhone: own ? null : senderPhone,
-      updatedAt: Date.now(),
-    };
-  });
-}
-
-function newTasks({ tables, newId }: StoreContext, { senderPhone, content }: ReceivedPackage): HomeTask[] {
-  const known = byLabel(tables.tasks.rows, (task) => task.goal);
-  return [...byLabel(content.tasks, (goal) => goal)]
-    .filter(([key]) => !known.has(key))
-    .map(([, goal], index) => ({ id: newId(), goal, senderPhone, addedAt: Date.now() + index }));
+  const { language, voiceRate } = content;
+  const origin = (): { id: string; senderPhone: string } => ({ id: context.newId(), senderPhone });
+  const now = Date.now();
+  const reminders = content.reminders.map((draft) => ({
+    ...newReminder(context.newId(), inLanguage(draft, language), 'family'),
+    senderPhone,
+    silent: !trusted,
+  }));
+  const forAll = {
+    settings: { rows: received.status === 'partial' ? [] : settingRowsOf({ language, voiceRate }), spared: [] },
+    reminders: merge(context, received, REMINDERS, reminders),
+  };
+  if (!trusted) return forAll;
+  const notes = content.notes.map((note) => ({ ...note, ...origin(), updatedAt: now }));
+  const tasks = content.tasks.map((goal, at) => ({ goal, ...origin(), addedAt: now + at }));
+  const medicines = (content.medicines ?? []).map(({ name, times }) => ({
+    name,
+    times: sortedTimes(times),
+    taken: {},
+    ...origin(),
+  }));
+  const relatives = (content.people ?? []).map((person, at) => ({ ...person, ...origin(), addedAt: now + at }));
+  return {
+    ...forAll,
+    notes: merge<Note>(context, received, NOTES, notes),
+    tasks: merge(context, received, TASKS, tasks),
+    medicines: merge<Medicine>(context, received, MEDICINES, medicines),
+    relatives: merge(context, received, RELATIVES, relatives),
+  };
 }
 
 /** Writes what the sender's standing allows, and gives all that the package has changed so far. */
@@ -61,52 +152,18 @@ export async function mergePackage(
   transaction: Transaction,
   received: ReceivedPackage,
   trusted: boolean,
-): Promise<PackageChanges> {
-  const { language, voiceRate } = received.content;
-  const rows: Record<PackageTable, Row[]> = {
-    settings: received.status === 'partial' ? [] : settingRowsOf({ language, voiceRate }),
-    reminders: mergedReminders(context, received, trusted),
-    notes: trusted ? mergedNotes(context, received) : [],
-    tasks: trusted ? newTasks(context, received) : [],
-  };
-  const changes: PackageChanges = { settings: [], reminders: [], notes: [], tasks: [], ...received.changes };
+): Promise<Pick<ReceivedPackage, 'changes' | 'spared'>> {
+  const merged = mergedTables(context, received, trusted);
+  const turn = nextTurn(context.tables.packages.rows);
+  const changes: PackageChanges = { ...received.changes };
   for (const name of PACKAGE_TABLES) {
-    const table: Table<Row> = context.tables[name];
-    changes[name] = [...changes[name], ...rows[name].map((after) => ({ before: table.get(after.id) ?? null, after }))];
-    await table.put(transaction, rows[name]);
+    const table: Table<{ id: string }> = context.tables[name];
+    const rows = merged[name]?.rows ?? [];
+    changes[name] = [
+      ...(changes[name] ?? []),
+      ...rows.map((after) => ({ before: table.get(after.id) ?? null, after, turn })),
+    ];
+    await table.put(transaction, rows);
   }
-  return changes;
-}
-
-/** Being notified, or its sender being trusted, is not an edit by the learner. */
-const comparable = (row: Row | undefined): object => ({ ...row, notified: null, silent: null });
-
-/** Whether a reminder is silent follows the sender's standing now, not that at the time of the package. */
-function silenceOf({ senders }: Tables, row: Row): object {
-  if (!('silent' in row)) return {};
-  const { senderPhone } = row as Reminder;
-  return { silent: senderPhone !== null && senders.get(senderPhone)?.standing !== 'trusted' };
-}
-
-/** Takes back what packages changed, last one first, except for rows that the learner has changed since. */
-export async function revertChanges(
-  tables: Tables,
-  transaction: Transaction,
-  lastFirst: readonly PackageChanges[],
-): Promise<void> {
-  for (const name of PACKAGE_TABLES) {
-    const table: Table<Row> = tables[name];
-    const reverted = new Map<string, RowChange['before']>();
-    for (const { before, after } of lastFirst.flatMap((changes) => [...changes[name]].reverse())) {
-      const now = reverted.has(after.id) ? reverted.get(after.id) : table.get(after.id);
-      if (now && compareStructural(comparable(now), comparable(after))) {
-        reverted.set(after.id, before && { ...before, ...silenceOf(tables, before) });
-      }
-    }
-    await table.remove(transaction, [...reverted.keys()]);
-    await table.put(
-      transaction,
-      [...reverted.values()].filter((row) => row !== null),
-    );
-  }
+  return { changes, spared: Object.values(merged).flatMap(({ spared }) => spared) };
 }

@@ -2,9 +2,12 @@
 export interface RowChange {
   before: { id: string } | null;
   after: { id: string };
+  /** Later changes have higher ones. The first release wrote none, so its changes go by when they were sent. */
+  turn?: number;
 }
 
-export type PackageTable = 'settings' | 'reminders' | 'notes' | 'tasks';
+export const PACKAGE_TABLES = ['settings', 'reminders', 'notes', 'tasks', 'medicines', 'relatives'] as const;
+export type PackageTable = (typeof PACKAGE_TABLES)[number];
 
 /** Enough to undo a package. */
-export type PackageChanges = Record<PackageTable, RowChange[]>;
+export type PackageChanges = Partial<Record<PackageTable, RowChange[]>>;

@@ -3,6 +3,7 @@ import type { Database } from './database.ts';
 import { FamilyStore } from './family.ts';
 import { HistoryStore } from './history.ts';
 import { ListStore } from './lists.ts';
+import { MedicineStore } from './medicines.ts';
 import { memoryOf } from './memory.ts';
 import { NoteStore } from './notes.ts';
 import { ReminderStore } from './reminders.ts';
@@ -16,6 +17,7 @@ export class Profile {
   readonly id: string;
   readonly settings: SettingsStore<ProfileSettings>;
   readonly reminders: ReminderStore;
+  readonly medicines: MedicineStore;
   readonly lists: ListStore;
   readonly notes: NoteStore;
   readonly vault: SealedVault;
@@ -32,6 +34,7 @@ export class Profile {
     this.tables = Object.values(context.tables);
     this.settings = new SettingsStore(profileSettingsSchema, context.tables.settings, context.write);
     this.reminders = new ReminderStore(context);
+    this.medicines = new MedicineStore(context);
     this.lists = new ListStore(context);
     this.notes = new NoteStore(context);
     this.vault = new SealedVault(context);

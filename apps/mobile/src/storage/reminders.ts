@@ -1,26 +1,47 @@
 import type { ReminderDraft } from '@phone-guide/guide';
-import { differenceInCalendarDays } from 'date-fns/differenceInCalendarDays';
+import { isLastDayOfMonth } from 'date-fns/isLastDayOfMonth';
 import { parseISO } from 'date-fns/parseISO';
 import { derived } from './derived.ts';
-import { compareText, labelKey } from './labels.ts';
+import { compareText } from './labels.ts';
 import type { Reminder, StoreContext } from './tables.ts';
 
-/** A bill paid this close to an older reminder's date is taken to be that bill. */
-const RENEWAL_WINDOW_DAYS = 7;
+type Details = Pick<Reminder, keyof ReminderDraft>;
 
-export const draftOf = ({ kind, label, amount, dueDate, leadDays }: ReminderDraft): ReminderDraft => ({
-  kind,
-  label,
-  amount,
-  dueDate,
-  leadDays,
+export const detailsOf = (draft: ReminderDraft): Details => ({
+  kind: draft.kind,
+  label: draft.label,
+  amount: draft.amount,
+  dueDate: draft.dueDate,
+  leadDays: draft.leadDays,
+  time: draft.time ?? null,
+  number: draft.number ?? null,
+  everyDays: draft.everyDays ?? null,
 });
+
+const timingOf = ({ dueDate, leadDays, time }: ReminderDraft): string => [dueDate, leadDays, time].join();
+
+/** A bill of the 31st that moves to the end of February is still a bill of the 31st. */
+function dueDayOf({ dueDay, dueDate }: Reminder, nextDate: string): number | null {
+  const [day, next] = [dueDay ?? parseISO(dueDate).getDate(), parseISO(nextDate)];
+  return isLastDayOfMonth(next) && day > next.getDate() ? day : null;
+}
 
 /** The reminder with new details. It will notify again only if its time has moved. */
 export const revised = (reminder: Reminder, draft: ReminderDraft): Reminder => ({
   ...reminder,
-  ...draftOf(draft),
-  notified: reminder.notified && reminder.dueDate === draft.dueDate && reminder.leadDays === draft.leadDays,
+  ...detailsOf(draft),
+  dueDay: dueDayOf(reminder, draft.dueDate),
+  notified: reminder.notified && timingOf(reminder) === timingOf(draft),
+});
+
+export const newReminder = (id: string, draft: ReminderDraft, source: Reminder['source']): Reminder => ({
+  ...detailsOf(draft),
+  id,
+  source,
+  senderPhone: null,
+  silent: false,
+  notified: false,
+  dueDay: null,
 });
 
 export class ReminderStore {
@@ -50,24 +71,10 @@ export class ReminderStore {
   }
 
   /** Changes the reminder with this id, or adds one. */
-  save(draft: ReminderDraft, id?: string): Promise<void> {
+  save(draft: ReminderDraft, id?: string, source: 'manual' | 'guided' = 'manual'): Promise<void> {
     return this.put(() => {
       const old = id === undefined ? undefined : this.get(id);
-      return [old ? revised(old, draft) : this.created(draft, 'manual')];
-    });
-  }
-
-  /** Moves on the reminder for the bill just paid. One that is far from due may be another phone's, and stays. */
-  saveGuided(draft: ReminderDraft): Promise<void> {
-    const key = labelKey(draft.label);
-    const isSameBill = ({ kind, label, dueDate }: Reminder): boolean =>
-      kind === draft.kind &&
-      labelKey(label) === key &&
-      (dueDate === draft.dueDate ||
-        (dueDate < draft.dueDate && differenceInCalendarDays(parseISO(dueDate), new Date()) <= RENEWAL_WINDOW_DAYS));
-    return this.put(() => {
-      const old = this.audible.find(isSameBill);
-      return [old ? revised(old, { ...draft, amount: draft.amount ?? old.amount }) : this.created(draft, 'guided')];
+      return [old ? revised(old, draft) : newReminder(this.context.newId(), draft, source)];
     });
   }
 
@@ -76,7 +83,7 @@ export class ReminderStore {
     return this.put(() =>
       notified.flatMap((then) => {
         const now = this.get(then.id);
-        return now ? [revised({ ...now, ...draftOf(then), notified: true }, now)] : [];
+        return now && timingOf(now) === timingOf(then) ? [{ ...now, notified: true }] : [];
       }),
     );
   }
@@ -88,10 +95,6 @@ export class ReminderStore {
   /** Puts back a reminder exactly as it was. */
   restore(reminder: Reminder): Promise<void> {
     return this.put(() => [reminder]);
-  }
-
-  private created(draft: ReminderDraft, source: Reminder['source']): Reminder {
-    return { ...draftOf(draft), id: this.context.newId(), source, senderPhone: null, silent: false, notified: false };
   }
 
   private put(rows: () => Reminder[]): Promise<void> {

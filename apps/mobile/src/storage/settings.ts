@@ -1,4 +1,4 @@
-import { deliverySchema, languageSchema, setupContentSchema } from '@phone-guide/protocol';
+import { deliverySchema, languageSchema, setupContentSchema, setupOutcomeSchema } from '@phone-guide/protocol';
 import { computed, type IComputedValue } from 'mobx';
 import { z } from 'zod';
 import type { Database } from './database.ts';
@@ -17,13 +17,13 @@ export const deviceSettingsSchema = z.object({
   /** Who is signed in. */
   profile: z.object({ id: z.string(), phone: z.string() }).nullable().catch(null),
   /** Deletions that the relay has not confirmed yet. */
-  pendingDeletions: z.array(z.object({ id: z.string(), phone: z.string() })).catch([]),
+  pendingDeletions: z.array(z.object({ id: z.string(), phone: z.string(), askedAt: z.number().optional() })).catch([]),
 });
 export type DeviceSettings = z.infer<typeof deviceSettingsSchema>;
 
 export const profileSettingsSchema = z.object({
   language: languageSchema.catch('hi'),
-  voiceRate: setupContentSchema.shape.voiceRate.catch(1),
+  voiceRate: setupContentSchema.shape.voiceRate.unwrap().catch(1),
   scamWarnings: z.boolean().catch(true),
   keepHistory: z.boolean().catch(true),
   offerLessHelp: z.boolean().catch(true),
@@ -34,7 +34,9 @@ export const profileSettingsSchema = z.object({
   /** Family setups have been fetched at least once, so a stranger's no longer applies by itself. */
   inboxSeen: z.boolean().catch(false),
   /** What the relay has been told, by setup id or by sender's number. */
-  relayKnows: z.record(z.string(), z.enum(['confirmSetup', 'declineSetup', 'block'])).catch({}),
+  relayKnows: z
+    .record(z.string(), z.enum(['confirmSetup', 'declineSetup', 'block', ...setupOutcomeSchema.options]))
+    .catch({}),
   /** Setups that had text taken out by the scam check. */
   suspectSetups: z.array(z.string()).catch([]),
 });

@@ -68,7 +68,7 @@ describe('profiles', () => {
     expect(words.filter((word) => bytesIn(folder).includes(word))).toEqual(words);
 
     await storage.wipeProfile();
-    await expect(profile.memory.addToList(['lentils'])).rejects.toThrow(StorageError);
+    await expect(profile.memory.addToList(['lentils'], { title: 'Ration' })).rejects.toThrow(StorageError);
     expect(words.filter((word) => bytesIn(folder).includes(word))).toEqual([]);
     expect(storage.profile).toBeNull();
     expect(await profile.memory.recall()).toEqual(await (await testProfile()).memory.recall());
@@ -88,7 +88,9 @@ describe('writes', () => {
     const { lists } = await testProfile();
     const counts: number[] = [];
     const stop = autorun(() => counts.push(lists.all[0]?.items.length ?? 0));
-    await Promise.all(['tea', 'salt', 'Tea', 'oil'].map((item) => lists.addToLatest([item], 'Shopping')));
+    await Promise.all(
+      ['tea', 'salt', 'Tea', 'oil'].map((item) => lists.addTo({ id: 'one', title: 'Shopping' }, [item])),
+    );
     stop();
     expect(counts).toEqual([0, 1, 2, 2, 3]);
   });

@@ -4,6 +4,8 @@ import { Table } from './table.ts';
 
 export type SettingRow = typeof schema.settings.$inferSelect;
 export type Reminder = typeof schema.reminders.$inferSelect;
+export type Medicine = typeof schema.medicines.$inferSelect;
+export type Relative = typeof schema.relatives.$inferSelect;
 export type DiaryList = typeof schema.lists.$inferSelect;
 export type ListItem = typeof schema.listItems.$inferSelect;
 export type Note = typeof schema.notes.$inferSelect;
@@ -17,6 +19,8 @@ export type HomeTask = typeof schema.homeTasks.$inferSelect;
 export class Tables {
   readonly settings = new Table(schema.settings);
   readonly reminders = new Table(schema.reminders);
+  readonly medicines = new Table(schema.medicines);
+  readonly relatives = new Table(schema.relatives);
   readonly lists = new Table(schema.lists);
   readonly items = new Table(schema.listItems);
   readonly notes = new Table(schema.notes);

@@ -7,9 +7,9 @@ import * as device from './schema/device.ts';
 import * as profile from './schema/profile.ts';
 import { LEARNER, savedVersions, testFolder, testStorage } from './testing/index.ts';
 import { nodeHost } from './testing/node-host.ts';
-import { bill, HELPER_PHONE } from './testing/samples.ts';
+import { bill, HELPER_PHONE, setup } from './testing/samples.ts';
 
-it.each(savedVersions())('opens the files saved by version $version', async ({ folder }) => {
+it.each(savedVersions())('opens the files saved by version $version', async ({ folder, version }) => {
   const copy = testFolder();
   cpSync(folder, copy, { recursive: true });
   const storage = await testStorage(copy);
@@ -19,13 +19,21 @@ it.each(savedVersions())('opens the files saved by version $version', async ({ f
     routes: [{ key: 'torch', goal: 'torch on', steps: [{ action: 'tap', label: 'Torch' }] }],
     people: { daughter: 'Priya' },
     skills: [{ key: 'torch', successes: 2, help: 'light' }],
-    shoppingList: { items: ['lentils', 'चीनी'] },
+    lists: [{ title: expect.any(String), items: ['lentils', 'चीनी'] }],
+    medicines: version === '1' ? [] : [{ name: 'बीपी की गोली', times: ['08:00', '20:00'] }],
+    relatives: version === '1' ? [] : [{ relation: 'younger son', name: 'Rohit Verma' }],
     notes: [{ title: 'Doctor', body: 'Tuesdays at five', keywords: ['clinic'] }],
     reminders: [{ label: 'Gas' }, bill()],
   });
   expect(storage.profile?.history.summaries).toMatchObject([{ endedAt: new Date('2031-03-01T09:01:00Z') }]);
   expect(storage.profile?.family).toMatchObject({ familyPhone: HELPER_PHONE, tasks: [{ goal: 'Call the clinic' }] });
+  // What the helper sent then is still known to be theirs.
+  await storage.profile?.family.receive([setup({ id: 'second', reminders: [bill({ label: 'Gas', amount: 1 })] })]);
+  await storage.profile?.family.applyTrusted();
+  expect(storage.profile?.reminders.all).toMatchObject([{ label: 'Gas', amount: 1 }, bill()]);
   await storage.profile?.family.undo('first');
+  await storage.profile?.family.undo('second');
+  expect(storage.profile?.notes.all).toEqual([]);
   expect(storage.profile?.reminders.all).toMatchObject([bill()]);
 });
 

@@ -29,6 +29,11 @@ function answer(agreed: boolean): void {
   speech.hush();
 }
 
+/** Answers no to any question that is open. */
+export function dropQuestion(): void {
+  if (open.get()) answer(false);
+}
+
 /** Asks a question, aloud too. The phone's Back answers no. */
 export function confirm(question: Question): Promise<boolean> {
   answer(false);

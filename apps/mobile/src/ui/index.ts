@@ -1,6 +1,6 @@
 export { Button, type ButtonProps, ButtonRow } from './Button';
 export { Choice } from './Choice';
-export { confirm } from './Confirm';
+export { confirm, dropQuestion } from './Confirm';
 export { attempt, deleteWithCare } from './changes';
 export { dayText } from './dates';
 export { EmergencyButton } from './EmergencyButton';

@@ -12,6 +12,7 @@ const SENTENCES: Record<FieldProblem, MessageDescriptor> = {
   too_many: msg`These are too many. Please remove a few.`,
   bad_amount: msg`Write the amount in rupees, like 299, or leave it empty.`,
   bad_date: msg`Write the day, the month and the year, like 15/1/27.`,
+  bad_time: msg`Write each time with its part of the day, like 8 am, 9:30 pm.`,
   out_of_range: msg`Please pick one of these.`,
   has_link: msg`Please remove the link. For safety, links cannot be sent here.`,
   has_phone: msg`Please remove the phone number. For safety, numbers cannot be sent here.`,

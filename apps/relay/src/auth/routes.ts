@@ -1,4 +1,5 @@
 import {
+  deleteAccountQuerySchema,
   PATHS,
   sendCodeReplySchema,
   sendCodeRequestSchema,
@@ -67,8 +68,16 @@ export function accountRoutes(api: Api, store: AuthStore): void {
   );
   api.delete(
     PATHS.account,
-    { schema: { summary: 'Delete the account, its tokens and every setup to or from it', response: NO_CONTENT } },
-    async ({ caller }, reply) => {
+    {
+      schema: {
+        summary: 'Delete the account, its tokens and every setup to or from it',
+        querystring: deleteAccountQuerySchema,
+        response: NO_CONTENT,
+      },
+    },
+    async ({ caller, query: { askedMsAgo } }, reply) => {
+      if (askedMsAgo !== undefined && (await store.isUsedElsewhere(caller, askedMsAgo)))
+        throw new RelayError('conflict');
       await store.deleteAccount(caller.phone);
       reply.code(204);
     },

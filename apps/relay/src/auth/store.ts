@@ -1,6 +1,6 @@
 import { hash, randomBytes } from 'node:crypto';
 import type { VerifyCodeReply } from '@phone-guide/protocol';
-import { and, eq, gt, inArray, lt, type SQL, sql } from 'drizzle-orm';
+import { and, eq, gt, inArray, lt, ne, type SQL, sql } from 'drizzle-orm';
 import { batched } from '../database/batch.ts';
 import { accounts, codes, setups, tokens } from '../database/schema.ts';
 import type { Database, Queries } from '../database/types.ts';
@@ -29,6 +29,8 @@ export interface AuthStore {
   redeem(phone: string, codeHash: string): Promise<VerifyCodeReply | null>;
   callerOf(token: string): Promise<Caller | null>;
   signOut(caller: Caller, everywhere: boolean): Promise<void>;
+  /** Whether another token of the number was issued or renewed within this time. */
+  isUsedElsewhere(caller: Caller, withinMs: number): Promise<boolean>;
   deleteAccount(phone: string): Promise<void>;
 }
 
@@ -120,6 +122,10 @@ export function createAuthStore({ db, nameOf, transaction, eraseDeleted }: Datab
           .where(eq(tokens.hash, tokenHash));
       }
       return { phone: found.phone, tokenHash };
+    },
+    async isUsedElsewhere({ phone, tokenHash }, withinMs) {
+      const isNewer = gt(tokens.expiresAt, fromNow(TOKEN_LIFETIME_MS - withinMs));
+      return (await db.$count(tokens, and(eq(tokens.phone, phone), ne(tokens.hash, tokenHash), isNewer))) > 0;
     },
     async signOut({ phone, tokenHash }, everywhere) {
       await db.delete(tokens).where(everywhere ? eq(tokens.phone, phone) : eq(tokens.hash, tokenHash));

@@ -1,4 +1,4 @@
-import type { SentSetup, SetupStatus } from '@phone-guide/protocol';
+import type { SentSetup, SetupOutcome, SetupStatus } from '@phone-guide/protocol';
 import { index, integer, jsonb, pgTable, primaryKey, text, timestamp, uuid } from 'drizzle-orm/pg-core';
 
 const ZONED = { withTimezone: true } as const;
@@ -52,7 +52,8 @@ export const setups = pgTable(
     content: text('content'),
     /** Tells a retry from another setup with the same id, even after the content is gone. */
     fingerprint: text('fingerprint').notNull(),
-    counts: jsonb('counts').$type<SentSetup['counts']>().notNull(),
+    /** What outlives the content: how much was sent, and how much of it the phone says is in use. */
+    counts: jsonb('counts').$type<SentSetup['counts'] & { outcome?: SetupOutcome }>().notNull(),
     status: text('status').$type<SetupStatus>().notNull().default('pending'),
     createdAt: timestamp('created_at', ZONED).notNull(),
     expiresAt: timestamp('expires_at', ZONED).notNull(),

@@ -1,4 +1,4 @@
-import { SETUP_LIFETIME_DAYS, type SentSetup, type SetupContent } from '@phone-guide/protocol';
+import { countsOf, SETUP_LIFETIME_DAYS, type SentSetup, type SetupContent } from '@phone-guide/protocol';
 import { and, desc, eq, getTableColumns, sql } from 'drizzle-orm';
 import { setups } from '../database/schema.ts';
 import type { Queries } from '../database/types.ts';
@@ -7,6 +7,7 @@ import { createLimiter, type Spend } from '../limiter.ts';
 import type { Services } from '../services.ts';
 import { DAY_MS, fromNow } from '../time.ts';
 import { contentBytes, isWaiting } from './inbox-page.ts';
+import { progressOf } from './outcome.ts';
 
 const SETUPS_PER_SENDER_DAY = 20;
 const MAX_WAITING_FOR_ONE_LEARNER = 5;
@@ -21,7 +22,7 @@ function sentSetupOf({ id, learnerPhone, status, counts, createdAt, expiresAt }:
   return {
     id,
     learnerPhone,
-    counts,
+    ...progressOf(counts, status),
     status: status === 'pending' && expiresAt <= new Date() ? 'expired' : status,
     createdAt: createdAt.toISOString(),
     expiresAt: expiresAt.toISOString(),
@@ -91,7 +92,7 @@ export async function sendSetup(
     helperPhone,
     learnerPhone,
     fingerprint: digest(`setup ${helperPhone} ${learnerPhone} ${json}`),
-    counts: { reminders: content.reminders.length, notes: content.notes.length, tasks: content.tasks.length },
+    counts: countsOf(content),
     status: 'pending',
     createdAt: new Date(),
     expiresAt: fromNow(SETUP_LIFETIME_DAYS * DAY_MS),

@@ -15,6 +15,7 @@ import type { Services } from '../services.ts';
 import { answerSetup, block, unblock } from './inbox.ts';
 import { readInbox } from './inbox-page.ts';
 import { listSent, sendSetup } from './outbox.ts';
+import { noteOutcome } from './outcome.ts';
 
 const ANSWERS = [
   { path: PATHS.confirmSetup, summary: 'Confirm that a setup is saved on the phone', answer: 'applied' },
@@ -61,6 +62,7 @@ export function familyRoutes(api: Api, services: Services, hold: Hold): void {
       path,
       { schema: { summary, body: setupIdRequestSchema, response: NO_CONTENT } },
       async ({ caller, body }, reply) => {
+        await noteOutcome(db, caller.phone, body);
         await answerSetup(services.database, caller.phone, body.id, answer);
         reply.code(204);
       },

@@ -3,3 +3,4 @@ export * from './device.ts';
 export type { SessionState } from './machine/state.ts';
 export * from './ports.ts';
 export { GuideSession } from './session.ts';
+export { NOTHING_KNOWN, TransientMemory } from './transient-memory.ts';

@@ -1,4 +1,4 @@
-import type { Language, PlanReply, ReminderKind, UnderstandReply } from '@phone-guide/protocol';
+import type { Language, MedicineFields, OwnReminder, PlanReply, UnderstandReply } from '@phone-guide/protocol';
 import type { Route } from '../planner/types.ts';
 import type { SafeRequest, SafeUtterance } from '../privacy/index.ts';
 import type { Interpreter, Request } from '../understanding/index.ts';
@@ -19,13 +19,32 @@ export interface Cloud {
   understand(utterance: SafeUtterance, signal: AbortSignal): Promise<UnderstandReply | null>;
 }
 
-export interface ReminderDraft {
-  kind: ReminderKind;
-  label: string;
-  amount: number | null;
-  /** A calendar date, YYYY-MM-DD. */
-  dueDate: string;
-  leadDays: number;
+export type ReminderDraft = OwnReminder;
+
+export interface KeptReminder extends ReminderDraft {
+  id: string;
+  /** The day of the month that a bill returns to, while a short month has pushed it earlier. */
+  dueDay?: number | null;
+}
+
+export interface KeptMedicine extends MedicineFields {
+  id: string;
+  /** When each recent dose was marked as taken, by its `YYYY-MM-DD HH:MM`. */
+  taken: Record<string, number>;
+}
+
+export interface KeptList {
+  id: string;
+  title: string;
+  /** Only those that are not ticked. */
+  items: string[];
+}
+
+export interface KeptNote {
+  id: string;
+  title: string;
+  body: string;
+  keywords: string[];
 }
 
 /** How well the learner knows a task. */
@@ -50,11 +69,14 @@ export interface SessionSummary {
 export interface Recollection {
   routes: Route[];
   people: Record<string, string>;
+  /** From trusted family. `relation` is the same for बेटी and daughter, and a number has its ten digits. */
+  relatives: { relation: string | null; name: string; number: string }[];
   skills: Skill[];
-  /** The latest list with an unticked item; `items` holds only those. */
-  shoppingList: { title: string; items: string[] } | null;
-  notes: { id: string; title: string; body: string; keywords: string[] }[];
-  reminders: ReminderDraft[];
+  /** Lists and notes that changed last come first. */
+  lists: KeptList[];
+  notes: KeptNote[];
+  reminders: KeptReminder[];
+  medicines: KeptMedicine[];
 }
 
 export interface Memory {
@@ -64,11 +86,14 @@ export interface Memory {
   savePerson(relation: string, name: string): Promise<void>;
   saveSkill(skill: Skill): Promise<void>;
   saveSummary(summary: SessionSummary): Promise<void>;
-  /** Called only once the learner has agreed or asked. */
-  addReminder(reminder: ReminderDraft): Promise<void>;
-  addToList(items: string[]): Promise<void>;
-  /** `title` is null if the learner gave it no name. */
-  addNote(note: { title: string | null; body: string }): Promise<void>;
+  /** Changes the one with this id, or adds one. A name never makes it replace another. */
+  saveReminder(reminder: ReminderDraft, id?: string): Promise<void>;
+  saveMedicine(medicine: MedicineFields, id?: string): Promise<void>;
+  /** A list with no id is a new one. */
+  addToList(items: string[], list: { id?: string; title: string }): Promise<void>;
+  removeFromList(items: string[], listId: string): Promise<void>;
+  addNote(note: { title: string; body: string }): Promise<void>;
+  remove(from: 'reminders' | 'medicines' | 'notes', id: string): Promise<void>;
 }
 
 export interface GuideSettings {
@@ -79,6 +104,10 @@ export interface GuideSettings {
   offerLessHelp: boolean;
   /** A trusted helper's number, for "Call family". */
   familyPhone: string | null;
+  /** False until the learner has agreed that reminders ring. Absent where nothing can ring. */
+  notifyReminders?: boolean;
+  /** The phone is a pretend one, so a payment there says nothing about a real bill. */
+  isPractice?: boolean | undefined;
 }
 
 /** Something that only the app can do. The engine asks for one only on the learner's own press or request. */
@@ -88,7 +117,10 @@ export type Exit =
   /** `type` is typed input, `speech` the language download, `voice` the speed of speech, and `fix` the way to switch the guide on. */
   | { kind: 'open'; screen: 'type' | 'speech' | 'voice' | 'fix' | 'vault' | 'reminders' | 'diary' }
   /** The reminder form, for a bill whose date the guide could not read. */
-  | { kind: 'newReminder'; draft: Partial<ReminderDraft> };
+  | { kind: 'newReminder'; draft: Partial<ReminderDraft> }
+  | { kind: 'newMedicine'; name: string }
+  /** The learner has agreed that reminders ring, and the system must now be asked. */
+  | { kind: 'ring' };
 
 export interface Ports {
   device: Device;

@@ -178,11 +178,12 @@ describe('words that ask for nothing known', () => {
 
 describe('the shopping list', () => {
   const shop = screenOf('com.grofers.customerapp', [{ hint: 'Search', editable: true }, 'Vegetables', 'Snacks']);
-  const offered = () =>
-    new Rig(shop, { shoppingList: { title: '', items: ['milk', 'दूध', '2 kg sugar', 'bread', 'Parle-G'] } }).beginIn(
-      'Blinkit',
-      'order bread',
-    );
+  // The newest list is not the one that fits this shop.
+  const lists = [
+    { id: '1', title: 'Hardware', items: ['nails', 'bulb'] },
+    { id: '2', title: 'Ration', items: ['milk', 'दूध', '2 kg sugar', 'bread', 'Parle-G'] },
+  ];
+  const offered = () => new Rig(shop, { lists }).beginIn('Blinkit', 'order bread');
 
   test('is offered without what is asked for already, and joins the order with its quantities', async () => {
     const rig = await offered();
@@ -222,10 +223,10 @@ test('a request that a later one overtakes is dropped, and idle waits for the in
   expect([rig.ringed, rig.device.spoken.length]).toEqual([['Settings'], 1]);
 });
 
-test('what cannot be kept by voice opens its screen, and a failed save says so', async () => {
+test('a reminder that is not there is not deleted, a note is kept, and a failed save says so', async () => {
   const rig = new Rig(ODD_APP);
   await rig.say('delete the gas reminder');
-  expect(rig.exits).toEqual([{ kind: 'open', screen: 'reminders' }]);
+  expect(rig.lastSpoken).toBe('I have no reminder for that.');
   await rig.say('note that the key is with Meera');
   expect(rig.memory.known.notes).toMatchObject([{ body: 'the key is with Meera' }]);
   rig.memory.addToList = () => Promise.reject(new Error('Disk full'));

@@ -141,14 +141,14 @@ test('"ask my family" shows a redacted note, and shares it only on a press', asy
 
 test("the app's own tools work by voice, without reading the screen", async () => {
   const rig = new Rig(ODD_APP, {
-    reminders: [{ kind: 'mobile_recharge', label: 'Jio', amount: 299, dueDate: '2027-02-03', leadDays: 2 }],
+    reminders: [{ id: '1', kind: 'mobile_recharge', label: 'Jio', amount: 299, dueDate: '2027-02-03', leadDays: 2 }],
   });
   await rig.say('add milk to my list');
-  expect(rig.memory.known.shoppingList.items).toEqual(['milk']);
+  expect(rig.memory.known.lists[0].items).toEqual(['milk']);
   await rig.say('remind me of the gas bill on the 15th');
   expect(rig.memory.known.reminders[1]).toMatchObject({ label: expect.stringMatching(/gas/i), dueDate: '2027-01-15' });
   await rig.say('मेरा रिचार्ज कब खत्म होगा');
-  expect(rig.lastSpoken).toBe('Jio, तारीख 3 फ़रवरी है।');
+  expect(rig.lastSpoken).toBe('Jio, तारीख बुधवार, 3 फ़रवरी 2027 है। रकम ₹299 है।');
   await rig.say('show my Wi-Fi password');
   expect(rig.exits).toEqual([{ kind: 'open', screen: 'vault' }]);
   expect(rig.device.reads).toBe(0);
@@ -173,6 +173,15 @@ test('a request after a finished task is answered in its own language', async ()
   expect(rig.device.spoken.at(-1)).toEqual({ language: 'hi', text: 'लिस्ट में जोड़ दिया: दूध।' });
   await rig.say('what is this');
   expect(rig.device.spoken.at(-1).language).toBe('en');
+});
+
+test.each([
+  { title: 'Battery', keywords: [] },
+  { title: 'Charger', keywords: ['plug battery'] },
+])('a note comes up by its title, or by keywords with no commas', async (note) => {
+  const rig = new Rig(SETTINGS, { notes: [{ id: '1', body: 'Use the white one', ...note }] });
+  await rig.say('make the letters bigger');
+  expect(rig.buttons).toContain('note');
 });
 
 test('a note is offered once, when its keyword shows in the other script', async () => {

@@ -1,10 +1,10 @@
 export { amend } from './amend.ts';
 export { knownNameOf, matchApp } from './app-match.ts';
 export { askToUnderstand, readAlone } from './cloud.ts';
-export { splitItems } from './items.ts';
+export { namesGroceries, splitItems } from './items.ts';
 export { SURE_CHANCE } from './meaning.ts';
 export { appCalled } from './opening.ts';
-export { bareNameOf, nameFit } from './person.ts';
+export { bareNameOf, nameFit, personOf } from './person.ts';
 export * from './request.ts';
 export { deedOf, planPhrase, quantityPhrase, sayBack, spokenNumber, timePhrase } from './say-back.ts';
 export { goalFor, understand, wordsForModel } from './understand.ts';

@@ -32,6 +32,8 @@ function itemStarts(words: Word[]): number[] {
   return starts;
 }
 
+export const namesGroceries = (text: string): boolean => groceries.find(split(text)).length > 0;
+
 /** The items of a list, as they were said: "आलू प्याज़ और दो किलो चावल" gives three. */
 export function splitItems(text: string): string[] {
   return text.split(SEPARATOR).flatMap((chunk) => {

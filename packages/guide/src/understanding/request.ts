@@ -53,6 +53,8 @@ export interface Goal {
   /** As it was said. It is shown, sent to the model, and matched with labels; it is never read for meaning again. */
   text: string;
   language: Language;
+  /** The reminder whose "Help me pay" started it. */
+  reminderId?: string;
 }
 
 /** A change to the running goal, or the value that the guide asked for. */

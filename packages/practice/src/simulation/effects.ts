@@ -55,12 +55,14 @@ export function phoneEffects(world: World): string[] {
 }
 
 /** What a storage that began empty now holds for the learner. */
-export function storageEffects({ reminders, shoppingList, notes }: Recollection): string[] {
+export function storageEffects({ reminders, medicines, lists, notes }: Recollection): string[] {
+  const listed = lists.flatMap(({ items }) => items).length;
   return [
     ...reminders.map(({ dueDate, amount }) =>
       amount === null ? `reminder ${dueDate}` : `reminder ${dueDate} ${amount}`,
     ),
-    ...(shoppingList?.items.length ? [`list ${shoppingList.items.length}`] : []),
+    ...medicines.flatMap(({ times }) => times.map((time) => `daily ${time}`)),
+    ...(listed > 0 ? [`list ${listed}`] : []),
     ...notes.map(() => 'note'),
   ];
 }

@@ -8,6 +8,7 @@ import {
   overlaps,
   type Point,
   type Rect,
+  TransientMemory,
 } from '@phone-guide/guide';
 import { interpreter } from '@phone-guide/interpreter/node';
 import type { Language } from '@phone-guide/protocol';
@@ -16,7 +17,6 @@ import { Finger } from '../phone/finger.ts';
 import { type PhoneOptions, PracticePhone } from '../phone/phone.ts';
 import { SimulatedClock } from './clock.ts';
 import type { Body, Glance } from './learner.ts';
-import { SimulatedMemory } from './memory.ts';
 
 /** Long enough for the screen to settle and for the guide to answer. */
 const REACTION_MS = 20 * SETTLE_MS;
@@ -46,7 +46,7 @@ export interface RigOptions extends Omit<PhoneOptions, 'clock'> {
 /** The real guide on the headless phone, on a manual clock. */
 export class PracticeRig implements Body {
   readonly clock = new SimulatedClock(START, () => this.settle());
-  readonly memory: Memory = new SimulatedMemory(this.clock.now);
+  readonly memory: Memory = new TransientMemory();
   readonly phone: PracticePhone;
   readonly device: PracticeDevice;
   readonly session: GuideSession;

@@ -12,7 +12,7 @@ afterAll(() => world.close());
 async function learnerWithData(phone = world.newPhone()): Promise<Handset> {
   const handset = await world.handset();
   await handset.signIn(phone);
-  await handset.profile.memory.addReminder(bill({ label: LABEL }));
+  await handset.profile.memory.saveReminder(bill({ label: LABEL }));
   return handset;
 }
 
@@ -138,6 +138,31 @@ describe('deleting', () => {
     expect((await handset.relay.inbox()).setups).toEqual([]);
     expect(handset.storage.device.values.pendingDeletions).toEqual([]);
   });
+
+  it.each(['launch', 'signIn'])(
+    'spares an account that another phone has signed in to since, at the next %s',
+    async (at) => {
+      const phone = world.newPhone();
+      const handset = await learnerWithData(phone);
+      if (at === 'signIn') await handset.relay.signOut();
+      handset.failAfter(0, 'relayDatabaseDown');
+      await handset.account.deleteData();
+      await handset.account.catchUp();
+      expect(handset.account.deletion).toBe('waiting');
+      // The relay counts from when the request reaches it, so the sign-in must be clearly later.
+      const [gone] = handset.storage.device.values.pendingDeletions;
+      await handset.storage.device.update({ pendingDeletions: [{ ...gone, askedAt: (gone.askedAt ?? 0) - 60_000 }] });
+
+      const later = await world.helper(phone);
+      await later.send(world.newPhone());
+      await handset.restart();
+      await handset.account.catchUp();
+      expect(handset.account.deletion).toBe(at === 'launch' ? 'kept' : 'waiting');
+      await handset.signIn(phone);
+      expect(await later.sentSetups()).toHaveLength(1);
+      expect([handset.account.deletion, labelsOn(handset)]).toEqual([null, []]);
+    },
+  );
 
   it.each(FAULTS)('is finished at the next launch after %s at any step', async (fault) => {
     const steps = await atEveryStep(async (after) => {

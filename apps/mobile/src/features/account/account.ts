@@ -2,6 +2,7 @@ import type { Language } from '@phone-guide/protocol';
 import { makeObservable, observableRef, runInAction } from 'mobx';
 import type { Secrets } from '../../platform/secrets.types.ts';
 import { isRelayProblem, type RelayClient, type SignedInRelay } from '../../relay/index.ts';
+import type { DeviceSettings } from '../../storage/settings.ts';
 import type { Account as Identity, Storage } from '../../storage/storage.ts';
 
 export interface AccountParts {
@@ -11,6 +12,8 @@ export interface AccountParts {
   /** Destroys what a profile keeps outside its database: the vault's key. */
   forgetProfile(id: string): Promise<void>;
 }
+
+type Deletion = DeviceSettings['pendingDeletions'][number];
 
 const tokenKey = (id: string): string => `token.${id}`;
 /** The relay's id for the account, which tells a deleted account from the one that the next sign-in makes. */
@@ -26,11 +29,17 @@ export class Account {
   restored = false;
   /** False once the relay has said that it has no model, so that no screen is sent to it for nothing. */
   hasModel = true;
+  /** How the last deletion ended on the relay. It is `kept` if the number had been used on another phone since. */
+  private lastDeletion: 'done' | 'kept' | null = null;
   private readonly parts: AccountParts;
 
   constructor(parts: AccountParts) {
     this.parts = parts;
-    makeObservable(this, { relay: observableRef, restored: observableRef });
+    makeObservable<Account, 'lastDeletion'>(this, {
+      relay: observableRef,
+      restored: observableRef,
+      lastDeletion: observableRef,
+    });
   }
 
   get phone(): string | null {
@@ -45,6 +54,11 @@ export class Account {
   /** The learner agreed to the disclosure. Until then nothing is read from other apps or sent to the model. */
   get hasConsented(): boolean {
     return this.parts.storage.device.values.setupDone.includes('consent');
+  }
+
+  /** Observable. What has become of the relay's part of "Delete my data". */
+  get deletion(): 'waiting' | 'done' | 'kept' | null {
+    return this.pendingDeletions.length > 0 ? 'waiting' : this.lastDeletion;
   }
 
   /** Call once storage is ready. It needs no network. */
@@ -87,10 +101,10 @@ export class Account {
       if (profileId === (await secrets.get(accountKey(gone.id)))) {
         await secrets.set(tokenKey(gone.id), token);
         await this.deleteOnRelay(gone);
-        return 'deletedFirst';
-      }
-      await this.closeDeletion(gone);
+        if (this.lastDeletion !== 'kept') return 'deletedFirst';
+      } else await this.closeDeletion(gone, 'done');
     }
+    this.noteDeletion(null);
     const id = (await secrets.get(databaseKey(phone))) ?? profileId;
     if (this.phone !== null && this.phone !== phone) await this.signOut();
     await secrets.set(databaseKey(phone), id);
@@ -126,19 +140,20 @@ export class Account {
     const { device } = this.parts.storage;
     const { profile } = device.values;
     if (!profile) return;
-    await device.update({ pendingDeletions: [...this.othersThan(profile), profile] });
+    await device.update({ pendingDeletions: [...this.othersThan(profile), { ...profile, askedAt: Date.now() }] });
+    this.noteDeletion(null);
     await this.wipe(profile);
   }
 
-  private get pendingDeletions(): Identity[] {
+  private get pendingDeletions(): Deletion[] {
     return this.parts.storage.device.values.pendingDeletions;
   }
 
-  private deletionsOf(phone: string): Identity[] {
+  private deletionsOf(phone: string): Deletion[] {
     return this.pendingDeletions.filter((gone) => gone.phone === phone);
   }
 
-  private othersThan(gone: Identity): Identity[] {
+  private othersThan(gone: Identity): Deletion[] {
     return this.pendingDeletions.filter(({ id }) => id !== gone.id);
   }
 
@@ -151,26 +166,34 @@ export class Account {
     this.setRelay(null);
   }
 
-  private async deleteOnRelay(gone: Identity): Promise<void> {
+  private async deleteOnRelay(gone: Deletion): Promise<void> {
     const { storage, secrets, client } = this.parts;
     // The entry is also what makes the next launch finish a wipe that failed.
     if (storage.profile?.id === gone.id) return;
     const token = await secrets.get(tokenKey(gone.id));
     if (!token) return;
     try {
-      await client.withToken(token).deleteAccount();
+      await client.withToken(token).deleteAccount(gone.askedAt && Math.max(0, Date.now() - gone.askedAt));
     } catch (error) {
+      if (isRelayProblem(error, 'conflict')) return this.closeDeletion(gone, 'kept');
       if (!isRelayProblem(error, 'unauthorized')) throw error;
       // Either the account is gone or only its token is. The number's next code tells which.
       return secrets.remove(tokenKey(gone.id));
     }
-    await this.closeDeletion(gone);
+    await this.closeDeletion(gone, 'done');
   }
 
-  private async closeDeletion(gone: Identity): Promise<void> {
+  private noteDeletion(result: Account['lastDeletion']): void {
+    runInAction(() => {
+      this.lastDeletion = result;
+    });
+  }
+
+  private async closeDeletion(gone: Identity, result: 'done' | 'kept'): Promise<void> {
     const { storage, secrets } = this.parts;
     await secrets.remove(tokenKey(gone.id));
     await secrets.remove(accountKey(gone.id));
+    this.noteDeletion(result);
     await storage.device.update({ pendingDeletions: this.othersThan(gone) });
   }
 

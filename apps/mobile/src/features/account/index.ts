@@ -1,4 +1,5 @@
 export { account } from './current';
+export { DeletionNotice } from './DeletionNotice';
 export { ExpiredNotice } from './ExpiredNotice';
 export { PhoneField } from './PhoneField';
 export { followPreferences } from './preferences';

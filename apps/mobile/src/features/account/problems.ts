@@ -41,9 +41,13 @@ export function explainFailure(error: unknown): string {
         : t`That code is not right. Please ask for a new code.`;
     case 'code_expired':
       return t`That code no longer works. Please ask for a new code.`;
+    case 'too_many_setups':
+      // The day's limit comes with a wait. Without one, only the learner can make room.
+      return error.details.retryAfterSeconds === undefined
+        ? t`Your earlier setups are still waiting, and no more fit. Ask them to open Phone Guide and confirm your number, then send this.`
+        : waitSentence(retryAfterSeconds);
     case 'too_many_codes':
     case 'too_many_guesses':
-    case 'too_many_setups':
     case 'too_many_requests':
       return waitSentence(retryAfterSeconds);
     case 'own_number':

@@ -1,4 +1,5 @@
 import { useLingui } from '@lingui/react/macro';
+import { router } from 'expo-router';
 import Trash from 'lucide-react-native/icons/trash';
 import Undo from 'lucide-react-native/icons/undo-2';
 import type { ReactNode } from 'react';
@@ -23,6 +24,12 @@ export function ItemRow({ lists, item, arranging }: ItemRowProps): ReactNode {
           buttons={[
             { label: t`Up`, fullLabel: t`Up: ${text}`, disabled: arranging.first, onPress: move(-1) },
             { label: t`Down`, fullLabel: t`Down: ${text}`, disabled: arranging.last, onPress: move(1) },
+            {
+              label: t`Edit`,
+              fullLabel: t`Edit: ${text}`,
+              onPress: () =>
+                router.navigate({ pathname: '/diary/list/[id]/item', params: { id: item.listId, item: item.id } }),
+            },
             { kind: 'danger', label: t`Delete`, fullLabel: t`Delete: ${text}`, onPress: arranging.onDelete },
           ]}
         />

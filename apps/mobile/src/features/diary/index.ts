@@ -1,4 +1,5 @@
 export { DiaryScreen } from './DiaryScreen';
+export { EditItemScreen } from './EditItemScreen';
 export { NewListScreen, RenameListScreen } from './ListNameScreens';
 export { NoteForm } from './NoteForm';
 export { EditNoteScreen, NewNoteScreen, NoteScreen } from './NoteScreens';

@@ -12,6 +12,7 @@ import { z } from 'zod';
 
 const MAX_TYPED_ITEMS_CHARACTERS = 5000;
 
+export const itemSchema = z.object({ text: requiredText(MAX_LABEL_CHARACTERS) });
 export const listNameSchema = z.object({ title: requiredText(MAX_LABEL_CHARACTERS) });
 
 /** Fewer words than this hold no request around their items, so they never wait for the interpreter. */

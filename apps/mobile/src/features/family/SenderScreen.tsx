@@ -1,15 +1,30 @@
 import { msg } from '@lingui/core/macro';
 import { useLingui } from '@lingui/react/macro';
+import { countsOf } from '@phone-guide/protocol';
 import { useLocalSearchParams } from 'expo-router';
 import Ban from 'lucide-react-native/icons/ban';
 import UserCheck from 'lucide-react-native/icons/user-check';
 import { type ReactNode, useState } from 'react';
 import { Gone, withProfile } from '@/features/storage';
-import { attempt, Button, confirm, dayText, goBack, Notice, notify, Postmark, Row, Rows, Screen } from '@/ui';
+import {
+  attempt,
+  Button,
+  confirm,
+  dayText,
+  goBack,
+  Notice,
+  notify,
+  Postmark,
+  Row,
+  Rows,
+  Screen,
+  shownPhone,
+  Text,
+} from '@/ui';
 import { inbox } from './inbox';
 import { phoneInLink, sendersOf } from './senders';
 import { TrustForm } from './TrustForm';
-import { describeCounts, senderTitle } from './words';
+import { describeContent, describeCounts, senderTitle } from './words';
 
 const INTROS = {
   stranger: msg`Do you know this person? Until you say so, their reminders stay silent, and their notes and tasks wait.`,
@@ -30,6 +45,7 @@ export const SenderScreen = withProfile(function SenderScreen({ profile }): Reac
   const { family } = profile;
   const { standing, packages, isSuspect } = sender;
   const tasks = family.tasks.filter(({ senderPhone }) => senderPhone === phone);
+  const people = family.relatives.filter(({ senderPhone }) => senderPhone === phone);
 
   async function decide(change: Promise<void>, message: () => string): Promise<void> {
     await change;
@@ -55,7 +71,15 @@ export const SenderScreen = withProfile(function SenderScreen({ profile }): Reac
     await decide(family.block(phone), () => t`The number is blocked.`);
   }
 
-  const forget = (): void => void attempt(decide(family.forget(phone), () => t`Done.`));
+  const forget = (): Promise<void> => decide(family.forget(phone), () => t`Done.`);
+
+  async function stopTrusting(): Promise<void> {
+    const message = t`Their reminders and medicines stop ringing, and their people and tasks leave your Home. All of it comes back if you trust them again.`;
+    if (await confirm({ title: t`Stop trusting this person?`, message, yes: t`Yes, stop trusting`, danger: true }))
+      await forget();
+  }
+
+  const keptOwn = (names: string): string => t`You had these already, so yours stayed: ${names}`;
 
   if (isTrusting) return <TrustForm phone={phone} onTrust={trust} onBack={() => setTrusting(false)} />;
   return (
@@ -71,19 +95,38 @@ export const SenderScreen = withProfile(function SenderScreen({ profile }): Reac
       )}
       {packages.length > 0 && (
         <Rows title={t`What they sent`}>
-          {packages.map(({ id, status, sentAt, content: { reminders, notes, tasks } }) => (
+          {packages.map(({ id, status, sentAt, content, spared }) => (
             <Row
               key={id}
               title={dayText(new Date(sentAt))}
-              detail={describeCounts({ reminders: reminders.length, notes: notes.length, tasks: tasks.length })}
+              detail={describeCounts(countsOf(content))}
               aside={<Postmark label={t(STATUSES[status])} color={status === 'applied' ? 'success' : 'ink'} />}
             >
+              <Text variant="small">{describeContent(content, standing === 'trusted')}</Text>
+              {spared?.length ? (
+                <Text variant="small" color="inkSoft">
+                  {keptOwn(spared.join(', '))}
+                </Text>
+              ) : null}
               {status === 'waiting' && (
                 <Button label={t`Use this setup`} onPress={() => attempt(decide(family.apply(id), () => t`Done.`))} />
               )}
               <Button
                 label={status === 'waiting' ? t`I do not want it` : t`Undo this setup`}
                 onPress={() => attempt(undo(id))}
+              />
+            </Row>
+          ))}
+        </Rows>
+      )}
+      {people.length > 0 && (
+        <Rows title={t`People that they sent`}>
+          {people.map((person) => (
+            <Row key={person.id} title={`${person.relation}: ${person.name}`} detail={shownPhone(person.phone)}>
+              <Button
+                label={t`Remove`}
+                fullLabel={`${t`Remove`}: ${person.name}`}
+                onPress={() => attempt(family.removeRelative(person.id))}
               />
             </Row>
           ))}
@@ -102,9 +145,9 @@ export const SenderScreen = withProfile(function SenderScreen({ profile }): Reac
           ))}
         </Rows>
       )}
-      {standing === 'trusted' && <Button label={t`Stop trusting`} onPress={forget} />}
+      {standing === 'trusted' && <Button label={t`Stop trusting`} onPress={() => attempt(stopTrusting())} />}
       {standing === 'blocked' ? (
-        <Button label={t`Unblock`} onPress={forget} />
+        <Button label={t`Unblock`} onPress={() => attempt(forget())} />
       ) : (
         <Button kind="danger" icon={Ban} label={t`Block this number`} onPress={() => attempt(block())} />
       )}

@@ -10,10 +10,36 @@ import { Button, dayText, Loading, Notice, Postmark, Row, Rows, shownPhone } fro
 import { describeCounts } from './words';
 
 const STATUSES = {
-  pending: { label: msg`Pending`, color: 'ink', meaning: msg`Waiting for them to open Phone Guide.` },
+  pending: {
+    label: msg`Pending`,
+    color: 'ink',
+    meaning: msg`Waiting for them to open Phone Guide. The first time, they must also confirm your number under Family.`,
+  },
   applied: { label: msg`Applied`, color: 'success', meaning: msg`It is on their phone.` },
   declined: { label: msg`Declined`, color: 'danger', meaning: msg`They did not keep it.` },
   expired: { label: msg`Expired`, color: 'danger', meaning: msg`Not opened in 30 days. Please send it again.` },
+} as const;
+
+const PARTLY = { label: msg`Applied in part`, color: 'ink' } as const;
+
+const OUTCOMES = {
+  whole: STATUSES.applied,
+  needsTrust: {
+    ...PARTLY,
+    meaning: msg`Waiting for them to confirm your number under Family. Until then nothing rings.`,
+  },
+  ownKept: {
+    ...PARTLY,
+    meaning: msg`They had some of these already, or had changed them, so theirs stayed. The rest is on their phone.`,
+  },
+  leftOut: {
+    ...PARTLY,
+    meaning: msg`Their phone took part of it for a scam, and left that out. The rest is on their phone.`,
+  },
+  olderApp: {
+    ...PARTLY,
+    meaning: msg`Their app is too old for medicines and people. Ask them to update it, then send those again.`,
+  },
 } as const;
 
 /** What this number has sent to others. It is fetched each time that the screen comes into view. */
@@ -37,18 +63,22 @@ export function SentSetups({ relay }: { relay: SignedInRelay }): ReactNode {
     <>
       {setups && setups.length > 0 && (
         <Rows title={t`Setups that you sent`}>
-          {setups.map(({ id, learnerPhone, status, counts, createdAt }) => (
-            <Row
-              key={id}
-              title={shownPhone(learnerPhone)}
-              detail={[t(STATUSES[status].meaning), describeCounts(counts), dayText(new Date(createdAt))].join('\n')}
-              aside={<Postmark label={t(STATUSES[status].label)} color={STATUSES[status].color} />}
-            />
-          ))}
+          {setups.map(({ id, learnerPhone, status, outcome, counts, createdAt }) => {
+            const { label, color, meaning } = outcome ? OUTCOMES[outcome] : STATUSES[status];
+            return (
+              <Row
+                key={id}
+                title={shownPhone(learnerPhone)}
+                detail={[t(meaning), describeCounts(counts), dayText(new Date(createdAt))].join('\n')}
+                aside={<Postmark label={t(label)} color={color} />}
+              />
+            );
+          })}
         </Rows>
       )}
       {failure ? <Notice tone="warning" text={explainFailure(failure)} /> : null}
-      {(Boolean(failure) || setups?.some(({ status }) => status === 'pending')) && (
+      {(Boolean(failure) ||
+        setups?.some(({ status, outcome }) => status === 'pending' || outcome === 'needsTrust')) && (
         <Button icon={RefreshCw} label={t`Check again`} busy={busy} onPress={load} />
       )}
     </>

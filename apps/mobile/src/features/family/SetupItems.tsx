@@ -13,7 +13,7 @@ interface SetupItemsProps {
   onRemove(index: number): void;
 }
 
-/** One of a setup's three lists. */
+/** One of a setup's lists. */
 export function SetupItems({ title, addLabel, items, max, onEdit, onRemove }: SetupItemsProps): ReactNode {
   const { t } = useLingui();
   const [edit, remove] = [t`Edit`, t`Remove`];

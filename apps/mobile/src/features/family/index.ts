@@ -1,4 +1,5 @@
 export { FamilyNotice } from './FamilyNotice';
+export { FamilyPeople } from './FamilyPeople';
 export { FamilyScreen } from './FamilyScreen';
 export { inbox } from './inbox';
 export { SenderScreen } from './SenderScreen';

@@ -117,6 +117,36 @@ describe('later', () => {
     expect(await statusesOf(helper)).toEqual(['applied', 'applied', 'applied']);
   });
 
+  it('tells the helper how much of a setup is in use', async () => {
+    const { handset, helper, phone } = await scene();
+    const outcomes = async () => (await sync(handset).then(helper.sentSetups)).map(({ outcome }) => outcome);
+    expect(await outcomes()).toEqual(['needsTrust']);
+    await handset.profile.family.trust(helper.phone);
+    await handset.profile.reminders.save(bill({ label: 'Water' }));
+    await helper.send(phone, { reminders: [bill({ label: 'Water', amount: 1 })] });
+    await helper.send(phone, { tasks: [SCAM] });
+    expect(await outcomes()).toEqual(['leftOut', 'ownKept', 'whole']);
+    expect(handset.profile.settings.values.voiceRate).toBe(0.85);
+  });
+
+  it('tells the helper when an older app has left the medicines out', async () => {
+    const { handset, helper } = await scene({ medicines: [{ name: 'Insulin', times: ['07:00'] }] });
+    const [{ id }] = (await handset.relay.inbox()).setups;
+    await handset.relay.answerSetup(id, 'confirmSetup');
+    expect(await helper.sentSetups()).toMatchObject([
+      { status: 'applied', outcome: 'olderApp', counts: { medicines: 1 } },
+    ]);
+  });
+
+  it("lets through a note that gives the helper's own number", async () => {
+    const { handset, helper, phone } = await scene({});
+    const body = `Submit the life certificate in November or the pension will stop. Call ${helper.phone.slice(3)}`;
+    await helper.send(phone, { notes: [{ title: 'Pension', body }] });
+    await handset.profile.family.trust(helper.phone);
+    await sync(handset);
+    expect(handset.profile.notes.all).toMatchObject([{ body }]);
+  });
+
   it('tells the helper of an undo that was made offline', async () => {
     const { handset, helper } = await scene();
     await sync(handset);

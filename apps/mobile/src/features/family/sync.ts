@@ -1,7 +1,8 @@
-import type { InboxReply } from '@phone-guide/protocol';
+import type { InboxReply, SetupOutcome } from '@phone-guide/protocol';
 import { isRelayProblem, type SignedInRelay } from '../../relay/index.ts';
 import type { Profile } from '../../storage/profile.ts';
 import type { ProfileSettings } from '../../storage/settings.ts';
+import type { ReceivedPackage } from '../../storage/tables.ts';
 import { screenSetup } from './screening.ts';
 
 type Answer = ProfileSettings['relayKnows'][string];
@@ -20,8 +21,8 @@ async function take(profile: Profile, { setups, blocked }: InboxReply): Promise<
     await remember(profile, phone, 'block');
   }
 
-  const screened = setups.map(screenSetup);
-  const suspect = screened.filter(({ isSuspect }) => isSuspect).map(({ setup }) => setup.id);
+  const screened = setups.map((setup) => screenSetup(setup, setup.helperPhone));
+  const suspect = screened.filter(({ leftOut }) => leftOut.length > 0).map(({ setup }) => setup.id);
   if (suspect.length > 0)
     await settings.update({ suspectSetups: [...new Set([...settings.values.suspectSetups, ...suspect])] });
   await family.receive(screened.map(({ setup }) => setup));
@@ -31,6 +32,12 @@ async function take(profile: Profile, { setups, blocked }: InboxReply): Promise<
   const hasOneSender = new Set(setups.map(({ helperPhone }) => helperPhone)).size === 1;
   if (hasOneSender && suspect.length === 0) for (const { id } of setups) await family.apply(id);
   await settings.update({ inboxSeen: true });
+}
+
+function outcomeOf({ family, settings }: Profile, { id, senderPhone, spared }: ReceivedPackage): SetupOutcome {
+  if (family.standingOf(senderPhone) !== 'trusted') return 'needsTrust';
+  if (settings.values.suspectSetups.includes(id)) return 'leftOut';
+  return spared?.length ? 'ownKept' : 'whole';
 }
 
 /** Tells the relay whatever the learner has decided since it last heard, so that decisions made offline arrive too. */
@@ -43,11 +50,14 @@ async function report(profile: Profile, relay: SignedInRelay): Promise<void> {
     await relay.answerSender(phone, isBlocked ? 'block' : 'unblock');
     await remember(profile, phone, isBlocked ? 'block' : null);
   }
-  for (const { id, status, senderPhone } of family.packages) {
-    const answer = status === 'undone' ? 'declineSetup' : 'confirmSetup';
+  for (const received of family.packages) {
+    const { id, status, senderPhone } = received;
+    const answer = status === 'undone' ? 'declineSetup' : outcomeOf(profile, received);
     // A blocked sender is told nothing.
     if (status === 'waiting' || known[id] === answer || family.standingOf(senderPhone) === 'blocked') continue;
-    await relay.answerSetup(id, answer).catch((error: unknown) => {
+    const telling =
+      answer === 'declineSetup' ? relay.answerSetup(id, answer) : relay.answerSetup(id, 'confirmSetup', answer);
+    await telling.catch((error: unknown) => {
       // It has expired, or its sender deleted their account.
       if (!isRelayProblem(error, 'not_found')) throw error;
     });

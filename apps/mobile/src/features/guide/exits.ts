@@ -4,6 +4,7 @@ import { type Href, router } from 'expo-router';
 import { action, observable } from 'mobx';
 import { outside } from '@/platform/outside';
 import { notify, notifyError } from '@/ui';
+import { askToNotify } from './ringing';
 
 const SCREENS = {
   type: '/type',
@@ -34,6 +35,12 @@ async function leave(exit: Exit): Promise<void> {
   if (exit.kind === 'open') return open(SCREENS[exit.screen]);
   if (exit.kind === 'newReminder')
     return open({ pathname: '/reminders/new', params: { draft: JSON.stringify(exit.draft) } });
+  if (exit.kind === 'newMedicine') return open({ pathname: '/medicines/new', params: { name: exit.name } });
+  if (exit.kind === 'ring') {
+    await outside.comeForward();
+    // The reminders say how to undo a refusal.
+    return (await askToNotify()) ? undefined : open(SCREENS.reminders);
+  }
   if ((await outside.share(exit.text)) === 'copied') notify(t`Copied. Paste it into a message to your family.`);
 }
 

@@ -1,4 +1,4 @@
-import type { Memory, Route, Skill } from '@phone-guide/guide';
+import { type Memory, NOTHING_KNOWN, type Route, type Skill } from '@phone-guide/guide';
 
 /** What the guide learns from tasks, kept only while the app runs. Lists, notes and reminders stay with `real`. */
 export function passingMemory(real: () => Memory | undefined, refuse: () => Promise<never>): Memory {
@@ -7,9 +7,7 @@ export function passingMemory(real: () => Memory | undefined, refuse: () => Prom
   const people = new Map<string, string>();
   return {
     recall: async () => ({
-      shoppingList: null,
-      notes: [],
-      reminders: [],
+      ...NOTHING_KNOWN,
       ...(await real()?.recall()),
       routes: [...routes.values()],
       skills: [...skills.values()],
@@ -20,8 +18,11 @@ export function passingMemory(real: () => Memory | undefined, refuse: () => Prom
     saveSkill: async (skill) => void skills.set(skill.key, skill),
     savePerson: async (relation, name) => void people.set(relation, name),
     saveSummary: async () => undefined,
-    addReminder: (reminder) => real()?.addReminder(reminder) ?? refuse(),
+    saveReminder: (reminder, id) => real()?.saveReminder(reminder, id) ?? refuse(),
+    saveMedicine: (medicine, id) => real()?.saveMedicine(medicine, id) ?? refuse(),
     addNote: (note) => real()?.addNote(note) ?? refuse(),
-    addToList: (items) => real()?.addToList(items) ?? refuse(),
+    addToList: (items, list) => real()?.addToList(items, list) ?? refuse(),
+    removeFromList: (items, listId) => real()?.removeFromList(items, listId) ?? refuse(),
+    remove: (from, id) => real()?.remove(from, id) ?? refuse(),
   };
 }

@@ -77,7 +77,7 @@ export function createSession(device: Device, { practice, exit, handOver }: Sess
     get memory() {
       return practice && androidPhone ? passing : (realMemory() ?? passing);
     },
-    settings,
+    settings: () => ({ ...settings(), isPractice: practice }),
     exit: (wanted) => exit?.(wanted) || takeExit(wanted),
   });
   // Nothing but the session refers to this reaction, so it goes when the session does.

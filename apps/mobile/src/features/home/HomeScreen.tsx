@@ -11,10 +11,10 @@ import Users from 'lucide-react-native/icons/users';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { ExpiredNotice } from '@/features/account';
-import { FamilyNotice } from '@/features/family';
+import { FamilyNotice, FamilyPeople } from '@/features/family';
 import { startGuide, TalkButton, TypedRequest } from '@/features/guide';
 import { isGuideOff } from '@/features/onboarding';
-import { dueCount } from '@/features/reminders';
+import { dueNow } from '@/features/reminders';
 import { withProfile } from '@/features/storage';
 import { Button, EmergencyButton, Logo, Notice, Row, Rows, Screen, StampCards, space, Text } from '@/ui';
 
@@ -25,7 +25,7 @@ const TASKS_ON_TOP = 3;
 
 export const HomeScreen = withProfile(function HomeScreen({ profile }): ReactNode {
   const { t } = useLingui();
-  const due = dueCount(profile.reminders.audible);
+  const due = dueNow(profile);
   const tasks = profile.family.tasks.map(({ id, goal }) => (
     <Row key={id} icon={Heart} title={goal} onPress={() => startGuide(goal, { fromFamily: true })} />
   ));
@@ -56,6 +56,7 @@ export const HomeScreen = withProfile(function HomeScreen({ profile }): ReactNod
       <EmergencyButton />
       <ExpiredNotice />
       <FamilyNotice />
+      <FamilyPeople />
       {tasks.length > 0 && <Rows title={t`From your family`}>{tasks.slice(0, TASKS_ON_TOP)}</Rows>}
       <StampCards
         cards={[

@@ -3,7 +3,7 @@ import Bell from 'lucide-react-native/icons/bell';
 import Mic from 'lucide-react-native/icons/mic';
 import { observer } from 'mobx-react-lite';
 import { type ReactNode, useState } from 'react';
-import { askToNotify } from '@/features/reminders';
+import { askToNotify } from '@/features/guide';
 import { androidPhone } from '@/platform/phone';
 import { attempt, Notice, notify } from '@/ui';
 import { abilities, finishStep, recheckAbilities } from './progress';

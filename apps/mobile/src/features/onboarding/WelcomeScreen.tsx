@@ -1,6 +1,7 @@
 import { type Language, languageSchema } from '@phone-guide/protocol';
 import type { ReactNode } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { DeletionNotice } from '@/features/account';
 import { LANGUAGE_NAMES } from '@/i18n';
 import { storage } from '@/storage';
 import { attempt, Button, Logo, Screen, Stamp, space, Text } from '@/ui';
@@ -18,6 +19,7 @@ export function WelcomeScreen(): ReactNode {
   const isLow = useWindowDimensions().height < LOW_DISPLAY_DP;
   return (
     <Screen title={GREETING} spoken={PROMPTS.join('\n')} onBack={null}>
+      <DeletionNotice />
       <Stamp frame="rule" style={styles.stamp}>
         <Logo height={isLow ? 40 : 104} />
         <Text variant="subheading" center style={styles.name}>

@@ -1,18 +1,17 @@
 import { useLingui } from '@lingui/react/macro';
-import { parseDate } from '@phone-guide/guide';
-import type { ReminderFields } from '@phone-guide/protocol';
+import { daysAfter, parseDate, type ReminderDraft, USUAL_RECHARGE_DAYS } from '@phone-guide/guide';
 import type { ReactNode } from 'react';
 import { type UseFormReturn, useWatch } from 'react-hook-form';
 import { View } from 'react-native';
 import { ButtonRow, FormField, space, Text } from '@/ui';
-import { daysAfter, monthsAfter, today, USUAL_RECHARGE_DAYS } from './dates.ts';
+import { monthsAfter, today } from './dates.ts';
 import { type TypedReminder, typedDate } from './typed.ts';
 import { dateWithWeekday } from './words';
 
 const RECHARGE_DAYS = [USUAL_RECHARGE_DAYS, 56, 84];
 
 interface DueDateFieldProps {
-  form: UseFormReturn<TypedReminder, unknown, ReminderFields>;
+  form: UseFormReturn<TypedReminder, unknown, ReminderDraft>;
   label: string;
   /** The day that the ready-made choices count from. */
   from?: string;
@@ -26,10 +25,10 @@ export function DueDateField({ form, label, from = today() }: DueDateFieldProps)
   const inWords = understood && dateWithWeekday(understood);
   const periods =
     kind === 'mobile_recharge'
-      ? RECHARGE_DAYS.map((days) => ({ label: t`In ${days} days`, date: daysAfter(from, days) }))
+      ? RECHARGE_DAYS.map((days) => ({ label: t`In ${days} days`, date: daysAfter(from, days), days }))
       : [
-          { label: t`In 1 month`, date: monthsAfter(from, 1) },
-          { label: t`In 2 months`, date: monthsAfter(from, 2) },
+          { label: t`In 1 month`, date: monthsAfter(from, 1), days: null },
+          { label: t`In 2 months`, date: monthsAfter(from, 2), days: null },
         ];
   return (
     <View style={{ gap: space.md }}>
@@ -42,7 +41,10 @@ export function DueDateField({ form, label, from = today() }: DueDateFieldProps)
       <ButtonRow
         buttons={periods.map((period) => ({
           label: period.label,
-          onPress: () => form.setValue('dueDate', typedDate(period.date), { shouldDirty: true, shouldValidate: true }),
+          onPress() {
+            form.setValue('everyDays', period.days);
+            form.setValue('dueDate', typedDate(period.date), { shouldDirty: true, shouldValidate: true });
+          },
         }))}
       />
     </View>

@@ -1,15 +1,15 @@
 import { t } from '@lingui/core/macro';
 import { useLingui } from '@lingui/react/macro';
-import type { ReminderFields } from '@phone-guide/protocol';
+import { nextDueDate, type ReminderDraft } from '@phone-guide/guide';
 import { useLocalSearchParams } from 'expo-router';
 import { Gone, withProfile } from '@/features/storage';
 import type { Profile } from '@/storage';
 import { goBack, notify } from '@/ui';
-import { nextDueDate, today } from './dates.ts';
+import { today } from './dates.ts';
 import { ReminderForm } from './ReminderForm';
 import { draftInLink } from './typed.ts';
 
-async function save(profile: Profile, fields: ReminderFields, id?: string): Promise<void> {
+async function save(profile: Profile, fields: ReminderDraft, id?: string): Promise<void> {
   await profile.reminders.save(fields, id);
   notify(t`Reminder saved`);
   goBack();
@@ -33,7 +33,7 @@ export const EditReminderScreen = withProfile(function EditReminder({ profile })
   const { id, paid } = useLocalSearchParams<{ id: string; paid?: string }>();
   const reminder = profile.reminders.get(id);
   if (!reminder) return <Gone />;
-  const onSave = (fields: ReminderFields): Promise<void> => save(profile, fields, id);
+  const onSave = (fields: ReminderDraft): Promise<void> => save(profile, fields, id);
   if (!paid) return <ReminderForm title={t`Edit reminder`} draft={reminder} onSave={onSave} />;
 
   const { label, kind, dueDate } = reminder;

@@ -1,6 +1,6 @@
 import { useLingui } from '@lingui/react/macro';
-import type { ReminderKind } from '@phone-guide/protocol';
 import { router } from 'expo-router';
+import Bell from 'lucide-react-native/icons/bell';
 import BellOff from 'lucide-react-native/icons/bell-off';
 import Pencil from 'lucide-react-native/icons/pencil';
 import Receipt from 'lucide-react-native/icons/receipt-indian-rupee';
@@ -11,26 +11,34 @@ import Zap from 'lucide-react-native/icons/zap';
 import type { ReactNode } from 'react';
 import { startGoal } from '@/features/guide';
 import type { Profile, Reminder } from '@/storage';
-import { Button, ButtonRow, deleteWithCare, type IconShape, lastDigits, Postmark, Row, shownPhone, Text } from '@/ui';
-import { daysUntil, isDue, today } from './dates.ts';
-import { describeReminder, goalOf, timeLeft } from './words';
+import { Button, ButtonRow, deleteWithCare, type IconShape, Postmark, Row } from '@/ui';
+import { daysUntil, isDue } from './dates.ts';
+import { SentBy } from './SentBy';
+import { describeReminder, goalOf, isBill, timeLeft } from './words';
 
-const ICONS: Record<ReminderKind, IconShape> = {
+const ICONS: Record<Reminder['kind'], IconShape> = {
   mobile_recharge: Smartphone,
   electricity: Zap,
   dth: Tv,
   other: Receipt,
+  errand: Bell,
 };
 
 /** A bill arrives about this long before its date. Until then the row stays short. */
 const EARLY_PAYMENT_DAYS = 21;
 
-export function ReminderRow({ profile, reminder }: { profile: Profile; reminder: Reminder }): ReactNode {
+export function ReminderRow({
+  profile,
+  reminder,
+  today,
+}: {
+  profile: Profile;
+  reminder: Reminder;
+  today: string;
+}): ReactNode {
   const { t } = useLingui();
   const { id, label, kind, dueDate, silent, senderPhone } = reminder;
-  const due = !silent && isDue(reminder, today());
-  const sender = senderPhone && shownPhone(senderPhone);
-  const digits = senderPhone && lastDigits(senderPhone);
+  const due = !silent && isDue(reminder, today);
   const remove = (): Promise<boolean> =>
     deleteWithCare({
       question: t`Delete this reminder?`,
@@ -44,23 +52,17 @@ export function ReminderRow({ profile, reminder }: { profile: Profile; reminder:
       icon={silent ? BellOff : ICONS[kind]}
       title={label}
       detail={describeReminder(reminder)}
-      aside={due && <Postmark label={timeLeft(dueDate, today())} color={dueDate <= today() ? 'danger' : 'ink'} />}
+      aside={due && <Postmark label={timeLeft(dueDate, today)} color={dueDate <= today ? 'danger' : 'ink'} />}
     >
-      {sender && (
-        <Text variant="small" color="inkSoft">
-          {silent
-            ? t`Sent by a number that ends in ${digits}. It stays silent until you trust this number in Family.`
-            : t`Sent by ${sender}`}
-        </Text>
-      )}
-      {due && (
+      <SentBy phone={senderPhone} isSilent={silent} />
+      {due && isBill(reminder) && (
         <Button
           label={t`Help me pay`}
           fullLabel={t`Help me pay: ${label}`}
           onPress={() => startGoal(goalOf(reminder))}
         />
       )}
-      {!silent && daysUntil(dueDate, today()) <= EARLY_PAYMENT_DAYS && (
+      {!silent && isBill(reminder) && daysUntil(dueDate, today) <= EARLY_PAYMENT_DAYS && (
         <Button
           label={t`Paid, remind me again`}
           fullLabel={t`Paid, remind me again: ${label}`}

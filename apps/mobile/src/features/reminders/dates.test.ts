@@ -1,7 +1,7 @@
-import { isoDate } from '@phone-guide/guide';
+import { daysAfter, isoDate, nextDueDate, notifyAt } from '@phone-guide/guide';
 import fc from 'fast-check';
 import { afterEach, expect, it, vi } from 'vitest';
-import { daysAfter, daysUntil, dueCount, nextDueDate, notifyAt } from './dates.ts';
+import { daysUntil, dueCount } from './dates.ts';
 
 afterEach(() => vi.unstubAllEnvs());
 

@@ -1,10 +1,10 @@
 import { i18n } from '@lingui/core';
 import { AppState } from 'react-native';
-import { startGoal, takeExit } from '@/features/guide';
+import { openScreen, startGoal } from '@/features/guide';
 import { notifications } from '@/platform/notifications';
 import { storage } from '@/storage';
 import { ReminderScheduler } from './scheduler.ts';
-import { goalOf, noticeWords } from './words';
+import { goalOf, isBill, noticeWords } from './words';
 
 let scheduler: ReminderScheduler | undefined;
 
@@ -15,16 +15,10 @@ export function startReminders(): void {
     storage,
     notifications,
     words: noticeWords,
-    open: (reminder) => (reminder ? startGoal(goalOf(reminder)) : takeExit({ kind: 'open', screen: 'reminders' })),
+    open: (reminder) => (reminder && isBill(reminder) ? startGoal(goalOf(reminder)) : openScreen('/reminders')),
+    openMedicine: ({ id }) => openScreen(`/medicines/${id}`),
   });
   i18n.on('change', () => scheduler?.rebuild());
   // The time zone or the permission may have changed while the app was away.
   AppState.addEventListener('change', (state) => state === 'active' && scheduler?.rebuild());
-}
-
-/** Records the learner's opt-in, and asks the system. Gives whether it agreed. */
-export async function askToNotify(): Promise<boolean> {
-  const allowed = await notifications.ask();
-  await storage.profile?.settings.update({ notifyReminders: true });
-  return allowed;
 }

@@ -1,10 +1,9 @@
-import { afterEach, beforeEach, expect, it, vi } from 'vitest';
+import { daysAfter } from '@phone-guide/guide';
+import { afterEach, beforeEach, expect, it, onTestFinished, vi } from 'vitest';
 import type { Notifications, ReminderNotice } from '../../platform/notifications.types.ts';
 import type { Storage } from '../../storage/storage.ts';
-import type { Reminder } from '../../storage/tables.ts';
 import { LEARNER, testFolder, testStorage } from '../../storage/testing/index.ts';
 import { bill, HELPER_PHONE, setup } from '../../storage/testing/samples.ts';
-import { daysAfter } from './dates.ts';
 import { MAX_SCHEDULED, ReminderScheduler } from './scheduler.ts';
 
 /** The system's side: it outlives the app. */
@@ -34,7 +33,7 @@ class System implements Notifications {
 }
 
 let system: System;
-let opened: (Reminder | undefined)[];
+let opened: unknown[];
 
 function launch(storage: Storage): ReminderScheduler {
   return new ReminderScheduler({
@@ -42,9 +41,11 @@ function launch(storage: Storage): ReminderScheduler {
     notifications: system,
     words: {
       of: ({ label }) => ({ title: label, body: '' }),
+      dose: ({ name }, _time, isAgain) => ({ title: name, body: isAgain ? 'again' : '' }),
       missed: (count) => ({ title: `${count} due`, body: '' }),
     },
     open: (reminder) => opened.push(reminder),
+    openMedicine: (medicine) => opened.push(medicine),
   });
 }
 
@@ -83,7 +84,7 @@ it('schedules only after both the opt-in and the permission', async () => {
 it('follows the guide, an edit and a deletion', async () => {
   const { storage, profile } = await optedIn();
   launch(storage);
-  await profile.memory.addReminder(bill());
+  await profile.memory.saveReminder(bill());
   expect(await alarmTimes()).toEqual([new Date(2031, 2, 13, 10)]);
   const id = profile.reminders.all[0]?.id ?? '';
   await profile.reminders.save(bill({ dueDate: '2031-04-03', leadDays: 7 }), id);
@@ -176,4 +177,57 @@ it.each(['signOut', 'wipeProfile'] as const)('leaves no alarm and no notificatio
   expect([system.alarms.length, system.tray.length]).toEqual([1, 1]);
   await storage[leave]();
   expect([await alarmTimes(), system.tray]).toEqual([[], []]);
+});
+
+it('rings an errand at its own hour', async () => {
+  const { storage, profile } = await optedIn();
+  await profile.reminders.save({ ...bill({ dueDate: '2031-03-02', leadDays: 0 }), kind: 'errand', time: '17:00' });
+  launch(storage);
+  expect([await alarmTimes(), system.rung]).toEqual([[new Date(2031, 2, 2, 17)], []]);
+});
+
+it('rings daily for a medicine, and once more unless it is marked as taken', async () => {
+  const { storage, profile } = await optedIn();
+  await profile.medicines.save({ name: 'BP tablet', times: ['21:00', '08:00'] });
+  const scheduler = launch(storage);
+  await scheduler.rebuild();
+  const daily = system.alarms.filter(({ isDaily }) => isDaily);
+  expect(daily.map(({ at }) => at)).toEqual([new Date(2031, 2, 1, 21), new Date(2031, 2, 2, 8)]);
+  const nextAsking = () => system.alarms.find(({ body }) => body === 'again')?.at;
+
+  vi.setSystemTime(new Date(2031, 2, 1, 21, 5));
+  system.tray = daily.slice(0, 1);
+  system.listeners?.opened(daily[0].id);
+  await scheduler.rebuild();
+  expect([opened, system.tray.length, nextAsking()]).toMatchObject([
+    [{ name: 'BP tablet' }],
+    1,
+    new Date(2031, 2, 1, 21, 30),
+  ]);
+
+  await profile.medicines.mark(profile.medicines.all[0].id, '2031-03-01 21:00', true);
+  await scheduler.rebuild();
+  expect([system.tray, nextAsking()]).toEqual([[], new Date(2031, 2, 2, 8, 30)]);
+});
+
+it("keeps a medicine's hour in a new time zone", async () => {
+  const { storage, profile } = await optedIn();
+  await profile.medicines.save({ name: 'BP tablet', times: ['08:00'] });
+  const scheduler = launch(storage);
+  vi.stubEnv('TZ', 'Asia/Dubai');
+  onTestFinished(() => void vi.unstubAllEnvs());
+  await scheduler.rebuild();
+  expect(system.alarms[0].at.toISOString().slice(11, 16)).toBe('04:00');
+});
+
+it("sets no alarm for a helper's medicine while they are not trusted", async () => {
+  const { storage, profile } = await optedIn();
+  launch(storage);
+  await profile.family.receive([setup({ reminders: [], medicines: [{ name: 'Insulin', times: ['07:00'] }] })]);
+  await profile.family.apply('first');
+  expect(await alarmTimes()).toEqual([]);
+  await profile.family.trust(HELPER_PHONE);
+  expect((await alarmTimes())[0]).toEqual(new Date(2031, 2, 2, 7));
+  await profile.family.forget(HELPER_PHONE);
+  expect(await alarmTimes()).toEqual([]);
 });

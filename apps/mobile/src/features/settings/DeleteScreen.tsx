@@ -15,7 +15,7 @@ export const DeleteScreen = withProfile(function DeleteScreen(): ReactNode {
   const { t } = useLingui();
   const [busy, setBusy] = useState(false);
   const losses = [
-    { icon: Bell, title: t`Your reminders` },
+    { icon: Bell, title: t`Your reminders and medicines` },
     { icon: NotebookPen, title: t`Your lists and notes` },
     { icon: LockKeyhole, title: t`Every password in the Vault` },
     { icon: ListChecks, title: t`Your history and settings` },

@@ -1,8 +1,9 @@
 import { useLingui } from '@lingui/react/macro';
 import { useLocalSearchParams } from 'expo-router';
 import Check from 'lucide-react-native/icons/check';
+import Eye from 'lucide-react-native/icons/eye';
 import { observer } from 'mobx-react-lite';
-import { type ReactNode, useRef } from 'react';
+import { type ReactNode, useEffect, useRef } from 'react';
 import { useForm, useWatch } from 'react-hook-form';
 import { Gone } from '@/features/storage';
 import { Button, FormChoice, FormField, goBack, notify, resolverOf, Screen, useSubmit } from '@/ui';
@@ -10,6 +11,7 @@ import { useVault } from './context';
 import { type EntryFields, entryFieldsSchema, type VaultEntry } from './entry.ts';
 import { kindName, usernameLabel } from './kinds';
 import { LockedScreen } from './LockedScreen';
+import { useReveal } from './Secret';
 
 const BLANK: EntryFields = { kind: 'wifi', label: '', secret: '', username: '' };
 
@@ -34,6 +36,8 @@ const EntryForm = observer(function EntryForm({ entry }: { entry?: VaultEntry })
   });
   const { control } = form;
   const kind = useWatch({ control, name: 'kind' });
+  const [shown, setShown] = useReveal(useWatch({ control, name: 'secret' }));
+  useEffect(() => form.watch(() => vault.stayOpen()).unsubscribe, [form, vault]);
   const { submit, busy, unsaved } = useSubmit(form, async (fields) => {
     await vault.save(fields, entry?.id);
     notify(t`Saved in the Vault`);
@@ -66,8 +70,10 @@ const EntryForm = observer(function EntryForm({ entry }: { entry?: VaultEntry })
         name="secret"
         label={t`Password`}
         autoCapitalize="none"
-        keyboardType="visible-password"
+        secureTextEntry={!shown}
+        keyboardType={shown ? 'visible-password' : 'default'}
       />
+      {!shown && <Button icon={Eye} label={t`Show`} onPress={() => setShown(true)} />}
       <FormField
         {...UNREMEMBERED}
         control={control}

@@ -23,16 +23,22 @@ function Countdown(): ReactNode {
   );
 }
 
+/** Whether a password is in view. It hides a while after it was shown or last changed. */
+export function useReveal(secret: string): [boolean, (shown: boolean) => void] {
+  const [shown, setShown] = useState(true);
+  useEffect(() => {
+    if (!shown || secret === '') return;
+    const hiding = setTimeout(() => setShown(false), REVEAL_SECONDS * SECOND_MS);
+    return () => clearTimeout(hiding);
+  }, [shown, secret]);
+  return [shown, setShown];
+}
+
 /** A password, shown for a while from the tap that opened it. While hidden it is not in the view at all. */
 export function Secret({ secret }: { secret: string }): ReactNode {
   const { t } = useLingui();
   const colors = useColors();
-  const [shown, setShown] = useState(true);
-  useEffect(() => {
-    if (!shown) return;
-    const hiding = setTimeout(() => setShown(false), REVEAL_SECONDS * SECOND_MS);
-    return () => clearTimeout(hiding);
-  }, [shown]);
+  const [shown, setShown] = useReveal(secret);
   return (
     <>
       <View style={[styles.sheet, { backgroundColor: colors.sheet, borderColor: colors.ink }]}>

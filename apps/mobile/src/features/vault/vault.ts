@@ -6,6 +6,7 @@ import { KEY_BYTES, NONCE_BYTES, seal, unseal } from './cipher.ts';
 import type { EntryFields, VaultEntry } from './entry.ts';
 
 export const REVEAL_SECONDS = 30;
+const IDLE_MS = 3 * 60_000;
 export const CLIPBOARD_MS = 60_000;
 
 export interface VaultTools {
@@ -24,6 +25,7 @@ export class Vault {
   /** By label, or null while locked. */
   entries: readonly VaultEntry[] | null = null;
   private key: Uint8Array | null = null;
+  private idleTimer: ReturnType<typeof setTimeout> | undefined;
   private readonly profile: Profile;
   private readonly tools: VaultTools;
 
@@ -59,7 +61,14 @@ export class Vault {
     return this.open(key);
   }
 
+  /** The learner has done something, so the wait before it locks by itself starts again. */
+  stayOpen(): void {
+    clearTimeout(this.idleTimer);
+    if (this.key) this.idleTimer = setTimeout(() => this.lock(), IDLE_MS);
+  }
+
   lock(): void {
+    clearTimeout(this.idleTimer);
     this.key?.fill(0);
     this.key = null;
     this.show(null);
@@ -87,6 +96,7 @@ export class Vault {
 
   private open(key: Uint8Array): null {
     this.key = key;
+    this.stayOpen();
     this.show(byLabel(this.profile.vault.entries.flatMap((sealed) => unseal(sealed, key) ?? [])));
     return null;
   }

@@ -1,5 +1,12 @@
-import { type Cloud, type ControlEvent, type Exit, GuideSession, type Screen } from '@phone-guide/guide';
-import { scriptedInterpreter, TransientMemory } from '@phone-guide/guide/testing';
+import {
+  type Cloud,
+  type ControlEvent,
+  type Exit,
+  GuideSession,
+  type Screen,
+  TransientMemory,
+} from '@phone-guide/guide';
+import { scriptedInterpreter } from '@phone-guide/guide/testing';
 import { DEVICE_CONTRACT, type DeviceHarness } from '@phone-guide/practice/testing';
 import { afterEach, beforeEach, describe, expect, it, vi } from 'vitest';
 import { HOLD_MS, SLIP_MS } from './chip.ts';

@@ -1,5 +1,5 @@
 import type { PastStep, SessionSummary, Skill } from '@phone-guide/guide';
-import type { Language, ReminderKind, SetupContent } from '@phone-guide/protocol';
+import type { Language, OwnReminder, SetupContent } from '@phone-guide/protocol';
 import { integer, real, sqliteTable, text } from 'drizzle-orm/sqlite-core';
 import type { PackageChanges } from '../package-types.ts';
 
@@ -9,7 +9,7 @@ export { settings } from './device.ts';
 
 export const reminders = sqliteTable('reminders', {
   id: text().primaryKey(),
-  kind: text().$type<ReminderKind>().notNull(),
+  kind: text().$type<OwnReminder['kind']>().notNull(),
   label: text().notNull(),
   amount: real(),
   dueDate: text().notNull(),
@@ -19,6 +19,31 @@ export const reminders = sqliteTable('reminders', {
   /** From a sender who is not trusted: listed, but never notified, spoken or guided. */
   silent: integer({ mode: 'boolean' }).notNull(),
   notified: integer({ mode: 'boolean' }).notNull(),
+  /** HH:MM. Null for the usual hour. */
+  time: text(),
+  number: text(),
+  everyDays: integer(),
+  /** The day of the month that a bill returns to, while a short month has pushed it earlier. */
+  dueDay: integer(),
+});
+
+export const medicines = sqliteTable('medicines', {
+  id: text().primaryKey(),
+  name: text().notNull(),
+  times: text({ mode: 'json' }).$type<string[]>().notNull(),
+  /** When each recent dose was marked as taken, by its `YYYY-MM-DD HH:MM`. */
+  taken: text({ mode: 'json' }).$type<Record<string, number>>().notNull(),
+  senderPhone: text(),
+});
+
+/** People whom a helper sent. */
+export const relatives = sqliteTable('relatives', {
+  id: text().primaryKey(),
+  relation: text().notNull(),
+  name: text().notNull(),
+  phone: text().notNull(),
+  senderPhone: text().notNull(),
+  addedAt: integer().notNull(),
 });
 
 export const lists = sqliteTable('lists', {
@@ -102,6 +127,8 @@ export const familyPackages = sqliteTable('family_packages', {
   content: text({ mode: 'json' }).$type<SetupContent>().notNull(),
   changes: text({ mode: 'json' }).$type<PackageChanges>(),
   sentAt: integer().notNull(),
+  /** The names of what was not added, because the learner's own stays. */
+  spared: text({ mode: 'json' }).$type<string[]>(),
 });
 
 export const homeTasks = sqliteTable('home_tasks', {

@@ -1,5 +1,4 @@
-import type { ReminderDraft } from '@phone-guide/guide';
-import type { ReceivedSetup } from '@phone-guide/protocol';
+import type { ReceivedSetup, ReminderFields } from '@phone-guide/protocol';
 import type { Profile } from '../profile.ts';
 import type { Account } from '../storage.ts';
 
@@ -13,7 +12,7 @@ export const SAMPLE_ENTRY = {
 } as const;
 export const HELPER_PHONE = '+919000000002';
 
-export const bill = (changes: Partial<ReminderDraft> = {}): ReminderDraft => ({
+export const bill = (changes: Partial<ReminderFields> = {}): ReminderFields => ({
   kind: 'electricity',
   label: 'बिजली का बिल',
   amount: 840.5,
@@ -37,13 +36,14 @@ export const setup = (changes: Partial<ReceivedSetup> = {}): ReceivedSetup => ({
 /** Puts something in every table but the vault's. */
 export async function fill({ memory, family, settings }: Profile): Promise<void> {
   await settings.update({ notifyReminders: true });
-  await memory.addReminder(bill());
-  await memory.addToList(['lentils', 'चीनी']);
+  await memory.saveReminder(bill());
+  await memory.saveMedicine({ name: 'बीपी की गोली', times: ['08:00', '20:00'] });
+  await memory.addToList(['lentils', 'चीनी'], { title: 'सामान की लिस्ट' });
   await memory.savePerson('daughter', 'Priya');
   await memory.saveRoute({ key: 'torch', goal: 'torch on', steps: [{ action: 'tap', label: 'Torch' }] });
   await memory.saveSkill({ key: 'torch', goal: 'torch on', successes: 2, help: 'light' });
   const [startedAt, endedAt] = [new Date('2031-03-01T09:00:00Z'), new Date('2031-03-01T09:01:00Z')];
   await memory.saveSummary({ goal: 'torch on', language: 'en', outcome: 'done', steps: 1, startedAt, endedAt });
-  await family.receive([setup()]);
+  await family.receive([setup({ people: [{ relation: 'छोटा बेटा', name: 'Rohit Verma', phone: HELPER_PHONE }] })]);
   await family.trust(HELPER_PHONE, 'Son');
 }

@@ -1,11 +1,12 @@
 import { ABILITIES } from '../../teacher/index.ts';
 import type { Phrase } from '../../text/index.ts';
 import { type Answer, type Goal, type Request, sayBack } from '../../understanding/index.ts';
+import type { KeepCommand, Kept } from '../machine/events.ts';
 import { isAlerting } from '../machine/state.ts';
 import type { Turn } from '../machine/turn.ts';
 import { choice, EMERGENCY } from '../stage/card.ts';
 import { SAY } from '../stage/phrases.ts';
-import { clear, frontCard, interject, repeat, show, tell } from '../stage/stage.ts';
+import { changeFront, clear, frontCard, interject, repeat, show, tell } from '../stage/stage.ts';
 import { begin, giveUp, replan, stop } from '../task/lifecycle.ts';
 import { understoodDeed } from '../task/record.ts';
 import { additionOf, amendTask, takeObjection } from './amendments.ts';
@@ -34,6 +35,7 @@ const WORDS = {
     en: 'Many things are waiting already. Let us finish those first.',
   },
   leftIt: { hi: 'ठीक है, यह काम रहने देते हैं।', en: 'All right, we will leave it.' },
+  willRing: { hi: 'ठीक है। फ़ोन पूछे तो इजाज़त दे दीजिए।', en: 'Good. If the phone asks, please allow it.' },
   notKnown: { hi: 'कोई बात नहीं। परिवार से पूछ लीजिए।', en: 'Never mind. Please ask your family.' },
   afterAlert: {
     hi: 'ठीक है, सावधान रहिए। फ़ोन में कुछ करना हो तो थोड़े शब्दों में बताइए।',
@@ -103,7 +105,11 @@ function route(turn: Turn, request: Request, origin: 'learner' | 'queue' = 'lear
   else if (request.kind === 'question') answerQuestion(turn, request.question);
   else if (request.kind === 'amendment' && turn.isRunning) amendTask(turn, request.amendment);
   else if (request.kind === 'keeping') {
-    turn.start('storage', { kind: 'keep', keeping: request.keeping, language: state.stage.language });
+    turn.start('storage', {
+      kind: 'keep',
+      command: { type: 'keep', keeping: request.keeping },
+      language: state.stage.language,
+    });
     return queueRest(turn, request);
   } else {
     const cause = request.kind === 'unknown' ? request.cause : 'unclear';
@@ -165,10 +171,22 @@ export function takeNext(turn: Turn): void {
   route(turn, request, 'queue');
 }
 
-export function reportKept(turn: Turn, say: Phrase[] | null): void {
+export function answerKeeping(turn: Turn, command: KeepCommand): void {
+  // A second press during a slow write must not do it twice.
+  changeFront(turn, { choices: [] });
+  turn.start('storage', { kind: 'keep', command, language: turn.state.stage.language });
+}
+
+export function reportKept(turn: Turn, kept: Kept | null): void {
   if (isAlerting(turn.state)) return;
-  tell(turn, { ...(say ? { tone: 'done', say } : { say: [SAY.notSaved] }), mustBeHeard: true });
-  turn.followUps.push({ type: 'nextRequest' });
+  const tone = kept && !kept.choices ? 'done' : 'info';
+  tell(turn, { ...(kept ?? { say: [SAY.notSaved] }), tone, mustBeHeard: true });
+  if (!kept?.choices) turn.followUps.push({ type: 'nextRequest' });
+}
+
+export function agreeToRing(turn: Turn): void {
+  turn.exit({ kind: 'ring' });
+  reportKept(turn, { say: [WORDS.willRing] });
 }
 
 /** "I understand, continue". */

@@ -30,12 +30,25 @@ export type Write =
   | { kind: 'person'; relation: string; name: string }
   | { kind: 'skill'; skill: Skill }
   | { kind: 'summary'; summary: SessionSummary }
-  | { kind: 'reminder'; reminder: ReminderDraft };
+  | { kind: 'reminder'; reminder: ReminderDraft; id?: string | undefined };
 
 /** A yes-or-no question after a finished task. */
 export interface Offer {
   say: Phrase[];
   accepted: { write: Write; confirmation: Phrase } | { exit: Exit };
+}
+
+export interface KeepCommand {
+  type: 'keep';
+  keeping: Keeping;
+  /** The learner's answer to "which one?" or "shall I?". */
+  picked?: string | undefined;
+}
+
+/** What came of a request for the learner's own things. With `choices` it is a question. */
+export interface Kept {
+  say: Phrase[];
+  choices?: { id: string; label: Phrase; command: Command }[];
 }
 
 /** What a button does, or the spoken answer that stands for it. */
@@ -45,6 +58,10 @@ export type Command =
   | { type: 'askAboutScreen'; question: ScreenQuestion }
   | { type: 'askModel'; request: SafeRequest }
   | { type: 'tell'; say: string[] }
+  | KeepCommand
+  | { type: 'ring' }
+  /** `kept` is null if the storage failed. */
+  | { type: 'kept'; kept: Kept | null }
   | { type: 'exit'; exit: Exit }
   | { type: 'emergency' | 'scammed' | 'goBackSafely' | 'understand' }
   | { type: 'dial'; number: string }
@@ -85,8 +102,6 @@ export type SessionEvent =
   | { type: 'chipKept'; isKept: boolean }
   | { type: 'appsListed'; apps: InstalledApp[] }
   | { type: 'sent'; text: string }
-  /** `say` is null if the storage failed. */
-  | { type: 'kept'; say: Phrase[] | null }
   | { type: 'offerSaved'; offers: Offer[]; isSaved: boolean }
   | { type: 'explained'; consultation: Consultation }
   | { type: 'talkHeld' | 'chipTapped' | 'glanceOver' | 'nextRequest' | 'abandoned' | 'accessLost' | 'fault' };
@@ -99,7 +114,7 @@ export type Job =
   | { kind: 'interpret'; text: string; circumstances: Omit<Circumstances, 'apps'>; isFromFamily: boolean }
   | { kind: 'listApps'; next?: MachineEvent }
   | { kind: 'recall' }
-  | { kind: 'keep'; keeping: Keeping; language: Language }
+  | { kind: 'keep'; command: KeepCommand; language: Language }
   | { kind: 'saveOffer'; write: Write; offers: Offer[] }
   /** A reply that fails `accepts` is asked for once more. */
   | { kind: 'advise' | 'explain'; request: SafeRequest; accepts(reply: PlanReply): boolean };

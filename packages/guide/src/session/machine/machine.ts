@@ -79,7 +79,9 @@ const ALWAYS: Handlers<SessionEvent, Phase> = {
   afterwards: (turn, { request }) => requests.putOff(turn, request),
   amend: (turn, { amendment }) => amendTask(turn, amendment),
   answer: (turn, { goal, isAName }) => takeAnswer(turn, goal, isAName),
-  kept: (turn, { say }) => requests.reportKept(turn, say),
+  keep: requests.answerKeeping,
+  kept: (turn, { kept }) => requests.reportKept(turn, kept),
+  ring: requests.agreeToRing,
 
   // Danger.
   emergency: danger.showEmergency,

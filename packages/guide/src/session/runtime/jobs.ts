@@ -1,4 +1,4 @@
-import { keep } from '../keeping.ts';
+import { keep } from '../keeping/index.ts';
 import type { Job, Write } from '../machine/events.ts';
 import type { Memory } from '../ports.ts';
 import { consult } from './consult.ts';
@@ -18,7 +18,7 @@ function save(memory: Memory, write: Write): Promise<void> {
     case 'summary':
       return memory.saveSummary(write.summary);
     case 'reminder':
-      return memory.addReminder(write.reminder);
+      return memory.saveReminder(write.reminder, write.id);
   }
 }
 
@@ -54,7 +54,7 @@ export async function run(errand: Errand, job: Job): Promise<void> {
     case 'recall':
       return errand.finish({ type: 'recalled', known: await track(orNull(() => ports.memory.recall())) });
     case 'keep':
-      return errand.finish({ type: 'kept', say: await track(orNull(() => keep(job.keeping, ports, job.language))) });
+      return errand.finish({ type: 'kept', kept: await track(orNull(() => keep(job.command, ports, job.language))) });
     case 'saveOffer':
       return errand.finish({
         type: 'offerSaved',

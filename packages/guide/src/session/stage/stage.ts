@@ -13,7 +13,7 @@ export const frontCard = ({ stage }: MachineState): Card | null => stage.aside?.
 
 const isResting = ({ state }: Turn): boolean => state.phase.name === 'resting';
 
-function changeFront({ state: { stage } }: Turn, change: Partial<Card>): void {
+export function changeFront({ state: { stage } }: Turn, change: Partial<Card>): void {
   if (stage.aside) stage.aside = { ...stage.aside, card: { ...stage.aside.card, ...change } };
   else if (stage.main) stage.main = { card: { ...stage.main.card, ...change }, wasPresented: true };
 }

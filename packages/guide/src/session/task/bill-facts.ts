@@ -14,12 +14,16 @@ import type { ReminderDraft } from '../ports.ts';
 export interface BillFacts extends Partial<Omit<Bill, 'kind'>> {
   kind: ReminderKind;
   name: Phrase;
+  /** The one mobile number on the receipt. */
+  number?: string | undefined;
 }
 
 /** A receipt may add a fee this large to the plan's price. */
 const MAX_FEE_RUPEES = 10;
 
-/** Bills with no kind of their own, by intent. Under one name they would replace each other. */
+const MOBILE_NUMBER = /\b[6-9]\d{4} ?\d{5}\b/g;
+
+/** Bills with no kind of their own, by intent. */
 const OTHER_BILLS: Record<string, Phrase> = {
   waterBill: { hi: 'पानी का बिल', en: 'Water bill' },
   gasBooking: { hi: 'गैस का बिल', en: 'Gas bill' },
@@ -45,7 +49,19 @@ export function withReceipt(bill: BillFacts, controls: Control[], today: Date): 
   const { amount, validityDays, dueDate } = read(controls, today);
   const isChosenPlan = amount === null || Math.abs(amount - (bill.amount ?? amount)) <= MAX_FEE_RUPEES;
   const plan = isChosenPlan ? bill : undefined;
-  return { ...bill, amount: amount ?? plan?.amount, validityDays: validityDays ?? plan?.validityDays, dueDate };
+  return {
+    ...bill,
+    amount: amount ?? plan?.amount,
+    validityDays: validityDays ?? plan?.validityDays,
+    dueDate,
+    number: numberOn(controls) ?? bill.number,
+  };
+}
+
+function numberOn(controls: Control[]): string | undefined {
+  const text = controls.flatMap(({ texts }) => texts).join('\n');
+  const numbers = new Set(text.match(MOBILE_NUMBER)?.map((number) => number.replace(' ', '')));
+  return numbers.size === 1 ? [...numbers][0] : undefined;
 }
 
 function nextDue({ kind, validityDays, dueDate }: BillFacts, today: Date): Date | null {
@@ -59,13 +75,16 @@ function nextDue({ kind, validityDays, dueDate }: BillFacts, today: Date): Date 
 
 export function draftOf(
   bill: BillFacts,
+  { slots: { number, person } }: Goal,
   language: Language,
   today: Date,
 ): Omit<ReminderDraft, 'dueDate'> & { dueDate?: string } {
   const dueDate = nextDue(bill, today);
   return {
     kind: bill.kind,
-    label: bill.name[language],
+    label: person ? `${bill.name[language]} (${person.said})` : bill.name[language],
+    number: number ?? (bill.kind === 'mobile_recharge' ? bill.number : null),
+    everyDays: bill.validityDays,
     amount: bill.amount ?? null,
     leadDays: DEFAULT_LEAD_DAYS,
     ...(dueDate && { dueDate: isoDate(dueDate) }),

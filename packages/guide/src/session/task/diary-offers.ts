@@ -1,11 +1,12 @@
 import { wishOf } from '../../knowledge/index.ts';
-import { isSameThing } from '../../knowledge/things.ts';
+import { isSameThing, nameOf } from '../../knowledge/things.ts';
 import { isCart, isGroceryApp } from '../../planner/index.ts';
 import type { View } from '../../screen/index.ts';
 import { type Phrase, readingsOf, readQuantity, SAME_NAME, soundsLike, wordsOf } from '../../text/index.ts';
-import { type Item, splitItems } from '../../understanding/index.ts';
+import { type Item, namesGroceries, splitItems } from '../../understanding/index.ts';
 import { additionOf } from '../conversation/amendments.ts';
 import type { Turn } from '../machine/turn.ts';
+import type { KeptList, KeptNote } from '../ports.ts';
 import { type Card, type Choice, choice } from '../stage/card.ts';
 
 /** More would take too long to hear. */
@@ -63,16 +64,29 @@ function itemOf(entry: string): Item {
   return { name: entry, quantity: null };
 }
 
+/** The list named after this shop, or else the one with the largest share of groceries. An only list needs no proof. */
+function listFor(shop: string, lists: KeptList[]): KeptList | undefined {
+  const shopWords = wordsOf(shop);
+  const open = lists.filter(({ items }) => items.length > 0);
+  const fitOf = ({ title, items }: KeptList): number =>
+    Number(wordsOf(title).some((word) => shopWords.some((other) => soundsLike(word, other) >= SAME_NAME))) +
+    items.filter(namesGroceries).length / items.length;
+  const [best] = open.map((list) => ({ list, fit: fitOf(list) })).sort((a, b) => b.fit - a.fit);
+  return best && (best.fit > 0 || open.length === 1) ? best.list : undefined;
+}
+
 /** Offers the shopping list as an order begins, and again at the cart. */
 export function listOffer(turn: Turn, view: View): Card | null {
   const { goal, known, settled } = turn.task;
   const app = turn.state.apps.find(({ packageName }) => packageName === view.screen.packageName);
-  if (!known.shoppingList || wishOf(goal.intent).flow !== 'shop' || !isGroceryApp(view, app?.label)) return null;
+  if (known.lists.length === 0 || wishOf(goal.intent).flow !== 'shop' || !isGroceryApp(view, app?.label)) return null;
   const place = isCart(view) ? 'cart' : 'start';
   if (settled.has(`list:${place}`) || settled.has('list:cart')) return null;
   turn.settle(`list:${place}`);
   const isInCart = place === 'cart' ? finderFor(view) : () => false;
-  const listed = known.shoppingList.items.flatMap(splitItems).map((entry) => ({ entry, item: itemOf(entry) }));
+  const listed = (listFor(app?.label ?? '', known.lists)?.items ?? [])
+    .flatMap(splitItems)
+    .map((entry) => ({ entry, item: itemOf(entry) }));
   const offered = listed
     .filter(({ item: { name } }, at) => {
       const earlier = [...(goal.slots.items ?? []), ...listed.slice(0, at).map(({ item }) => item)];
@@ -88,12 +102,18 @@ export function listOffer(turn: Turn, view: View): Card | null {
   };
 }
 
-/** Brings up a note whose keyword is on the screen, each only once in a task. */
+/** A lone keyword of several words was probably a line of them with no commas. */
+function cuesOf({ title, keywords }: KeptNote): string[] {
+  const [only] = keywords.length === 1 ? keywords : [];
+  return [title, ...keywords, ...(only ? nameOf(only, true).words.map(({ text }) => text) : [])];
+}
+
+/** Brings up a note whose title or keyword is on the screen, each only once in a task. */
 export function noteOffer(turn: Turn, view: View): { say: Phrase; choice: Choice } | null {
   const { known, settled } = turn.task;
   if (known.notes.length === 0) return null;
   const isShown = finderFor(view);
-  const note = known.notes.find(({ id, keywords }) => !settled.has(`note:${id}`) && keywords.some(isShown));
+  const note = known.notes.find((one) => !settled.has(`note:${one.id}`) && cuesOf(one).some(isShown));
   if (!note) return null;
   turn.settle(`note:${note.id}`);
   return { say: noteFits(note.title), choice: choice('note', { type: 'tell', say: [note.title, note.body] }) };

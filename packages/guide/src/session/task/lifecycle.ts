@@ -8,23 +8,17 @@ import type { Recollection } from '../ports.ts';
 import { ASK_FAMILY, type Card, callFamily, choice, opener, type Saying } from '../stage/card.ts';
 import { SAY } from '../stage/phrases.ts';
 import { clear, dropAside, keepShowing, show, tell } from '../stage/stage.ts';
+import { NOTHING_KNOWN } from '../transient-memory.ts';
 import { billFor } from './bill-facts.ts';
 import { FULL_BUDGET } from './budget.ts';
 import { dropRoute, isJourney, summarise, understoodDeed } from './record.ts';
+import { withKnownNumber } from './relatives.ts';
 
 /** A task in which the learner has done nothing for this long ends without a word, and the screen is read no more. */
 const ABANDONED_MS = 30 * 60_000;
 /** A screen that was asked for and has not come by then never will. */
 const READ_DEADLINE_MS = 20_000;
 
-const NOTHING_KNOWN: Recollection = {
-  routes: [],
-  people: {},
-  skills: [],
-  shoppingList: null,
-  notes: [],
-  reminders: [],
-};
 const LOOKING: Card = { say: [SAY.thinking], silent: true };
 export const GUIDE_OFF: Card = { say: [SAY.guideOff], choices: [opener('fix', 'fix')] };
 export const RETRY = choice('retry', { type: 'retry' });
@@ -92,6 +86,7 @@ export function begin(turn: Turn, goal: Goal, origin: TaskState['origin']): void
 export function setOut(turn: Turn, known: Recollection | null): void {
   const { task } = turn;
   task.known = known ?? NOTHING_KNOWN;
+  task.goal = withKnownNumber(task.goal, task.known);
   task.skill = task.known.skills.find(({ key }) => key === task.skill.key) ?? task.skill;
   task.help = task.skill.help;
   lookAgain(turn, { name: 'reading' });

@@ -3,9 +3,9 @@ import type { Screen } from '../../screen/types.ts';
 import { DOUBLE_TAP_MS } from '../conversation/input.ts';
 import type { Cloud, CloudResult, Exit, GuideSettings, Recollection } from '../ports.ts';
 import { GuideSession } from '../session.ts';
+import { TransientMemory } from '../transient-memory.ts';
 import { ScriptedDevice, screenOf } from './device.ts';
 import { scriptedInterpreter } from './interpreter.ts';
-import { TransientMemory } from './memory.ts';
 import { SENTENCES } from './sentences.ts';
 
 export interface ModelCall {

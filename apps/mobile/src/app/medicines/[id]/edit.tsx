@@ -1,0 +1,1 @@
+export { EditMedicineScreen as default } from '@/features/reminders';

@@ -1,0 +1,1 @@
+export { MedicineScreen as default } from '@/features/reminders';

@@ -1,0 +1,1 @@
+export { NewMedicineScreen as default } from '@/features/reminders';
