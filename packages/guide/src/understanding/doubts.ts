@@ -1,8 +1,10 @@
 import type { SlotTag } from '@phone-guide/protocol';
 import { wishOf } from '../knowledge/index.ts';
-import type { Tagging } from './request.ts';
+import type { InstalledApp } from '../screen/types.ts';
+import { appCalled } from './opening.ts';
+import type { NamedApp, Tagging } from './request.ts';
 import type { Sentence } from './slots.ts';
-import { type SlotSpan, tagged } from './spans.ts';
+import { lastValue, type SlotSpan, tagged } from './spans.ts';
 
 /** For each kind of task, the slots of which it needs one. */
 const NEEDED: Record<string, SlotTag[][]> = {
@@ -57,3 +59,10 @@ export function withoutWeakPeople(spans: SlotSpan[], margins: number[] = []): Sl
   const most = Math.max(...tagged(spans, 'person').map(marginOf));
   return spans.filter((span) => span.tag !== 'person' || marginOf(span) >= most - MAX_MARGIN_BEHIND);
 }
+
+/** A word that may be an app's name is one, if an app of that name is installed. */
+export const doubtfulAppIn = ({ doubtful = [] }: Sentence, apps: InstalledApp[]): NamedApp | null =>
+  lastValue(doubtful, 'app', (name) => {
+    const named = appCalled(name, apps);
+    return named && 'app' in named ? named : null;
+  });

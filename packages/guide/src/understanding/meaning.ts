@@ -2,7 +2,7 @@ import { wishOf } from '../knowledge/index.ts';
 import { nameOf } from '../knowledge/things.ts';
 import { readPhoneNumber, readTime } from '../text/index.ts';
 import { amend } from './amend.ts';
-import { withDoubtful } from './doubts.ts';
+import { doubtfulAppIn, withDoubtful } from './doubts.ts';
 import { splitItems } from './items.ts';
 import { appCalled } from './opening.ts';
 import { personOf } from './person.ts';
@@ -141,7 +141,7 @@ function goalOf(
     intent,
     chances: { ...Object.fromEntries(likely), [intent]: confidence },
     expects,
-    app: lastValue(sentence.spans, 'app', (name) => appCalled(name, apps)),
+    app: lastValue(sentence.spans, 'app', (name) => appCalled(name, apps)) ?? doubtfulAppIn(sentence, apps),
     slots: { ...(person && { person }), ...slots },
     ...(leaning && !sentence.way && { leaning }),
     text: sentence.text,

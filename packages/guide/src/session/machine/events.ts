@@ -84,7 +84,7 @@ export type PhaseEvent =
   /** The old screen is gone and the new one has not filled yet. */
   | { type: 'blank' }
   | { type: 'tapped'; bounds: Rect }
-  | { type: 'modelSlow' | 'requestSlow' }
+  | { type: 'modelSlow' }
   | { type: 'advised'; consultation: Consultation }
   | { type: 'appSlow' }
   | { type: 'waited'; wait: StepWait };
@@ -93,6 +93,7 @@ export type PhaseEvent =
 export type SessionEvent =
   | Command
   | { type: 'said'; text: string; isFromFamily: boolean }
+  | { type: 'requestSlow' }
   | { type: 'understood'; request: Request; isFromFamily: boolean }
   | { type: 'started'; goal: Goal }
   /** A request that needs no interpreting. It waits only for the list of apps. */
