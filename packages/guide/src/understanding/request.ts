@@ -53,6 +53,8 @@ export interface Goal {
   /** As it was said. It is shown, sent to the model, and matched with labels; it is never read for meaning again. */
   text: string;
   language: Language;
+  /** The reminder whose "Help me pay" started it. */
+  reminderId?: string;
 }
 
 /** A change to the running goal, or the value that the guide asked for. */
@@ -159,7 +161,7 @@ export interface Tagging {
   /** The likeliest intents with their calibrated chances, best first. */
   intents: Record<string, number>;
   way: Way | null;
-  /** The likeliest way, however doubtful. */
+  /** A way that is likely, though too doubtful to act on. */
   leaning?: Way | undefined;
   /** For each word, `B-person` where a slot begins, `I-person` inside it, or `O`. */
   tags: string[];

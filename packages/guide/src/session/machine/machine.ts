@@ -71,6 +71,7 @@ const ALWAYS: Handlers<SessionEvent, Phase> = {
   chipKept: (turn, { isKept }) => input.keepChip(turn, isKept),
 
   // Requests.
+  requestSlow: input.askForAMoment,
   understood: (turn, { request, isFromFamily }) => requests.receive(turn, request, isFromFamily),
   handed: (turn, { event }) => turn.start('request', { kind: 'listApps', next: event }),
   started: (turn, { goal }) => requests.start(turn, goal),
@@ -79,7 +80,9 @@ const ALWAYS: Handlers<SessionEvent, Phase> = {
   afterwards: (turn, { request }) => requests.putOff(turn, request),
   amend: (turn, { amendment }) => amendTask(turn, amendment),
   answer: (turn, { goal, isAName }) => takeAnswer(turn, goal, isAName),
-  kept: (turn, { say }) => requests.reportKept(turn, say),
+  keep: requests.answerKeeping,
+  kept: (turn, { kept }) => requests.reportKept(turn, kept),
+  ring: requests.agreeToRing,
 
   // Danger.
   emergency: danger.showEmergency,

@@ -13,12 +13,12 @@ export const frontCard = ({ stage }: MachineState): Card | null => stage.aside?.
 
 const isResting = ({ state }: Turn): boolean => state.phase.name === 'resting';
 
-function changeFront({ state: { stage } }: Turn, change: Partial<Card>): void {
+export function changeFront({ state: { stage } }: Turn, change: Partial<Card>): void {
   if (stage.aside) stage.aside = { ...stage.aside, card: { ...stage.aside.card, ...change } };
   else if (stage.main) stage.main = { card: { ...stage.main.card, ...change }, wasPresented: true };
 }
 
-function speak(turn: Turn, sayings: Saying[]): void {
+export function speak(turn: Turn, sayings: Saying[]): void {
   const { isListening, language } = turn.state.stage;
   // The guide's own voice must not reach the open microphone.
   if (!isListening) turn.voice = { kind: 'speak', text: textOf(sayings, language), language };
