@@ -72,7 +72,8 @@ function rowsAbout(scene: Scene): Move | undefined {
 /** Opens a chat, a message or a contact's card. */
 export function read(scene: Scene, wishId: string): Move[] {
   const last = scene.input.history.at(-1);
-  if (scene.findings.isOpeningSent && last?.action === 'tap' && !last.wrong && !isPersonalPage(scene)) return [DONE];
+  const isViewer = !isPersonalPage(scene) && !scene.seek('find');
+  if (scene.findings.isOpeningSent && last?.action === 'tap' && !last.wrong && isViewer) return [DONE];
   const way = reach(scene, wishId);
   const sought = way === 'there' && wishId === 'readChat' ? attachmentSought(scene) : undefined;
   scene.findings.isOpeningSent = sought?.step.kind === 'tap';

@@ -156,6 +156,7 @@ export const isWithinTheirPage = (scene: Scene): boolean =>
 export function anyone(scene: Scene, wishId: string): Move | undefined {
   if (!isAtHome(scene, wishId)) return undefined;
   if (wishOf(wishId).needsPerson && scene.findings.isOnTrack) {
+    if (hasSomeone(scene)) return goBack(scene);
     return askFor('person', {
       hi: 'किसको? बटन दबाकर नाम बोलिए।',
       en: 'Who is it for? Hold the button and say the name.',
@@ -193,11 +194,12 @@ export function reach(scene: Scene, wishId: string): Move | 'there' | undefined 
   if (isOverTheirPage(scene)) return goBack(scene);
   if (scene.seek('find')) scene.findings.contact = undefined;
   if (!hasSomeone(scene)) return undefined;
+  // Any app that can call will do, but a message must go by the app in which it is expected.
+  if (wishOf(wishId).flow !== 'call' && isStrayApp(scene)) return move({ kind: 'home' });
   const rows = rowsNamed(scene);
   const found = mayHaveNamesake(scene, wishId, rows) ? undefined : offer(rows);
   if (found) return rows.length > 1 ? exactly(found) : found;
   // An inbox knows only those who have written, so it cannot say that there is nobody to call.
   if (wishOf(wishId).flow === 'call' && scene.kinds.includes('sms')) return move({ kind: 'home' });
-  if (isStrayApp(scene)) return move({ kind: 'home' });
   return isAtHome(scene, wishId) && scene.kinds.some((kind) => PEOPLE_APPS.includes(kind)) ? lookUp(scene) : undefined;
 }

@@ -17,6 +17,8 @@ const numberIn = (controls: Control[]): string | undefined =>
 function enterPayee(scene: Scene, field: Control): Move | undefined {
   const { number } = scene.goal.slots;
   const own = scene.find('ownNumber');
+  // A box that a slip has opened may be for a bill's number, and not a phone's.
+  if (!own && !scene.findings.payee && scene.input.history.at(-1)?.wrong) return goBack(scene);
   const onward = scene.find('plans') ?? scene.find('checkout') ?? scene.find('confirm');
   scene.findings.payee = { number: number ?? (own && numberIn([own])) ?? null, isOwn: !number };
   scene.findings.isPayeeWrong = false;
