@@ -72,6 +72,15 @@ export function sureAppOf({ goal, input: { apps, history, launcherPackage } }: S
   return apps.find(({ packageName }) => packageName === first && packageName !== launcherPackage);
 }
 
+/** A slip opened this app in place of the goal's own. Whoever opens it again after being led out has chosen it. */
+export function isStrayApp(scene: Scene): boolean {
+  const { history, launcherPackage } = scene.input;
+  const here = scene.view.screen.packageName;
+  const opener = history.filter(({ packageName }) => packageName === launcherPackage).at(-1);
+  const wasLedOut = history.some(({ action, packageName }) => action === 'home' && packageName === here);
+  return opener?.wrong === true && !wasLedOut && (sureAppOf(scene)?.packageName ?? here) !== here;
+}
+
 /** Whether the window in front was opened by a step that the guide pointed at, as a picker or a camera is. */
 export function isOnTheWay({ input: { view, history, apps, launcherPackage } }: Scene): boolean {
   const { packageName } = view.screen;

@@ -5,7 +5,7 @@ import { type Evidence, evidenceOn } from './evidence.ts';
 import { goBack, type Move } from './flows/moves.ts';
 import { hangUp } from './flows/obstacles.ts';
 import { afterPayment } from './flows/receipt.ts';
-import { destinationOf, fromLauncher, isOnTheWay, notOnThisPhone, sureAppOf } from './journey.ts';
+import { destinationOf, fromLauncher, isOnTheWay, isStrayApp, notOnThisPhone, sureAppOf } from './journey.ts';
 import { isLauncher } from './launcher/index.ts';
 import { firstQuestion, whichWasMeant } from './questions.ts';
 import { type RankedStep, rank, type Weights } from './ranker/index.ts';
@@ -96,7 +96,9 @@ function leaving(scene: Scene, { chanceHere }: Evidence, ranked: () => RankedSte
   if (isLaunch && isHere) return certain({ kind: 'done' });
   // Our own app shows the guide nothing, so a task that is asked for there starts from the home screen.
   if (isEmpty && !(isNamed && isHere) && !missing) return certain({ kind: 'home' });
-  const hasStrayed = input.history.at(-1)?.wrong && !wishOf(goal.intent).in;
+  const { in: kinds, flow } = wishOf(goal.intent);
+  // Any app that can call will do, but another app's messages or lists are not the ones that were meant.
+  const hasStrayed = kinds ? flow !== 'call' && isStrayApp(scene) : input.history.at(-1)?.wrong;
   if ((isHere && !hasStrayed) || (!isLaunch && isOnTheWay(scene))) return undefined;
   const app = sureAppOf(scene);
   if (app ? app.packageName === view.screen.packageName : !missing || !(isNamed || isCertain(scene))) return undefined;

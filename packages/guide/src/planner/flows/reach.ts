@@ -3,7 +3,6 @@ import { RELATION_WORDS } from '../../knowledge/words/life.ts';
 import type { Control } from '../../screen/view.ts';
 import { hasDevanagari, latinSpelling, wordsOf } from '../../text/index.ts';
 import { bareNameOf, nameFit } from '../../understanding/index.ts';
-import { sureAppOf } from '../journey.ts';
 import { textFit } from '../reading/labels.ts';
 import { GOOD_FIT, isPressable, type Scene, typedIn } from '../reading/scene.ts';
 import { digitsOf } from './digits.ts';
@@ -179,23 +178,12 @@ function isOverTheirPage(scene: Scene): boolean {
   return scene.isOnPage('forward') || rowsNamed(scene).some(({ checked, selected }) => checked || selected);
 }
 
-/** A slip opened this app in place of the goal's own. Whoever opens it again after being led out has chosen it. */
-function isStrayApp(scene: Scene): boolean {
-  const { history, launcherPackage } = scene.input;
-  const here = scene.view.screen.packageName;
-  const opener = history.filter(({ packageName }) => packageName === launcherPackage).at(-1);
-  const wasLedOut = history.some(({ action, packageName }) => action === 'home' && packageName === here);
-  return opener?.wrong === true && !wasLedOut && (sureAppOf(scene)?.packageName ?? here) !== here;
-}
-
 /** The way to the page of the goal's person. It gives 'there' once that is open, and nothing if it cannot tell. */
 export function reach(scene: Scene, wishId: string): Move | 'there' | undefined {
   if (isPersonalPage(scene)) return checkPage(scene);
   if (isOverTheirPage(scene)) return goBack(scene);
   if (scene.seek('find')) scene.findings.contact = undefined;
   if (!hasSomeone(scene)) return undefined;
-  // Any app that can call will do, but a message must go by the app in which it is expected.
-  if (wishOf(wishId).flow !== 'call' && isStrayApp(scene)) return move({ kind: 'home' });
   const rows = rowsNamed(scene);
   const found = mayHaveNamesake(scene, wishId, rows) ? undefined : offer(rows);
   if (found) return rows.length > 1 ? exactly(found) : found;
