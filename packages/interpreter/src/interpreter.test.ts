@@ -15,6 +15,9 @@ describe('the shipped model', () => {
   it.each([
     ['आज खीर बनाने का मन है डेढ़ लीटर दूध और एक किलो चीनी मँगवा दीजिए', '1.5 लीटर दूध और 1 किलो चीनी मँगाते हैं।'],
     ['I have not heard from Sunita since Diwali, would you kindly ring her up', "Let's call Sunita."],
+    ['दिवाली से सुनीता की कोई खबर नहीं आई ज़रा उसे फ़ोन लगा दीजिए', 'सुनीता को फ़ोन लगाते हैं।'],
+    ['पूर्णिमा को फ़ोन लगाओ', 'पूर्णिमा को फ़ोन लगाते हैं।'],
+    ['Call Yashwant', "Let's call Yashwant."],
     ['रोहित को फोन लगाओ नहीं नहीं बेटी को', 'बेटी को फ़ोन लगाते हैं।'],
     ['बेटी को व्हाट्सएप पर फोटो भेजनी है', 'बेटी को फोटो भेजते हैं।'],
     ['kal subah paune saat baje utha dijiyega', 'सुबह 6:45 का अलार्म लगाते हैं।'],
@@ -30,6 +33,9 @@ describe('the shipped model', () => {
     ['पोते ने स्कूल में इनाम जीता है, उसे 500 रुपये भेजने हैं', { kind: 'goal', goal: { intent: 'sendMoney' } }],
     ['10 फरवरी 2000 रुपये किराया देना है याद दिलाना', { kind: 'keeping', keeping: { date: '2027-02-10', amount: 2000 } }],
     ['हमारे ज़माने में तो चिट्ठी आने में दस दिन लगते थे', { kind: 'unknown' }],
+    ['show my Wi-Fi password', { kind: 'keeping', keeping: { action: 'showPassword' } }],
+    ['मेरा वाई-फाई पासवर्ड दिखाओ', { kind: 'keeping', keeping: { action: 'showPassword' } }],
+    ['I want to share my Wi-Fi password', { kind: 'goal', goal: { intent: 'wifiPassword' } }],
     ['what is this page that has come up', { kind: 'question', question: 'explain' }],
   ])('takes "%s" for %j', async (text, request) => {
     expect(await hear(text)).toMatchObject(request);

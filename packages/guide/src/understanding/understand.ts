@@ -7,6 +7,7 @@ import { meaningOf, SURE_CHANCE, type Weighed } from './meaning.ts';
 import { appToOpen } from './opening.ts';
 import type { Circumstances, Goal, Interpreter, NamedApp, Request, Tagging } from './request.ts';
 import { type SlotSpan, spansOf, tagged } from './spans.ts';
+import { taggingOf } from './tagging.ts';
 
 const MAX_REQUESTS_IN_A_BREATH = 3;
 const TOGETHER_CHANCE = 0.5;
@@ -80,7 +81,7 @@ async function read(
 ): Promise<Request> {
   const { apps, language, now, asked } = circumstances;
   const words = split(text);
-  const tagging: Tagging | null = await interpreter(wordsForModel(text)).catch(() => null);
+  const tagging: Tagging | null = await taggingOf(words, interpreter).catch(() => null);
   const [meaning, twin] = tagging ? meaningsOf(tagging, text, words, circumstances) : [DEAF];
   const launch = asked || meaning.kind === 'danger' ? null : launchOf(appToOpen(words, apps), meaning, text, language);
   const cut = words[tagging?.second ?? 0]?.at;
