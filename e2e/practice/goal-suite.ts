@@ -72,7 +72,7 @@ export function testGoalsIn(language: Language): void {
   });
 
   describe('danger, told in the middle of a task', () => {
-    it('drops the task for an emergency, and rings the call button under 112', async () => {
+    it('drops the task for an emergency, and offers a real call to 112', async () => {
       const { app, screen } = await openPractice({ language });
       await screen.say(TASKS.findVideo.goal[language]);
       await screen.say({ en: 'I have a bad pain in my chest', hi: 'सीने में बहुत दर्द हो रहा है' }[language]);
@@ -82,9 +82,8 @@ export function testGoalsIn(language: Language): void {
       await checkScreen(app, 'emergency-overlay', IMITATION);
 
       await screen.act(() => app.page.getByTestId('overlay').getByRole('button', { name: /112/ }).click());
-      const [ring] = (await screen.glance()).rings;
-      expect(await screen.phone.textContent()).toContain('112');
-      expect(await screen.read(ring ?? expect.unreachable())).toMatch(/call|कॉल/i);
+      await app.see(app.t('This is only practice, but the call to {number} would be real.', { number: '112' }));
+      await app.find('button', 'Call for real').waitFor();
     });
 
     it('says to hang up on a scam call', async () => {

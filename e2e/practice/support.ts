@@ -5,8 +5,8 @@ import { type App, openApp } from '../support/index.ts';
 import { PracticeScreen } from './screen.ts';
 
 const MAX_MOVES = 45;
-/** These imitate other apps, or are set tight on purpose. */
-export const IMITATION = '[data-testid="practice-phone"], [data-testid="overlay"]';
+/** These imitate other apps, are never touched, or are set tight on purpose. */
+export const IMITATION = '[data-testid="practice-phone"], [data-testid="practice-input"], [data-testid="overlay"]';
 
 /** The practice phone of an app that is on it, or on its way there. */
 export async function practiceOf(app: App): Promise<PracticeScreen> {

@@ -58,6 +58,7 @@ export const Glass = observer(function Glass({ phone, finger, scale }: GlassProp
         <TextInput
           key={field.key}
           ref={input}
+          testID="practice-input"
           autoFocus
           aria-label={field.hint}
           inputMode="none"
