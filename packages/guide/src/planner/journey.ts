@@ -21,7 +21,7 @@ export interface Destination {
 }
 
 /** From this chance up, the guide leads to an app without a question. */
-const SURE_APP_CHANCE = 0.95;
+const SURE_APP_CHANCE = 0.85;
 /** An app that is a wish's second choice is right less surely than its first. */
 const LATER_KIND_SHARE = 0.8;
 const MAX_CANDIDATES = 3;

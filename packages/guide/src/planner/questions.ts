@@ -31,6 +31,7 @@ export function whichWasMeant(goal: Goal, chances: Record<string, number>): Step
       const deed = deedOf(meant);
       return deed ? { label: capitalised(deed), goal: meant } : [];
     })
+    .filter(({ label }, at, all) => all.findIndex((other) => other.label.en === label.en) === at)
     .slice(0, MAX_ANSWERS);
   return answers.length === 0
     ? { kind: 'cannot', reason: NOT_UNDERSTOOD }
