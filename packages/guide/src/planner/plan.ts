@@ -14,7 +14,7 @@ import { replay, taskKey } from './routes.ts';
 import type { Plan, PlanInput, Step } from './types.ts';
 
 /** From this fitted chance up, the phone acts alone. docs/planner.md has what it measures at. */
-const SURE_PROBABILITY = 0.87;
+const SURE_PROBABILITY = 0.89;
 /** A control that is this likely to be the right one keeps the learner in an app that the goal's wish does not list. */
 const STAYING_PROBABILITY = 0.5;
 const MIN_GUESS_PROBABILITY = 0.08;

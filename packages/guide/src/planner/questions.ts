@@ -40,7 +40,7 @@ export function whichWasMeant(goal: Goal, chances: Record<string, number>): Step
 
 function isMisheard(number: string, flow: string | undefined): boolean {
   if (flow === 'recharge') return number.length !== MOBILE_DIGITS;
-  if (flow === 'contact' && number.length < MOBILE_DIGITS) return true;
+  if (flow === 'contact') return number.length < MOBILE_DIGITS;
   return flow !== undefined && flow !== 'bill' && readPhoneNumber(number) === null;
 }
 
