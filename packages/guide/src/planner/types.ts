@@ -62,6 +62,8 @@ export interface Findings {
   deleteDialog?: string;
   /** The last step was to open a photo, a video or a file in a chat. */
   isOpeningSent?: boolean;
+  /** The right digits on a keypad, or the reading of a wheel that is being turned. A change in it is progress. */
+  entered?: string;
   /** A new contact's form was seen to hold the name. */
   hasName?: boolean;
   /** The items that were seen to be in the cart, and those that the shop does not have. */

@@ -18,6 +18,7 @@ export function dial(scene: Scene, number: string): Move[] {
   const shown = scene.controls.map(({ role, node }) => (role === 'button' ? '' : latinDigits(node.text ?? '')));
   const dialled = (shown.find((text) => PHONE_NUMBER.test(text)) ?? '').replace(SPACING, '');
   const slip = wrongDigit(dialled, number);
+  if (!slip) scene.findings.entered = dialled;
   const erase = scene.find('clearText') ?? scene.find('remove');
   const control = slip ? erase : dialled === number ? scene.seek('call') : keyFor(scene, number.charAt(dialled.length));
   return control ? [{ ...exactly(press(control)), ...(slip && { remark: slip }) }] : [];

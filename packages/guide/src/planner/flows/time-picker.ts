@@ -28,6 +28,7 @@ function turn(scene: Scene, wheel: ScreenNode, wanted: string, size: number): Mo
       ? Number(wanted === 'pm') - Number(textOf(middle) === 'pm')
       : (Number(wanted) - Number(textOf(middle)) + size) % size;
   if (gap === 0) return undefined;
+  scene.findings.entered = textOf(middle);
   if (middle.editable && size > 2) return typeInto(current, wanted);
   const isOnward = gap > 0 && gap <= size / 2;
   const neighbour = scene.view.controlOf.get(cells[cells.indexOf(middle) + (isOnward ? 1 : -1)]?.id ?? '');
