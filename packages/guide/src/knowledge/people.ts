@@ -41,7 +41,7 @@ export const RELATIONS: Record<string, string> = {
 
 /** Said around a name, and no part of it. */
 export const HONORIFICS =
-  'जी, =बेन, =ben, =garu, वाला, वाली, वाले, साहब, sahib, saab, sir, madam, मैडम, mr, mrs, =my, मेरी, मेरे, मेरा, हमारी, हमारे, =our';
+  'जी, बाबू, =बेन, =ben, =garu, वाला, वाली, वाले, साहब, sahib, saab, sir, madam, मैडम, mr, mrs, =my, मेरी, मेरे, मेरा, हमारी, हमारे, हमारा, हमरा, हमार, =our';
 /** Which one of several: "बड़ा बेटा" and "छोटा बेटा" are remembered apart. */
 export const ELDER = 'elder, eldest, older, big, बड़ा, बड़े, बड़ी';
 export const YOUNGER = 'younger, youngest, little, छोटा, छोटे, छोटी';

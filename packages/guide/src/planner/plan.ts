@@ -17,6 +17,7 @@ import type { Plan, PlanInput, Step } from './types.ts';
 const SURE_PROBABILITY = 0.89;
 /** A control that is this likely to be the right one keeps the learner in an app that the goal's wish does not list. */
 const STAYING_PROBABILITY = 0.5;
+const STAYING_FOR_A_MENU_PROBABILITY = 0.75;
 const MIN_GUESS_PROBABILITY = 0.08;
 const MIN_CHANCE_HERE = 0.15;
 const MAX_CANDIDATES = 3;
@@ -87,7 +88,7 @@ function guessOf(scene: Scene, ranked: RankedStep[], { backing }: Evidence): Ste
 }
 
 /** The way out of an app in which the goal cannot be done. */
-function leaving(scene: Scene, { chanceHere }: Evidence, ranked: () => RankedStep[]): Plan | undefined {
+function leaving(scene: Scene, { chanceHere, backing }: Evidence, ranked: () => RankedStep[]): Plan | undefined {
   const { goal, input, view, findings } = scene;
   const { apps, missing, isNamed } = destinationOf(goal, input.apps);
   const isHere = isNamed ? apps[0]?.app.packageName === view.screen.packageName : chanceHere >= MIN_CHANCE_HERE;
@@ -108,7 +109,10 @@ function leaving(scene: Scene, { chanceHere }: Evidence, ranked: () => RankedSte
   const isPlainLaunch = isLaunch && app && isCertain(scene) && !scene.kinds.includes('store');
   const mayStay = !isEmpty && !findings.isOnTrack && !isPlainLaunch;
   const [best] = mayStay ? ranked() : [];
-  if (best?.control && best.probability >= STAYING_PROBABILITY) return undefined;
+  const { ownMass = 0, named = 0 } = (best?.control && backing.get(best.control)) ?? {};
+  // A menu that merely may hold it is no reason to pass over the app that surely does.
+  const enough = ownMass > 0 || named > 0 || !app ? STAYING_PROBABILITY : STAYING_FOR_A_MENU_PROBABILITY;
+  if (best?.control && best.probability >= enough) return undefined;
   const candidates = mayStay ? targetsAmong(ranked()) : [];
   const recent = input.history.slice(-MAX_HOMES_IN_A_ROW);
   const isStuck = recent.length === MAX_HOMES_IN_A_ROW && recent.every(({ action }) => action === 'home');

@@ -87,7 +87,7 @@ function inContext(
     const isStray = !running && !asked && said in AMENDMENTS;
     const intent = isStray
       ? hasGoods
-        ? (shop ?? 'buyGroceries')
+        ? (shopFor(sentence) ?? 'buyGroceries')
         : 'otherTask'
       : restates(said, running) || (isAboutGoods && ABOUT_THE_CART.includes(said))
         ? 'change'
@@ -178,7 +178,8 @@ export function meaningOf(tagging: Tagging, sentence: Sentence, circumstances: C
   }
   // The screen may settle which goal it is, so a goal need not be likely as a whole.
   const goals = ofKind('goal');
-  const isVague = confidence < MIN_CHANCE || (kind === 'unknown' && confidence < SURE_CHANCE);
+  const asksNothing = kind === 'unknown' || (intent === 'stop' && !circumstances.running);
+  const isVague = confidence < MIN_CHANCE || (asksNothing && confidence < SURE_CHANCE);
   if (
     (kind === 'goal' || isVague) &&
     sumOf(goals) >= MIN_GOAL_CHANCE &&

@@ -32,6 +32,8 @@ function withWholeNumbers(words: Word[], tags: string[]): string[] {
     if (word.text.length > 2 || FIGURES.test(word.text) || whole[at] !== 'O') join(at, numberAt(words, at)?.end ?? at);
     const areFigures = FIGURES.test(word.text) && FIGURES.test(words[at + 1]?.text ?? '');
     const isPart = (mark = ''): boolean => mark === 'O' || mark === 'I-number';
+    // "6 बजकर 10 मिनट" is one time, and its end alone would be a delay.
+    if (whole[at] === 'B-time' && whole[at - 1]?.endsWith('-time')) whole[at] = 'I-time';
     if (areFigures && whole[at]?.endsWith('number') && isPart(whole[at + 1])) whole[at + 1] = 'I-number';
   });
   return whole;

@@ -26,7 +26,7 @@ import {
 
 const MAX_NAME_WORDS = 6;
 const MAX_HEADER_CONTROLS = 7;
-const MAX_SPELLINGS = 3;
+const MAX_SPELLINGS = 4;
 const PEOPLE_APPS = ['chat', 'sms', 'dialer', 'contacts'];
 
 /** The names under which the goal's person may be saved, likeliest first. */
@@ -83,10 +83,10 @@ function spellingsOf(scene: Scene): string[] {
     const [first = ''] = (bareNameOf(name) || name).split(' ').slice(bareNameOf(name) ? 0 : -1);
     const isRelation = !bareNameOf(name);
     const usual = isRelation ? (RELATION_WORDS[person?.relation ?? '']?.split(', ')[0] ?? []) : [];
-    const latin = hasDevanagari(first) ? latinSpelling(first).slice(0, isRelation ? 1 : 2) : [];
-    // A short Latin name may be saved with other vowels: Geeta as Gita.
-    const start = !isRelation && !hasDevanagari(first) ? (/^[^aeiou]*[aeiou]?/i.exec(first)?.[0] ?? []) : [];
-    return [usual, latin, first, start].flat();
+    const latin = hasDevanagari(first) ? latinSpelling(first).slice(0, isRelation ? 1 : 3) : [];
+    // A Latin name may be saved with other vowels: Geeta as Gita.
+    const initial = !isRelation && !hasDevanagari(first) ? first.slice(0, 1) : [];
+    return [usual, latin, first, initial].flat();
   });
   return [
     ...new Set([...spellings.map((spelling) => spelling.toLowerCase()).slice(0, MAX_SPELLINGS), number ?? []].flat()),
