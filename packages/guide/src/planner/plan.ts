@@ -165,7 +165,11 @@ function inApp(scene: Scene, weights: Weights | undefined): Plan {
   if (isLikely && isFree && best.step.kind !== 'type') return { step: best.step, sure: true, candidates };
   // With no model at hand, a recipe that is sure of its goal is followed rather than a guess.
   if (lead && hasRecipe && best.probability < STAYING_PROBABILITY) return following(scene, lead, false, candidates);
-  return { step: best.step, sure: false, candidates, guess: guessOf(scene, ranked(), evidence) };
+  const app = isCertain(scene) ? sureAppOf(scene) : undefined;
+  const hasBetterApp = app && app.packageName !== scene.view.screen.packageName && !isOnTheWay(scene);
+  const guess: Step =
+    hasBetterApp && best.probability < STAYING_PROBABILITY ? { kind: 'home' } : guessOf(scene, ranked(), evidence);
+  return { step: best.step, sure: false, candidates, guess };
 }
 
 /** Wishes that are granted on the home screen itself, or in the quick settings that come down over it. */

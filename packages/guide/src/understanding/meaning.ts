@@ -65,7 +65,8 @@ function restates(intent: string, running: Goal | undefined): boolean {
 }
 
 /** Where the model cannot tell which shop is meant, goods that are known settle it. */
-function shopFor({ spans }: Sentence): string | undefined {
+function shopFor(sentence: Sentence): string | undefined {
+  const { spans } = withDoubtful(sentence, 'buyGroceries') ?? sentence;
   const heads = tagged(spans, 'item').map(({ text }) => nameOf(text, true).words.at(-1)?.meanings);
   const areAll = (meaning: string): boolean => heads.length > 0 && heads.every((meanings) => meanings?.has(meaning));
   return areAll('groceryitem') ? 'buyGroceries' : areAll('dish') ? 'orderFood' : undefined;

@@ -1,5 +1,6 @@
 import type { Way } from '@phone-guide/protocol';
 import { formatISO } from 'date-fns';
+import { isSameThing } from '../knowledge/things.ts';
 import {
   type ClockTime,
   digitsSaid,
@@ -46,10 +47,12 @@ function itemsOf(sentence: Sentence): Item[] {
     quantity: count ? readQuantity(count) : null,
   }));
   // An item that is named twice is wanted once, in the quantity that came last.
-  return items.flatMap((item, at) => {
-    const namesakes = items.filter(({ name }) => name === item.name);
+  return items.flatMap((item) => {
+    const namesakes = items.filter(
+      ({ name }) => name === item.name || (isSameThing(name, item.name) && isSameThing(item.name, name)),
+    );
     const quantity = namesakes.reduce<Item['quantity']>((last, each) => each.quantity ?? last, null);
-    return items.findIndex(({ name }) => name === item.name) === at ? { ...item, quantity } : [];
+    return namesakes[0] === item ? { ...item, quantity } : [];
   });
 }
 

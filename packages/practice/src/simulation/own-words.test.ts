@@ -33,6 +33,8 @@ describe('a learner who follows every ring and says yes to everything', () => {
     [['दो किलो चीनी, तीन पैकेट दूध मँगाओ'], ['order milk 3', 'order sugar 2']],
     [['पौने सात का अलार्म लगा दो'], ['alarm 06:45']],
     [['subah 6 bajke 10 minit ka alarm'], ['alarm 06:10']],
+    [['order two packets of milk and दूध'], ['order milk 2']],
+    [['send a photo to Anil', { text: 'make the letters bigger', seeing: 'Sunita', stop: true }], ['level font up']],
     [['gita ko phone lagao'], ['call geeta']],
     [['वर्मा जी को फ़ोन लगाओ'], ['call rohitVerma']],
     [['set an alarm for 5 am and 7 pm'], ['alarm 05:00', 'alarm 19:00']],
