@@ -4,6 +4,7 @@ import { clearanceOn, commits, isCertain, targetsOf } from './commit.ts';
 import { type Evidence, evidenceOn } from './evidence.ts';
 import { goBack, type Move } from './flows/moves.ts';
 import { hangUp } from './flows/obstacles.ts';
+import { isPersonalPage } from './flows/reach.ts';
 import { afterPayment } from './flows/receipt.ts';
 import { destinationOf, fromLauncher, isOnTheWay, isStrayApp, notOnThisPhone, sureAppOf } from './journey.ts';
 import { isLauncher } from './launcher/index.ts';
@@ -141,12 +142,18 @@ function undoing(scene: Scene): Plan | undefined {
   return back && certain(back.step);
 }
 
+/** A tab of an app's first page is never on one person's page, where "Call" reads like "Calls" and rings them. */
+const isLookAlike = (scene: Scene, { controls }: Move): boolean =>
+  wishOf(scene.goal.intent).lies === 'firstPage' &&
+  controls.some((control) => commits(scene, control)) &&
+  isPersonalPage(scene);
+
 function inApp(scene: Scene, weights: Weights | undefined): Plan {
   const evidence = evidenceOn(scene);
   const ranked = lazy(() =>
     rank(scene.input, evidence, weights).filter(({ control }) => !control || scene.controls.includes(control)),
   );
-  const [first] = isCertain(scene) ? evidence.own : [];
+  const [first] = isCertain(scene) ? evidence.own.filter((move) => !isLookAlike(scene, move)) : [];
   const lead = first && (first.fit >= GOOD_FIT || first.step.kind === 'done') ? first : undefined;
   const hasRecipe = wishOf(scene.goal.intent).flow !== undefined;
   const known =
@@ -167,8 +174,8 @@ function inApp(scene: Scene, weights: Weights | undefined): Plan {
   if (lead && hasRecipe && best.probability < STAYING_PROBABILITY) return following(scene, lead, false, candidates);
   const app = isCertain(scene) ? sureAppOf(scene) : undefined;
   const hasBetterApp = app && app.packageName !== scene.view.screen.packageName && !isOnTheWay(scene);
-  const guess: Step =
-    hasBetterApp && best.probability < STAYING_PROBABILITY ? { kind: 'home' } : guessOf(scene, ranked(), evidence);
+  const isLongShot = best.probability < STAYING_PROBABILITY || scene.input.history.length > 0;
+  const guess: Step = hasBetterApp && isLongShot ? { kind: 'home' } : guessOf(scene, ranked(), evidence);
   return { step: best.step, sure: false, candidates, guess };
 }
 

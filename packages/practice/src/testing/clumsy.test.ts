@@ -13,3 +13,8 @@ it('leads a learner who slips, hesitates and presses Back, and never leaves them
     FINISHED_AT_LEAST * CLUMSY_RUNS,
   );
 }, 120_000);
+
+it("does not take a contact's Call button for the list of calls", async () => {
+  const { result } = await simulate({ ...seededTrial(169), task: 'whoCalled', clumsy: 169 });
+  expect(result).toBe('finished');
+});
