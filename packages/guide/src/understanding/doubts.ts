@@ -47,11 +47,17 @@ export function withDoubtful(sentence: Sentence, intent: string): Sentence | nul
   return added.length > 0 ? { ...sentence, spans: [...spans, ...added].sort((a, b) => a.first - b.first) } : null;
 }
 
-/** A surname that the model only half saw still tells one Rohit from another. */
-export const withWholeNames = ({ tags, doubtfulTags = [] }: Tagging): string[] =>
-  tags.map((tag, at) =>
-    tag === 'O' && doubtfulTags[at] === 'I-person' && tags[at - 1] === 'B-person' ? 'I-person' : tag,
-  );
+/** The tags, with the parts of a value that the model only half saw: a surname, or the "half past" of a time. */
+export function withWholeValues({ tags, doubtfulTags = [] }: Tagging): string[] {
+  const whole = [...tags];
+  for (let at = whole.length - 1; at >= 0; at--) {
+    const doubtful = doubtfulTags[at] ?? 'O';
+    const isSurname = doubtful === 'I-person' && tags[at - 1] === 'B-person';
+    const isBeginning = whole[at + 1] === `I-${doubtful.slice(2)}`;
+    if (whole[at] === 'O' && (isSurname || isBeginning)) whole[at] = doubtful;
+  }
+  return whole;
+}
 
 /** Only the person who counts is tagged in training, so of several the model's surest is meant. */
 export function withoutWeakPeople(spans: SlotSpan[], margins: number[] = []): SlotSpan[] {

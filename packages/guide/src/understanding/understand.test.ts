@@ -137,6 +137,17 @@ describe('a goal', () => {
     });
   });
 
+  it('finds the beginning of a value whose end was tagged', async () => {
+    const [tags, doubtfulTags] = [
+      ['O', 'O', 'I-time'],
+      ['B-time', 'I-time', 'I-time'],
+    ];
+    const tagging = { intents: { newAlarm: 1 }, way: null, tags, doubtfulTags, second: 1, expects: {} };
+    expect(await understand('half past seven', NOW, async () => tagging)).toMatchObject({
+      goal: { slots: { time: { hour: 7, minute: 30 } } },
+    });
+  });
+
   it('does not take its reason for a second request', async () => {
     const script = scriptedInterpreter(['torch on: torch on', 'snooze 0.2: or I will trip']);
     const doubtful = async (words) =>

@@ -1,7 +1,7 @@
 import type { Language } from '@phone-guide/protocol';
 import { wishOf } from '../knowledge/index.ts';
 import { detectLanguage, split, type Word } from '../text/index.ts';
-import { withoutWeakPeople, withWholeNames } from './doubts.ts';
+import { withoutWeakPeople, withWholeValues } from './doubts.ts';
 import { pairOf } from './grammar.ts';
 import { meaningOf, SURE_CHANCE, type Weighed } from './meaning.ts';
 import { appToOpen } from './opening.ts';
@@ -58,7 +58,7 @@ function launchOf(app: NamedApp | null, meaning: Weighed, text: string, language
 
 /** One meaning, or two where one goal is asked for two people or two times. */
 function meaningsOf(tagging: Tagging, text: string, words: Word[], circumstances: Circumstances): [Weighed, Weighed?] {
-  const all = spansOf(text, words, withWholeNames(tagging));
+  const all = spansOf(text, words, withWholeValues(tagging));
   const doubtful = spansOf(text, words, tagging.doubtfulTags ?? []);
   const meaningWith = (spans: SlotSpan[]): Weighed =>
     meaningOf(tagging, { text, words, spans, doubtful, way: tagging.way, now: circumstances.now }, circumstances);
