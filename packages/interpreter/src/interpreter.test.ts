@@ -36,6 +36,8 @@ describe('the shipped model', () => {
     ['show my Wi-Fi password', { kind: 'keeping', keeping: { action: 'showPassword' } }],
     ['मेरा वाई-फाई पासवर्ड दिखाओ', { kind: 'keeping', keeping: { action: 'showPassword' } }],
     ['I want to share my Wi-Fi password', { kind: 'goal', goal: { intent: 'wifiPassword' } }],
+    ['read this message', { kind: 'question', question: 'readScreen' }],
+    ['यह मैसेज पढ़कर सुनाओ', { kind: 'question', question: 'readScreen' }],
     ['what is this page that has come up', { kind: 'question', question: 'explain' }],
   ])('takes "%s" for %j', async (text, request) => {
     expect(await hear(text)).toMatchObject(request);

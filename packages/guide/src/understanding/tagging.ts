@@ -1,5 +1,5 @@
 import { nameOf } from '../knowledge/things.ts';
-import type { Word } from '../text/index.ts';
+import { vocabulary, type Word } from '../text/index.ts';
 import { speaksOfOwn } from './grammar.ts';
 import { SURE_CHANCE } from './meaning.ts';
 import type { Interpreter, Tagging } from './request.ts';
@@ -7,6 +7,8 @@ import type { Interpreter, Tagging } from './request.ts';
 const LOST_CHANCE = 0.5;
 const MAX_BARE_CALL_WORDS = 4;
 const FAMILIAR_NAME = 'ramesh';
+const WAYS_OF_READING = ['readScreen', 'readMessage', 'readChat', 'sayAloud', 'playVoiceNote'];
+const demonstrative = vocabulary('=this, =यह, =ये, =yeh, =ye');
 
 const conceptsOf = (text: string): string[] => nameOf(text, true).words.flatMap(({ concepts }) => concepts);
 
@@ -39,9 +41,16 @@ function withOwnPassword(tagging: Tagging, words: Word[], said: string[]): Taggi
   return isOwn ? { ...tagging, intents: { showPassword: showPassword + wifiPassword, ...rest } } : tagging;
 }
 
+/** What is to be read, and is called "this", is on the screen already. */
+function withThisScreen(tagging: Tagging, words: Word[], said: string[]): Tagging {
+  const chance = WAYS_OF_READING.reduce((sum, intent) => sum + (tagging.intents[intent] ?? 0), 0);
+  const isHere = chance >= LOST_CHANCE && demonstrative.isIn(words) && conceptsOf(said.join(' ')).includes('read');
+  return isHere ? { ...tagging, intents: { readScreen: chance } } : tagging;
+}
+
 /** The model's reading, set right where the word tables know better. */
 export async function taggingOf(words: Word[], interpreter: Interpreter): Promise<Tagging> {
   const said = words.map(({ text }) => text);
   const tagging = await withFamiliarName(await interpreter(said), said, interpreter);
-  return withOwnPassword(withoutFestival(tagging, said), words, said);
+  return withThisScreen(withOwnPassword(withoutFestival(tagging, said), words, said), words, said);
 }
