@@ -5,7 +5,7 @@ import { type Evidence, evidenceOn } from './evidence.ts';
 import { goBack, type Move } from './flows/moves.ts';
 import { hangUp } from './flows/obstacles.ts';
 import { afterPayment } from './flows/receipt.ts';
-import { destinationOf, fromLauncher, isOnTheWay, notOnThisPhone, sureAppOf } from './journey.ts';
+import { destinationOf, fromLauncher, isOnTheWay, isStrayApp, notOnThisPhone, sureAppOf } from './journey.ts';
 import { isLauncher } from './launcher/index.ts';
 import { firstQuestion, whichWasMeant } from './questions.ts';
 import { type RankedStep, rank, type Weights } from './ranker/index.ts';
@@ -17,6 +17,7 @@ import type { Plan, PlanInput, Step } from './types.ts';
 const SURE_PROBABILITY = 0.89;
 /** A control that is this likely to be the right one keeps the learner in an app that the goal's wish does not list. */
 const STAYING_PROBABILITY = 0.5;
+const STAYING_FOR_A_MENU_PROBABILITY = 0.75;
 const MIN_GUESS_PROBABILITY = 0.08;
 const MIN_CHANCE_HERE = 0.15;
 const MAX_CANDIDATES = 3;
@@ -87,7 +88,7 @@ function guessOf(scene: Scene, ranked: RankedStep[], { backing }: Evidence): Ste
 }
 
 /** The way out of an app in which the goal cannot be done. */
-function leaving(scene: Scene, { chanceHere }: Evidence, ranked: () => RankedStep[]): Plan | undefined {
+function leaving(scene: Scene, { chanceHere, backing }: Evidence, ranked: () => RankedStep[]): Plan | undefined {
   const { goal, input, view, findings } = scene;
   const { apps, missing, isNamed } = destinationOf(goal, input.apps);
   const isHere = isNamed ? apps[0]?.app.packageName === view.screen.packageName : chanceHere >= MIN_CHANCE_HERE;
@@ -96,7 +97,9 @@ function leaving(scene: Scene, { chanceHere }: Evidence, ranked: () => RankedSte
   if (isLaunch && isHere) return certain({ kind: 'done' });
   // Our own app shows the guide nothing, so a task that is asked for there starts from the home screen.
   if (isEmpty && !(isNamed && isHere) && !missing) return certain({ kind: 'home' });
-  const hasStrayed = input.history.at(-1)?.wrong && !wishOf(goal.intent).in;
+  const { in: kinds, flow } = wishOf(goal.intent);
+  // Any app that can call will do, but another app's messages or lists are not the ones that were meant.
+  const hasStrayed = kinds ? flow !== 'call' && isStrayApp(scene) : input.history.at(-1)?.wrong;
   if ((isHere && !hasStrayed) || (!isLaunch && isOnTheWay(scene))) return undefined;
   const app = sureAppOf(scene);
   if (app ? app.packageName === view.screen.packageName : !missing || !(isNamed || isCertain(scene))) return undefined;
@@ -106,7 +109,10 @@ function leaving(scene: Scene, { chanceHere }: Evidence, ranked: () => RankedSte
   const isPlainLaunch = isLaunch && app && isCertain(scene) && !scene.kinds.includes('store');
   const mayStay = !isEmpty && !findings.isOnTrack && !isPlainLaunch;
   const [best] = mayStay ? ranked() : [];
-  if (best?.control && best.probability >= STAYING_PROBABILITY) return undefined;
+  const { ownMass = 0, named = 0 } = (best?.control && backing.get(best.control)) ?? {};
+  // A menu that merely may hold it is no reason to pass over the app that surely does.
+  const enough = ownMass > 0 || named > 0 || !app ? STAYING_PROBABILITY : STAYING_FOR_A_MENU_PROBABILITY;
+  if (best?.control && best.probability >= enough) return undefined;
   const candidates = mayStay ? targetsAmong(ranked()) : [];
   const recent = input.history.slice(-MAX_HOMES_IN_A_ROW);
   const isStuck = recent.length === MAX_HOMES_IN_A_ROW && recent.every(({ action }) => action === 'home');
@@ -144,8 +150,8 @@ function inApp(scene: Scene, weights: Weights | undefined): Plan {
   const lead = first && (first.fit >= GOOD_FIT || first.step.kind === 'done') ? first : undefined;
   const hasRecipe = wishOf(scene.goal.intent).flow !== undefined;
   const known =
+    ((hasRecipe && isCertain(scene)) || lead?.isExact ? undefined : fromRoute(scene, evidence)) ??
     leaving(scene, evidence, ranked) ??
-    (hasRecipe || lead?.isExact ? undefined : fromRoute(scene, evidence)) ??
     (lead ? settled(scene, lead, evidence) : undoing(scene));
   if (known) return known;
 
@@ -159,7 +165,11 @@ function inApp(scene: Scene, weights: Weights | undefined): Plan {
   if (isLikely && isFree && best.step.kind !== 'type') return { step: best.step, sure: true, candidates };
   // With no model at hand, a recipe that is sure of its goal is followed rather than a guess.
   if (lead && hasRecipe && best.probability < STAYING_PROBABILITY) return following(scene, lead, false, candidates);
-  return { step: best.step, sure: false, candidates, guess: guessOf(scene, ranked(), evidence) };
+  const app = isCertain(scene) ? sureAppOf(scene) : undefined;
+  const hasBetterApp = app && app.packageName !== scene.view.screen.packageName && !isOnTheWay(scene);
+  const guess: Step =
+    hasBetterApp && best.probability < STAYING_PROBABILITY ? { kind: 'home' } : guessOf(scene, ranked(), evidence);
+  return { step: best.step, sure: false, candidates, guess };
 }
 
 /** Wishes that are granted on the home screen itself, or in the quick settings that come down over it. */

@@ -56,10 +56,14 @@ export interface Findings {
   isOnTrack?: boolean;
   /** The contact whose page was last seen to be the right one, or '' if the goal names nobody. */
   contact?: string | undefined;
-  /** A chat has been opened to forward from, so a list of people is now one of recipients. */
-  isForwarding?: boolean;
+  /** The key of the chat's screen that is being forwarded from, so a list of people is now one of recipients. */
+  forwardingFrom?: string | undefined;
+  /** The key of the dialog that asks for whom to delete a message. */
+  deleteDialog?: string;
   /** The last step was to open a photo, a video or a file in a chat. */
   isOpeningSent?: boolean;
+  /** The right digits on a keypad, or the reading of a wheel that is being turned. A change in it is progress. */
+  entered?: string;
   /** A new contact's form was seen to hold the name. */
   hasName?: boolean;
   /** The items that were seen to be in the cart, and those that the shop does not have. */

@@ -65,7 +65,8 @@ function restates(intent: string, running: Goal | undefined): boolean {
 }
 
 /** Where the model cannot tell which shop is meant, goods that are known settle it. */
-function shopFor({ spans }: Sentence): string | undefined {
+function shopFor(sentence: Sentence): string | undefined {
+  const { spans } = withDoubtful(sentence, 'buyGroceries') ?? sentence;
   const heads = tagged(spans, 'item').map(({ text }) => nameOf(text, true).words.at(-1)?.meanings);
   const areAll = (meaning: string): boolean => heads.length > 0 && heads.every((meanings) => meanings?.has(meaning));
   return areAll('groceryitem') ? 'buyGroceries' : areAll('dish') ? 'orderFood' : undefined;
@@ -87,7 +88,7 @@ function inContext(
     const isStray = !running && !asked && said in AMENDMENTS;
     const intent = isStray
       ? hasGoods
-        ? (shop ?? 'buyGroceries')
+        ? (shopFor(sentence) ?? 'buyGroceries')
         : 'otherTask'
       : restates(said, running) || (isAboutGoods && ABOUT_THE_CART.includes(said))
         ? 'change'
@@ -178,7 +179,8 @@ export function meaningOf(tagging: Tagging, sentence: Sentence, circumstances: C
   }
   // The screen may settle which goal it is, so a goal need not be likely as a whole.
   const goals = ofKind('goal');
-  const isVague = confidence < MIN_CHANCE || (kind === 'unknown' && confidence < SURE_CHANCE);
+  const asksNothing = kind === 'unknown' || (intent === 'stop' && !circumstances.running);
+  const isVague = confidence < MIN_CHANCE || (asksNothing && confidence < SURE_CHANCE);
   if (
     (kind === 'goal' || isVague) &&
     sumOf(goals) >= MIN_GOAL_CHANCE &&

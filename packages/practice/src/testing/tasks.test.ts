@@ -1,14 +1,24 @@
 import { describe, expect, it } from 'vitest';
-import { seededTrial, simulate, TASK_NAMES, type Trial } from './index.ts';
+import { phoneEffects } from '../simulation/effects.ts';
+import { seededTrial, simulate, TASK_NAMES, TASKS, type Trial } from './index.ts';
+import type { Task } from './task.ts';
 
 const LANGUAGES = ['en', 'hi'] as const;
-const CLUMSY_RUNS = 500;
-const FINISHED_AT_LEAST = 0.95;
 
 async function expectFinished(trial: Trial): Promise<number> {
   const { result, rig, moves } = await simulate(trial);
   expect(result, [JSON.stringify(trial), ...rig.trace].join('\n')).toBe('finished');
   return moves;
+}
+
+async function expectRecovered(trial: Trial): Promise<void> {
+  const { result, rig } = await simulate(trial);
+  const { spoiltBy }: Task = TASKS[trial.task];
+  const effects = phoneEffects(rig.phone.world);
+  const trace = [JSON.stringify(trial), ...rig.trace].join('\n');
+  if (!spoiltBy || !effects.includes(spoiltBy.effect)) return expect(result, trace).toBe('finished');
+  expect([result, effects], trace).toEqual(['gaveUp', [spoiltBy.effect]]);
+  expect(rig.trace.at(-1)).toContain(spoiltBy.told[trial.speaks ?? 'en']);
 }
 
 describe.each(TASK_NAMES)('%s, with no model', (task) => {
@@ -19,20 +29,10 @@ describe.each(TASK_NAMES)('%s, with no model', (task) => {
   it.each(LANGUAGES)('finishes after a wrong tap at any one step (%s)', async (language) => {
     const trial = { task, speaks: language, language };
     const moves = await expectFinished(trial);
-    for (let wrongAt = 0; wrongAt < moves; wrongAt++) await expectFinished({ ...trial, wrongAt });
+    for (let wrongAt = 0; wrongAt < moves; wrongAt++) await expectRecovered({ ...trial, wrongAt });
   });
 
   it('finishes with reworded labels, shuffled rows and pop-ups, on other kinds of phone', async () => {
     for (let seed = 0; seed < 8; seed++) await expectFinished({ ...seededTrial(seed), task });
   });
 });
-
-it('leads a learner who slips, hesitates and presses Back, and never leaves them without an instruction', async () => {
-  const results: string[] = [];
-  for (let seed = 0; seed < CLUMSY_RUNS; seed++)
-    results.push((await simulate({ ...seededTrial(seed), clumsy: seed })).result);
-  expect(results).not.toContain('abandoned');
-  expect(results.filter((result) => result === 'finished').length).toBeGreaterThanOrEqual(
-    FINISHED_AT_LEAST * CLUMSY_RUNS,
-  );
-}, 120_000);

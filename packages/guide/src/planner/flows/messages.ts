@@ -1,7 +1,10 @@
+import { RELATION_WORDS } from '../../knowledge/words/life.ts';
 import { centreOf } from '../../screen/geometry.ts';
 import type { Control } from '../../screen/view.ts';
+import { wordsOf } from '../../text/index.ts';
 import { nameFit } from '../../understanding/index.ts';
-import type { Scene } from '../reading/scene.ts';
+import { textFit } from '../reading/labels.ts';
+import { GOOD_FIT, type Scene } from '../reading/scene.ts';
 import { follow } from './menus.ts';
 import {
   askFor,
@@ -21,6 +24,8 @@ import { fitOf, hasSomeone, isPersonalPage, reach, rowsNamed } from './reach.ts'
 import { attachmentSought } from './sent.ts';
 
 const FOR_ME = ['me', 'मेरे', 'अपने'];
+/** The newest chats stand first, so one in which something has just come is not far down. */
+const MAX_SCROLLS_FOR_SENDER = 4;
 
 const messagesOn = (scene: Scene): Control[] =>
   scene.controls.filter(({ inList, row, node }) => inList && !row && node.longClickable);
@@ -66,29 +71,31 @@ function inRecipients(scene: Scene): Move | undefined {
   );
 }
 
-function forward(scene: Scene): Move | undefined {
-  if (scene.trail.at(-1)?.commit) return isPersonalPage(scene) ? DONE : PERHAPS_DONE;
-  const button = scene.controls.some(({ selected, inList }) => selected && inList)
-    ? scene.seek('forward', ({ inList }) => !inList)
-    : undefined;
-  if (button) return press(button);
-  if (isPersonalPage(scene)) {
-    const sought = attachmentSought(scene);
-    if (sought === undefined) return select(messagesOn(scene));
-    return sought.step.kind === 'tap'
-      ? sought.controls.map((each) => press(each.row ?? each, 1, 'longPress'))[0]
-      : sought;
-  }
-  if (scene.findings.isForwarding) return inRecipients(scene);
+/** Whoever else the learner named is the one who sent it. */
+const isSender = (scene: Scene, { label }: Control): boolean =>
+  !fitOf(scene, label) && scene.wording.words.some(({ text }) => nameFit(text, label));
+
+/** Besides the recipient, the goal has a relation, or a word that is in no table and so is likely a name. */
+const namesSender = (scene: Scene): boolean =>
+  scene.wording.words.some(
+    ({ text, concepts, meanings }) =>
+      !fitOf(scene, text) &&
+      !nameFit(text, scene.goal.slots.person?.said ?? '') &&
+      ((concepts.length === 0 && !meanings.has('numeral')) || concepts.some((concept) => concept in RELATION_WORDS)),
+  );
+
+/** In the list of chats: the sender's, which may lie further down, or else the one that the learner picks. */
+function toSourceChat(scene: Scene): Move | undefined {
   const chats = scene.controls.filter(
     ({ role, inList, row, texts }) => role === 'button' && inList && !row && texts.length > 1,
   );
-  // Whoever else the learner named is the one who sent it.
-  const senders = chats.filter(
-    ({ label }) => !fitOf(scene, label) && scene.wording.words.some(({ text }) => nameFit(text, label)),
-  );
+  const found = offer(chats.filter((chat) => isSender(scene, chat)));
+  if (found) return found;
+  const recent = scene.input.history.slice(-MAX_SCROLLS_FOR_SENDER);
+  const isFarDown = recent.filter(({ action }) => action === 'scroll').length === MAX_SCROLLS_FOR_SENDER;
+  const further = scene.findings.isOnTrack && !isFarDown && namesSender(scene) ? scroll(scene) : undefined;
   return (
-    offer(senders) ??
+    further ??
     remarked(offerAny(chats.filter(({ label }) => !fitOf(scene, label))), {
       hi: 'पहले वह चैट खोलिए जिसमें यह आया था।',
       en: 'First open the chat in which it came.',
@@ -96,11 +103,59 @@ function forward(scene: Scene): Move | undefined {
   );
 }
 
+/** A slip has opened a chat that is not the sender's. */
+const isStrayChat = (scene: Scene): boolean =>
+  scene.findings.forwardingFrom === undefined &&
+  scene.input.history.at(-1)?.wrong === true &&
+  namesSender(scene) &&
+  !scene.controls.some((control) => !control.inList && isSender(scene, control));
+
+function forward(scene: Scene): Move | undefined {
+  if (scene.trail.at(-1)?.commit) return isPersonalPage(scene) ? DONE : PERHAPS_DONE;
+  const button = scene.controls.some(({ selected, inList }) => selected && inList)
+    ? scene.seek('forward', ({ inList }) => !inList)
+    : undefined;
+  if (button) return press(button);
+  if (isPersonalPage(scene)) {
+    if (isStrayChat(scene)) return goBack(scene);
+    const sought = attachmentSought(scene);
+    if (sought === undefined) return select(messagesOn(scene));
+    return sought.step.kind === 'tap'
+      ? sought.controls.map((each) => press(each.row ?? each, 1, 'longPress'))[0]
+      : sought;
+  }
+  const { forwardingFrom } = scene.findings;
+  if (forwardingFrom === undefined) return toSourceChat(scene);
+  // What a slip opened is a menu, or the list of people for some other message.
+  const opener = scene.input.history.filter(({ screenKey }) => screenKey === forwardingFrom).at(-1);
+  return opener?.wrong ? goBack(scene) : inRecipients(scene);
+}
+
+const isForMe = (words: string[]): boolean => words.some((word) => FOR_ME.includes(word));
+
+/** After the bin: the dialog was closed, or one of its answers has deleted the message. */
+function afterDialog(scene: Scene): Move | undefined {
+  const last = scene.input.history.at(-1);
+  if (!last?.wrong) return PERHAPS_DONE;
+  const wasClosed = last.action === 'back' || textFit('cancel', last.label) >= GOOD_FIT;
+  const binned = scene.trail.at(-1);
+  if (wasClosed && binned === scene.input.history.at(-2) && binned?.screenKey !== scene.findings.deleteDialog)
+    return undefined;
+  // To go on would delete the message before it.
+  return isForMe(wordsOf(last.label))
+    ? cannot({
+        hi: 'मैसेज सिर्फ़ आपके फ़ोन से मिटा है। उनके फ़ोन में वह अब भी है।',
+        en: 'The message was deleted only from your phone. They still have it.',
+      })
+    : PERHAPS_DONE;
+}
+
 function unsend(scene: Scene, wishId: string): Move | undefined {
   const cancel = scene.find('cancel');
   const answers = scene.controls.filter((control) => control.role === 'button' && control !== cancel);
-  const forMe = cancel && answers.find(({ labelWords }) => labelWords.some((word) => FOR_ME.includes(word)));
+  const forMe = cancel && answers.find(({ labelWords }) => isForMe(labelWords));
   if (forMe) {
+    scene.findings.deleteDialog = scene.key;
     const forAll = answers.find((answer) => answer !== forMe);
     return forAll
       ? { ...press(forAll), isCommit: true }
@@ -110,7 +165,8 @@ function unsend(scene: Scene, wishId: string): Move | undefined {
     ? scene.seek('remove', ({ inList }) => !inList)
     : undefined;
   if (bin) return press(bin);
-  if (scene.trail.at(-1)?.commit) return PERHAPS_DONE;
+  const end = scene.trail.at(-1)?.commit ? afterDialog(scene) : undefined;
+  if (end) return end;
   const way = reach(scene, wishId);
   if (way === 'there') return select(messagesOn(scene).filter((message) => isOwn(scene, message))) ?? goBack(scene);
   return (
@@ -126,8 +182,8 @@ function unsend(scene: Scene, wishId: string): Move | undefined {
 export function withMessage(scene: Scene, wishId: string): Move[] {
   const { findings } = scene;
   if (!scene.kinds.includes('chat') || (!findings.isOnTrack && scene.find(wishId))) return follow(scene, wishId);
+  if (scene.find('chatsTab')) findings.forwardingFrom = undefined;
   const next = wishId === 'forward' ? forward(scene) : unsend(scene, wishId);
-  if (isPersonalPage(scene)) findings.isForwarding = true;
-  else if (scene.find('chatsTab')) findings.isForwarding = false;
+  if (isPersonalPage(scene) && !isStrayChat(scene)) findings.forwardingFrom = scene.key;
   return listed(next && !findings.isOnTrack && next.step.kind === 'ask' ? { ...next, isExact: false } : next);
 }

@@ -3,7 +3,8 @@ import { RELATION_WORDS } from '../../knowledge/words/life.ts';
 import type { Control } from '../../screen/view.ts';
 import { hasDevanagari, latinSpelling, wordsOf } from '../../text/index.ts';
 import { bareNameOf, nameFit } from '../../understanding/index.ts';
-import { isPressable, type Scene, typedIn } from '../reading/scene.ts';
+import { textFit } from '../reading/labels.ts';
+import { GOOD_FIT, isPressable, type Scene, typedIn } from '../reading/scene.ts';
 import { digitsOf } from './digits.ts';
 import { isAtHome } from './menus.ts';
 import {
@@ -25,7 +26,7 @@ import {
 
 const MAX_NAME_WORDS = 6;
 const MAX_HEADER_CONTROLS = 7;
-const MAX_SPELLINGS = 3;
+const MAX_SPELLINGS = 4;
 const PEOPLE_APPS = ['chat', 'sms', 'dialer', 'contacts'];
 
 /** The names under which the goal's person may be saved, likeliest first. */
@@ -82,10 +83,10 @@ function spellingsOf(scene: Scene): string[] {
     const [first = ''] = (bareNameOf(name) || name).split(' ').slice(bareNameOf(name) ? 0 : -1);
     const isRelation = !bareNameOf(name);
     const usual = isRelation ? (RELATION_WORDS[person?.relation ?? '']?.split(', ')[0] ?? []) : [];
-    const latin = hasDevanagari(first) ? latinSpelling(first).slice(0, isRelation ? 1 : 2) : [];
-    // A short Latin name may be saved with other vowels: Geeta as Gita.
-    const start = !isRelation && !hasDevanagari(first) ? (/^[^aeiou]*[aeiou]?/i.exec(first)?.[0] ?? []) : [];
-    return [usual, latin, first, start].flat();
+    const latin = hasDevanagari(first) ? latinSpelling(first).slice(0, isRelation ? 1 : 3) : [];
+    // A Latin name may be saved with other vowels: Geeta as Gita.
+    const initial = !isRelation && !hasDevanagari(first) ? first.slice(0, 1) : [];
+    return [usual, latin, first, initial].flat();
   });
   return [
     ...new Set([...spellings.map((spelling) => spelling.toLowerCase()).slice(0, MAX_SPELLINGS), number ?? []].flat()),
@@ -154,6 +155,7 @@ export const isWithinTheirPage = (scene: Scene): boolean =>
 export function anyone(scene: Scene, wishId: string): Move | undefined {
   if (!isAtHome(scene, wishId)) return undefined;
   if (wishOf(wishId).needsPerson && scene.findings.isOnTrack) {
+    if (hasSomeone(scene)) return goBack(scene);
     return askFor('person', {
       hi: 'किसको? बटन दबाकर नाम बोलिए।',
       en: 'Who is it for? Hold the button and say the name.',
@@ -165,9 +167,21 @@ export function anyone(scene: Scene, wishId: string): Move | undefined {
   return offerAny(rows, scene.findings.isOnTrack ? 1 : GUESS_FIT);
 }
 
+/** A slip has opened something over a person's page, such as a list to forward to, where a name opens no chat. */
+function isOverTheirPage(scene: Scene): boolean {
+  const { history } = scene.input;
+  if (!history.some(({ wrong }) => wrong) || scene.find('chatsTab')) return false;
+  const last = history.at(-1);
+  const hasJustOpened =
+    last?.wrong && last.action === 'tap' && textFit('up', last.label) < GOOD_FIT && scene.takenHere().length === 0;
+  if (hasJustOpened && scene.findings.contact !== undefined) return true;
+  return scene.isOnPage('forward') || rowsNamed(scene).some(({ checked, selected }) => checked || selected);
+}
+
 /** The way to the page of the goal's person. It gives 'there' once that is open, and nothing if it cannot tell. */
 export function reach(scene: Scene, wishId: string): Move | 'there' | undefined {
   if (isPersonalPage(scene)) return checkPage(scene);
+  if (isOverTheirPage(scene)) return goBack(scene);
   if (scene.seek('find')) scene.findings.contact = undefined;
   if (!hasSomeone(scene)) return undefined;
   const rows = rowsNamed(scene);
