@@ -27,17 +27,21 @@ const ODD_GOAL = { en: 'Feed the purple giraffe', hi: 'बैंगनी जि
 describe.each(LANGUAGES)('in %s', (language) => {
   it('shows exactly what went to the model, and sends nothing once consent is taken back', async () => {
     const app = await signedInApp({ language });
-    async function askSomethingOdd(): Promise<void> {
+    await app.page.route(`**${PATHS.understand}`, (route) =>
+      route.fulfill({ json: { requests: [{ intent: 'otherTask', way: null, slots: [] }] } }),
+    );
+    const timesInterpreted = () => app.requests.filter((request) => request.url().endsWith(PATHS.understand)).length;
+    async function askSomethingOdd(outcome: () => Promise<unknown>): Promise<void> {
       await app.say(OPEN_FOOD[language]);
       const screen = await practiceOf(app);
       await follow(app, screen, 'openApp');
       await screen.say(ODD_GOAL[language]);
-      await expect.poll(async () => (await screen.glance()).tone).toBe('step');
+      await outcome();
       await app.page.goBack();
       await app.press('Settings');
       await app.press('What left my phone');
     }
-    await askSomethingOdd();
+    await askSomethingOdd(() => app.page.getByTestId('bubble-step').waitFor());
     const sent = app.planRequests;
     expect(sent.length).toBeGreaterThan(0);
     await app.at('What left my phone');
@@ -51,9 +55,9 @@ describe.each(LANGUAGES)('in %s', (language) => {
     await app.press('Take back my consent');
     await app.find('button', 'I agree').waitFor();
     await app.page.goto('/');
-    await askSomethingOdd();
+    await askSomethingOdd(() => app.page.getByTestId('bubble-info').waitFor());
     await app.see('Nothing was sent');
-    expect(app.planRequests).toEqual(sent);
+    expect([app.planRequests, timesInterpreted()]).toEqual([sent, 1]);
   });
 
   it("finishes Home's example, lists it as history and as learned, and forgets it with the switch", async () => {
