@@ -2,6 +2,7 @@ import { wishOf } from '../knowledge/index.ts';
 import { nameOf } from '../knowledge/things.ts';
 import { readPhoneNumber, readTime } from '../text/index.ts';
 import { amend } from './amend.ts';
+import { directionIn } from './direction.ts';
 import { doubtfulAppIn, withDoubtful } from './doubts.ts';
 import { splitItems } from './items.ts';
 import { appCalled } from './opening.ts';
@@ -134,7 +135,8 @@ function goalOf(
   const sentence = guessed ?? said;
   // A doubtful value is asked about, by putting the goal itself in doubt.
   const confidence = guessed ? Math.min(chance, DOUBTFUL_CHANCE) : chance;
-  const slots = slotsOf(sentence);
+  const way = sentence.way ?? (wishOf(intent).end === 'slider' ? directionIn(sentence.words) : null);
+  const slots = slotsOf({ ...sentence, way });
   // "Make it a video call" is about the same person.
   const isSamePerson = wishOf(intent).needsPerson && wishOf(running?.intent ?? '').needsPerson && !slots.number;
   const person = isSamePerson ? running?.slots.person : undefined;
@@ -144,7 +146,7 @@ function goalOf(
     expects,
     app: lastValue(sentence.spans, 'app', (name) => appCalled(name, apps)) ?? doubtfulAppIn(sentence, apps),
     slots: { ...(person && { person }), ...slots },
-    ...(leaning && !sentence.way && { leaning }),
+    ...(leaning && !way && { leaning }),
     text: sentence.text,
     language,
   };

@@ -129,6 +129,18 @@ describe('a goal', () => {
     });
   });
 
+  it.each([
+    ['fontSize: make the letters bigger', 'up'],
+    ['fontSize: the letters are too small', 'up'],
+    ['brightness: make the screen dimmer', 'down'],
+    ['volume: आवाज़ बहुत तेज़ है कम करो', 'down'],
+    ['volume: awaz bahut kam hai', 'up'],
+    ['volume: the video is louder than I want', undefined],
+    ['volume: आवाज़ बढ़ाओ नहीं रहने दो', undefined],
+  ])('takes a way that the model doubts from the words of "%s"', async (line, way) => {
+    expect((await goalOf(line)).slots.way).toBe(way);
+  });
+
   it('keeps a count whole around a word of emphasis', async () => {
     const tags = ['B-item', 'B-count', 'O', 'I-count'];
     const tagging = { intents: { buyGroceries: 1 }, way: null, tags, second: 1, expects: {} };
