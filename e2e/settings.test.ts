@@ -22,7 +22,7 @@ async function signOut(app: App): Promise<void> {
 
 const OPEN_FOOD = { en: 'Open Zaika Food', hi: 'ज़ायका फ़ूड खोलो' };
 /** Nothing on the phone knows this, so only the model could. */
-const ODD_GOAL = { en: 'Feed the purple giraffe', hi: 'बैंगनी जिराफ़ को नहलाओ' };
+const ODD_GOAL = { en: 'Feed the purple giraffe', hi: 'बैंगनी जिराफ़ उड़ाओ' };
 
 describe.each(LANGUAGES)('in %s', (language) => {
   it('shows exactly what went to the model, and sends nothing once consent is taken back', async () => {

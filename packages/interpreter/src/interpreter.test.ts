@@ -38,6 +38,8 @@ describe('the shipped model', () => {
     ['I want to share my Wi-Fi password', { kind: 'goal', goal: { intent: 'wifiPassword' } }],
     ['read this message', { kind: 'question', question: 'readScreen' }],
     ['यह मैसेज पढ़कर सुनाओ', { kind: 'question', question: 'readScreen' }],
+    ['Play a bhajan', { kind: 'goal', goal: { slots: { query: 'bhajan' } } }],
+    ['भजन लगाओ', { kind: 'goal', goal: { slots: { query: 'भजन' } } }],
     ['what is this page that has come up', { kind: 'question', question: 'explain' }],
   ])('takes "%s" for %j', async (text, request) => {
     expect(await hear(text)).toMatchObject(request);

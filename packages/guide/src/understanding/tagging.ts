@@ -8,6 +8,7 @@ const LOST_CHANCE = 0.5;
 const MAX_BARE_CALL_WORDS = 4;
 const FAMILIAR_NAME = 'ramesh';
 const WAYS_OF_READING = ['readScreen', 'readMessage', 'readChat', 'sayAloud', 'playVoiceNote'];
+const anyMusic = vocabulary('song, music, गाना, गाने, गीत, संगीत, म्यूज़िक');
 const demonstrative = vocabulary('=this, =यह, =ये, =yeh, =ye');
 
 const conceptsOf = (text: string): string[] => nameOf(text, true).words.flatMap(({ concepts }) => concepts);
@@ -48,9 +49,16 @@ function withThisScreen(tagging: Tagging, words: Word[], said: string[]): Taggin
   return isHere ? { ...tagging, intents: { readScreen: chance } } : tagging;
 }
 
+/** A kind of music, such as a bhajan or a ghazal, is what to search for when nothing else was named. */
+function withKindOfMusic(tagging: Tagging, words: Word[]): Tagging {
+  if ((tagging.intents.watch ?? 0) < LOST_CHANCE || tagging.tags.includes('B-query')) return tagging;
+  const kind = words.findIndex((word) => conceptsOf(word.text).includes('song') && !anyMusic.has(word));
+  return { ...tagging, tags: tagging.tags.map((tag, at) => (at === kind && tag === 'O' ? 'B-query' : tag)) };
+}
+
 /** The model's reading, set right where the word tables know better. */
 export async function taggingOf(words: Word[], interpreter: Interpreter): Promise<Tagging> {
   const said = words.map(({ text }) => text);
-  const tagging = await withFamiliarName(await interpreter(said), said, interpreter);
+  const tagging = withKindOfMusic(await withFamiliarName(await interpreter(said), said, interpreter), words);
   return withThisScreen(withOwnPassword(withoutFestival(tagging, said), words, said), words, said);
 }
