@@ -84,13 +84,17 @@ function inContext(
   const isAboutGoods =
     wishOf(running?.intent ?? '').flow === 'shop' && sentence.spans.some(({ tag }) => GOODS_TAGS.includes(tag));
   const shop = Math.max(...Object.values(intents)) < SURE_CHANCE ? shopFor(sentence) : undefined;
+  // A bare "text Geeta" also sounds like a correction, which it cannot be with nothing to correct.
+  const aboutSomeone = Object.keys(intents)
+    .slice(0, 1)
+    .find((intent) => wishOf(intent).needsPerson);
   for (const [heard, chance] of Object.entries(intents)) {
     const said = shop && wishOf(heard).flow === 'shop' ? shop : heard;
     const isStray = !running && !asked && said in AMENDMENTS;
     const intent = isStray
       ? hasGoods
         ? (shopFor(sentence) ?? 'buyGroceries')
-        : 'otherTask'
+        : (aboutSomeone ?? 'otherTask')
       : restates(said, running) || (isAboutGoods && ABOUT_THE_CART.includes(said))
         ? 'change'
         : said;

@@ -1,3 +1,4 @@
+import { wishOf } from '../knowledge/index.ts';
 import { nameOf } from '../knowledge/things.ts';
 import { vocabulary, type Word } from '../text/index.ts';
 import { speaksOfOwn } from './grammar.ts';
@@ -5,7 +6,7 @@ import { SURE_CHANCE } from './meaning.ts';
 import type { Interpreter, Tagging } from './request.ts';
 
 const LOST_CHANCE = 0.5;
-const MAX_BARE_CALL_WORDS = 4;
+const MAX_BARE_REQUEST_WORDS = 4;
 const FAMILIAR_NAME = 'ramesh';
 const WAYS_OF_READING = ['readScreen', 'readMessage', 'readChat', 'sayAloud', 'playVoiceNote'];
 const anyMusic = vocabulary('song, music, गाना, गाने, गीत, संगीत, म्यूज़िक');
@@ -13,13 +14,20 @@ const demonstrative = vocabulary('=this, =यह, =ये, =yeh, =ye');
 
 const conceptsOf = (text: string): string[] => nameOf(text, true).words.flatMap(({ concepts }) => concepts);
 
+const sureIntentOf = ({ intents }: Tagging): string | undefined =>
+  Object.keys(intents).find((intent) => (intents[intent] ?? 0) >= SURE_CHANCE);
+
 /** A name that the model has never met can hide even "call", so it is asked again with one that it knows. */
 async function withFamiliarName(tagging: Tagging, said: string[], interpreter: Interpreter): Promise<Tagging> {
-  if (said.length > MAX_BARE_CALL_WORDS || Math.max(...Object.values(tagging.intents)) >= LOST_CHANCE) return tagging;
+  const intent = sureIntentOf(tagging);
+  const isWhole = intent && (!wishOf(intent).needsPerson || tagging.tags.includes('B-person'));
+  if (said.length > MAX_BARE_REQUEST_WORDS || isWhole) return tagging;
   const [name, ...others] = said.filter((word) => conceptsOf(word).length === 0);
   if (!name || others.length > 0 || said.length === 1) return tagging;
   const again = await interpreter(said.map((word) => (word === name ? FAMILIAR_NAME : word)));
-  return (again.intents.call ?? 0) >= SURE_CHANCE && again.tags[said.indexOf(name)] === 'B-person' ? again : tagging;
+  return wishOf(sureIntentOf(again) ?? '').needsPerson && again.tags[said.indexOf(name)] === 'B-person'
+    ? again
+    : tagging;
 }
 
 /** A festival reads like a name, and some are one. It gives way if another word may be the person. */

@@ -35,6 +35,7 @@ describe('a learner who follows every ring and says yes to everything', () => {
     [['subah 6 bajke 10 minit ka alarm'], ['alarm 06:10']],
     [['order two packets of milk and दूध'], ['order milk 2']],
     [['send a photo to Anil', { text: 'make the letters bigger', seeing: 'Sunita', stop: true }], ['level font up']],
+    [['Text Geeta'], ['text geeta']],
     [['gita ko phone lagao'], ['call geeta']],
     [['वर्मा जी को फ़ोन लगाओ'], ['call rohitVerma']],
     [['set an alarm for 5 am and 7 pm'], ['alarm 05:00', 'alarm 19:00']],
