@@ -20,10 +20,10 @@ const sureIntentOf = ({ intents }: Tagging): string | undefined =>
 /** A name that the model has never met can hide even "call", so it is asked again with one that it knows. */
 async function withFamiliarName(tagging: Tagging, said: string[], interpreter: Interpreter): Promise<Tagging> {
   const intent = sureIntentOf(tagging);
-  const isWhole = intent && (!wishOf(intent).needsPerson || tagging.tags.includes('B-person'));
+  const isWhole = intent && (!wishOf(intent).needsPerson || tagging.tags.some((tag) => tag !== 'O'));
   if (said.length > MAX_BARE_REQUEST_WORDS || isWhole) return tagging;
   const [name, ...others] = said.filter((word) => conceptsOf(word).length === 0);
-  if (!name || others.length > 0 || said.length === 1) return tagging;
+  if (!name || /\d/.test(name) || others.length > 0 || said.length === 1) return tagging;
   const again = await interpreter(said.map((word) => (word === name ? FAMILIAR_NAME : word)));
   return wishOf(sureIntentOf(again) ?? '').needsPerson && again.tags[said.indexOf(name)] === 'B-person'
     ? again
