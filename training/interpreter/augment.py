@@ -131,7 +131,9 @@ class Augmenter:
         chance = self.random.random()
         if chance < 0.12:
             return _padded(row, self.random.choice(OPENERS[row.voice]), [])
-        may_ramble = row.file != "guide.txt" and row.intent not in {"noise", "change", "stop"} and 3 < len(row.words) < 14
+        may_ramble = (
+            row.file != "guide.txt" and row.intent not in {"noise", "change", "stop"} and 3 < len(row.words) < 14
+        )
         if not may_ramble or chance > (0.26 if row.file in ERRAND_FILES else 0.16):
             return row
         talk = self.random.choice(self.small_talk[row.voice]).words
