@@ -7,6 +7,9 @@ const SMALL_PHONE = { width: 320, height: 568 };
 const LAPTOP = { width: 1280, height: 800 };
 const MIN_TARGET_PX = 56;
 const MIN_TEXT_PX = 20;
+/** A toast on its way in or out is faint and half off the screen, so it is measured only at rest. */
+const STILL_TOASTS = `[data-sonner-toast] { transition: none !important }
+[data-sonner-toast]:is([data-mounted="false"], [data-removed="true"]) { display: none !important }`;
 
 /** Runs in the page. Finds text that is cut off or sticks out of its control, and anything too small. */
 function layoutFaults({ skip, minTarget, minText }: { skip: string; minTarget: number; minText: number }): string[] {
@@ -80,6 +83,7 @@ export async function screenFaults({ page, language }: App, name: string, skip =
     await page.screenshot({ path: `e2e/screenshots/${name}.${language}${variant && `.${variant}`}.png` });
   }
 
+  await page.addStyleTag({ content: STILL_TOASTS });
   await picture('');
   faults.push(...(await axeFaults(page, skip)));
   await page.emulateMedia({ colorScheme: 'dark' });
