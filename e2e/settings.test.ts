@@ -164,7 +164,7 @@ it('wipes the phone offline, and finishes on the relay when the network returns'
   expect(await databaseFiles(app.page)).not.toContain('Marigold');
   expect(await helper.sentSetups()).toHaveLength(1);
 
-  const deleted = app.page.waitForResponse(`**${PATHS.account}`);
+  const deleted = app.page.waitForResponse(`**${PATHS.account}*`);
   await app.page.context().setOffline(false);
   await deleted;
   expect(await helper.sentSetups()).toEqual([]);
