@@ -3,7 +3,7 @@ import type { Phrase } from '../../text/index.ts';
 import { type Amendment, amend, type Goal, type Slots, sayBack } from '../../understanding/index.ts';
 import type { Turn } from '../machine/turn.ts';
 import { choice, TYPE } from '../stage/card.ts';
-import { interject } from '../stage/stage.ts';
+import { dropAside, interject } from '../stage/stage.ts';
 import { afresh } from '../task/budget.ts';
 import { ask, giveUp, replan } from '../task/lifecycle.ts';
 import { mayChangeGoal, withdrawPayment } from '../task/payment.ts';
@@ -56,7 +56,7 @@ export function takeAnswer(turn: Turn, goal: Goal, isAName: boolean, lead?: Phra
 export function takeObjection(turn: Turn): void {
   if (!mayChangeGoal(turn)) return interject(turn, [WORDS.mayBePaid]);
   if (turn.state.phase.name === 'paused') return giveUp(turn, [WORDS.doNotPay]);
-  turn.state.stage.aside = null;
+  dropAside(turn);
   ask(turn, 'asking', {
     say: [WORDS.whatInstead],
     choices: [choice('asBefore', { type: 'retry' }), TYPE],
